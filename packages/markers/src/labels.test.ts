@@ -76,8 +76,12 @@ test('a long name is cut short, and the limit is kept', () => {
   expect(names).toEqual(['Proeflokaal van Wees in d…', 'Proeflokaal van Wees in d…']);
 });
 
-test('a name with no room beside its pin drops its kind', () => {
-  const name = 'Café De Dwaze Zwaluw';
+test.each([
+  'Café De Dwaze Zwaluw',
+  'Grand Café Dwaze Zwaluw',
+  'Pizzeria La Dwaze Zwaluw',
+  'Bar-Bistro ’t Dwaze Zwaluw',
+])('%s, with no room beside its pin, drops its kind', (name) => {
   const pin = { x: 120, y: 100, name };
   expect(labelsOf([pin], () => true)).toMatchObject([{ name }]);
   const crowded = labelsOf([pin, { x: 270, y: 100, name: 'Next door' }], () => true, 1);

@@ -1,5 +1,5 @@
 import type { LatLon } from '@sunny/sun';
-import type { Bbox } from '@sunny/terraces';
+import { withoutKind, type Bbox } from '@sunny/terraces';
 import { worldSizePt, xOfLon, yOfLat } from './mercator';
 
 /** A label is a name over a line such as "until 19:15". Every map draws it within these sizes. */
@@ -8,8 +8,6 @@ export const LABEL_PT = { nameSize: 13, noteSize: 11, height: 28, minWidth: 60, 
 const MAX_NAME_LENGTH = 26;
 /** Where a whole name finds no room, it is tried without its kind and article, and this short. */
 const SHORT_NAME_LENGTH = 16;
-const KIND =
-  /^(?:(?:eet|grand )?caf[eé]|bar|restaurant|eethuis|brasserie) (?:de |het |['’]t )?(?=\S{3})/i;
 const CLEARANCE_PT = 3;
 
 /** The uncovered part of a map, and the room that a marker takes in it. */
@@ -85,7 +83,7 @@ export class Labeller<Marker extends LatLon> {
     const name = this.nameOf(this.markers[index]!);
     const names = new Set([
       shortened(name, MAX_NAME_LENGTH),
-      shortened(name.replace(KIND, ''), SHORT_NAME_LENGTH),
+      shortened(withoutKind(name), SHORT_NAME_LENGTH),
     ]);
     return [...names].flatMap((each) => this.sidesFor(index, each));
   }

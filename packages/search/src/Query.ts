@@ -1,4 +1,4 @@
-import { KIND_WORDS, searchKey } from '@sunny/terraces';
+import { ARTICLES, KIND_WORDS, searchKey } from '@sunny/terraces';
 
 /**
  * How well a name fits what was typed, as the factor by which it counts as further away. So a
@@ -22,8 +22,8 @@ export const FIT = {
   none: Infinity,
 };
 
-const ARTICLES = new Set('de het een the la le el il en and n van aan op in bij of'.split(' '));
-const OPTIONAL = new Set([...ARTICLES, ...KIND_WORDS, 'grand', 'terras']);
+const SMALL_WORDS = new Set([...ARTICLES, ...'en and n van aan op in bij of'.split(' ')]);
+const OPTIONAL = new Set([...SMALL_WORDS, ...KIND_WORDS, 'grand', 'terras']);
 const OPTIONAL_WORDS = ` ${[...OPTIONAL].join('  ')} `;
 /** What follows a word in a column of names. */
 export const WORD_ENDS = [' ', '|', '~'];
@@ -44,7 +44,7 @@ const squeezed = (text: string) => text.replaceAll(' ', '');
 function coreOf(words: string[]): string[] {
   const distinctive = words.filter((word) => !OPTIONAL.has(word));
   if (distinctive.length > 0) return distinctive;
-  const kinds = words.filter((word) => !ARTICLES.has(word));
+  const kinds = words.filter((word) => !SMALL_WORDS.has(word));
   return kinds.length > 0 ? kinds : words.slice(-1);
 }
 

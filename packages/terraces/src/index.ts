@@ -56,4 +56,4 @@ export { closureFor, comingStretch, endsBeforeArrival } from './queries/visit';
 export { nearestTerrace, waysOutOf } from './queries/waysOut';
 export { coverageOf, releaseProblems } from './releasePolicy';
 export { safeWebsite } from './safeWebsite';
-export { KIND_WORDS, searchKey, wellFormed } from './spelling';
+export { ARTICLES, KIND_WORDS, searchKey, wellFormed, withoutKind } from './spelling';

@@ -61,3 +61,23 @@ export const KIND_WORDS: ReadonlySet<string> = new Set(
   pizzeria pizzaria snackbar cafetaria grillroom steakhouse broodjeszaak ijssalon hotel coffeeshop
   eetbar bistrot vineria kitchen afhaalchinees partycentrum zalencentrum hcr`.split(/\s+/),
 );
+
+/** As search keys, where 't is `het`. */
+export const ARTICLES: ReadonlySet<string> = new Set('de het een the la le el il'.split(' '));
+
+const isKind = (word = '') =>
+  searchKey(word)
+    .split(' ')
+    .every((key) => KIND_WORDS.has(key));
+
+/** "Dwaze Zwaluw" for "Grand Café De Dwaze Zwaluw". A name stays whole where too little would be left. */
+export function withoutKind(name: string): string {
+  const words = name.split(' ');
+  const kindCount = words.findIndex(
+    (word, at) => !isKind(/^grand$/i.test(word) ? words[at + 1] : word),
+  );
+  if (kindCount <= 0) return name;
+  const hasArticle = ARTICLES.has(searchKey(words[kindCount]!).replace(/^t$/, 'het'));
+  const rest = words.slice(kindCount + Number(hasArticle)).join(' ');
+  return /^\S{3}/.test(rest) ? rest : name;
+}
