@@ -34,6 +34,8 @@ const TOWN_REACH_M = 4000;
 const STREET_REACH_M = 3000;
 /** From the house number on. "2e Helmersstraat" starts with a number. */
 const HOUSE_NUMBER = /,? \d.*/;
+/** Tells a square in an address from a street, by its search key: Leidseplein, Grote Markt. */
+const SQUARE = /(plein|pleintje|markt)$|^plein /;
 
 const NO_TOWN: TownTest = () => false;
 const streetIn = (cell: SearchCell, at: number) => cell.addresses.at(at).replace(HOUSE_NUMBER, '');
@@ -106,7 +108,7 @@ export class Search {
     return [...found, ...unnamed];
   }
 
-  /** The streets in the terraces' addresses. */
+  /** The streets and squares in the terraces' addresses. */
   streets(matcher: Matcher, limit: number): Scored<PlaceHit>[] {
     const { needles, worstPlaceFit, fitOf } = matcher;
     if (this.query.letterCount < MIN_INSIDE_LENGTH) return [];
@@ -181,7 +183,7 @@ export class Search {
     const nearest = places.reduce((a, b) =>
       flatDistance(b, middle) < flatDistance(a, middle) ? b : a,
     );
-    return { kind: 'street', name, municipality, ...nearest };
+    return { kind: SQUARE.test(key) ? 'square' : 'street', name, municipality, ...nearest };
   }
 
   private scoreOf(place: LatLon, fit: number, population = 0): number {

@@ -140,8 +140,8 @@ describe('a place', () => {
 
   test.each([
     ['Scheveningen', ['town Scheveningen', 'terrace Scheveningen']],
-    ['Leidseplein', ['street Leidseplein', 'terrace Café Leidseplein']],
-    ['Café Leidseplein', ['terrace Café Leidseplein', 'street Leidseplein']],
+    ['Leidseplein', ['square Leidseplein', 'terrace Café Leidseplein']],
+    ['Café Leidseplein', ['terrace Café Leidseplein', 'square Leidseplein']],
     ['het spui', ['square Spui', 'terrace Bij het Spui']],
     ['sneek', ['town Snits']],
     ['Terneuzn', ['town Terneuzen']],
@@ -165,6 +165,17 @@ describe('a place', () => {
     }));
     const places = [...near, { name: 'Berg', kind: 'town', lat: 50.86, lon: 5.78 }];
     expect(searchDataset(makeDataset([], { places }), 'berg', { limit: 3 })[0].name).toBe('Berg');
+  });
+
+  test.each([
+    ['Grote Markt', 'square'],
+    ['Nieuwmarkt', 'square'],
+    ['Plein van Siena', 'square'],
+    ['Marktstraat', 'street'],
+    ['Pleinweg', 'street'],
+  ])('in the address %s is a %s', (name, kind) => {
+    const dataset = makeDataset([makeTerrace({ name: 'Zon', address: `${name} 12` })]);
+    expect(searchDataset(dataset, name, { limit: 1 })).toMatchObject([{ name, kind }]);
   });
 
   test('that is a street leads to its middle', () => {
