@@ -41,15 +41,12 @@ function parseCell(text: string): unknown {
 /** Leaves out what the widget never shows, as a cell is read whole into its few megabytes. */
 function forWidget(packed: PackedDataset): PackedDataset {
   const dataset = openDataset(packed);
-  const terraces = dataset
-    .all()
-    .map(({ horizonSome, address, website, phone, otherNames, cuisines, ...shown }) => shown)
+  const terraces = dataset.all().map((terrace) => {
+    const { horizonSome, address, website, phone, otherNames, ...rest } = terrace;
     // Terraces then share more of their traits, and each of those is unpacked once.
-    .map(({ heights, waterside, fastFood, ...shown }) => ({
-      ...shown,
-      category: 'cafe' as const,
-      municipality: '-',
-    }));
+    const { cuisines, heights, waterside, fastFood, ...shown } = rest;
+    return { ...shown, category: 'cafe' as const, municipality: '-' };
+  });
   return packDataset({ ...dataset.info, sources: [], terraces });
 }
 
