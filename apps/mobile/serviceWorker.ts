@@ -1,3 +1,4 @@
+import { isImmutable } from '@sunny/settings/siteFiles';
 import { clientsClaim } from 'workbox-core';
 import { PrecacheController, PrecacheRoute, type PrecacheEntry } from 'workbox-precaching';
 import { registerRoute } from 'workbox-routing';
@@ -48,10 +49,9 @@ registerRoute(
 // MapLibre asks for its worker with `?v=`.
 registerRoute(new PrecacheRoute(release, { ignoreURLParametersMatching: [/^v$/] }));
 
-// The files of the release before or after this one. Their names hold their hash or version.
+// The files of the release before or after this one.
 registerRoute(
-  ({ url, sameOrigin }) =>
-    sameOrigin && /^(static\/|maplibre-|dataset-)/.test(url.pathname.slice(folder.length)),
+  ({ url, sameOrigin }) => sameOrigin && isImmutable(url.pathname.slice(folder.length)),
   async ({ request }) => (await caches.match(request, { ignoreSearch: true })) ?? fetch(request),
 );
 

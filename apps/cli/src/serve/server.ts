@@ -1,8 +1,9 @@
 import { once } from 'node:events';
 import { createServer, type RequestListener } from 'node:http';
 import { isIPv6, type AddressInfo } from 'node:net';
+import { isImmutable } from '@sunny/settings/siteFiles';
 import express, { type Express, type Router } from 'express';
-import { isImmutable, PAGE, type Site } from '../site/assembleSite';
+import { PAGE, type Site } from '../site/assembleSite';
 import { UserError } from '../UserError';
 import { Asset } from './Asset';
 

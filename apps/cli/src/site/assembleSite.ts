@@ -1,5 +1,6 @@
 import { hash } from 'node:crypto';
 import type { AppSettings } from '@sunny/settings';
+import { isImmutable } from '@sunny/settings/siteFiles';
 import { saveInParts, type PackedDataset } from '@sunny/terraces';
 import escapeHtml from 'escape-html';
 import { UserError } from '../UserError';
@@ -9,9 +10,6 @@ export type Site = ReadonlyMap<string, Buffer>;
 
 export const PAGE = 'index.html';
 export const SERVICE_WORKER = 'service-worker.js';
-
-/** Whether the name holds a hash or a version, so that its content never changes. */
-export const isImmutable = (name: string) => /^(static\/|maplibre-|dataset-)/.test(name);
 
 /** Gives the exported app its settings and its dataset, and lists the result for offline use. */
 export function assembleSite(app: Site, dataset: PackedDataset, settings: AppSettings): Site {
