@@ -114,6 +114,21 @@ describe('after a dataset update', () => {
     expect(await favouritesAfterRestart({ terraces })).toEqual([]);
   });
 
+  test('two that have become one terrace are removed, and brought back, as one', async () => {
+    await renderApp();
+    await star('Square');
+    const key = 'sunny-terraces/favourite/v1/';
+    const twin = { ...JSON.parse(fakeStorage.items.get(`${key}square`)), terraceId: 'n7' };
+    fakeStorage.items.set(`${key}n7`, JSON.stringify(twin));
+    expect(await favouritesAfterRestart()).toEqual(['Square']);
+    const stored = new Map(fakeStorage.items);
+    await tap('Remove Square');
+    expect(rowNames()).toEqual([]);
+    expect(screen.getByText('Removed Square')).toBeVisible();
+    await tap('Undo');
+    expect(fakeStorage.items).toEqual(stored);
+  });
+
   test('one that is gone is no longer listed, and can be removed', async () => {
     await renderApp();
     await star('Square');

@@ -14,7 +14,7 @@ async function startWith(terraces) {
   keepFavouritesLinked(store, dataset);
   await flush();
   return linkFavourites(dataset, store.getState().favourites.items).map(
-    ({ favourite, terrace }) => terrace?.id ?? favourite.terraceId,
+    ({ records, terrace }) => terrace?.id ?? records[0].terraceId,
   );
 }
 

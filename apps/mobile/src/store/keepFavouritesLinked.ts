@@ -1,4 +1,4 @@
-import { findAgain, type Dataset, type Terrace } from '@sunny/terraces';
+import { findAgain, groupBy, type Dataset, type Terrace } from '@sunny/terraces';
 import { shallowEqual } from 'react-redux';
 import type { Favourite, FavouriteTerrace } from '../types/favourite';
 import { favouriteRelinked } from './favouritesSlice';
@@ -10,15 +10,11 @@ export function terraceOfFavourite(dataset: Dataset, favourite: Favourite): Terr
   return dataset.byId(favourite.latestId ?? '') ?? findAgain(dataset, favourite);
 }
 
-/** Each favourite with its terrace. Of two that turn out to be one terrace, the first stands. */
+/** Each starred terrace once, with all of its records. */
 export function linkFavourites(dataset: Dataset, items: readonly Favourite[]): FavouriteTerrace[] {
-  const byId = new Map<string, FavouriteTerrace>();
-  for (const favourite of items) {
-    const terrace = terraceOfFavourite(dataset, favourite);
-    const id = terrace?.id ?? favourite.terraceId;
-    if (!byId.has(id)) byId.set(id, { favourite, terrace });
-  }
-  return [...byId.values()];
+  const terraces = new Map(items.map((item) => [item, terraceOfFavourite(dataset, item)]));
+  const byId = groupBy(items, (item) => terraces.get(item)?.id ?? item.terraceId);
+  return [...byId.values()].map((records) => ({ records, terrace: terraces.get(records[0]) }));
 }
 
 /**

@@ -17,7 +17,8 @@ export interface Favourite {
 }
 
 export interface FavouriteTerrace {
-  favourite: Favourite;
+  /** More than one where the terrace was starred under several ids. The first names the row. */
+  records: readonly [Favourite, ...Favourite[]];
   /** Missing when the dataset no longer lists it. */
   terrace: Terrace | undefined;
 }

@@ -1,7 +1,5 @@
 import { useFocusEffect } from '@react-navigation/native';
-import type { UnknownAction } from '@reduxjs/toolkit';
 import { formatTime } from '@sunny/sun';
-import type { Terrace } from '@sunny/terraces';
 import { useCallback, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { EmptyState } from '../../components/controls/EmptyState';
@@ -16,23 +14,20 @@ import { isDeviceInAmsterdamTime } from '../../services/clock';
 import { favouriteRemoved, favouriteRestored } from '../../store/favouritesSlice';
 import { useAppDispatch, useAppSelector } from '../../store/hooks';
 import { space } from '../../theme/tokens';
+import type { FavouriteTerrace } from '../../types/favourite';
 import { FavouriteRow } from './FavouriteRow';
 
-interface Kept {
+interface Kept extends FavouriteTerrace {
   id: string;
   name: string;
-  terrace: Terrace | undefined;
-  remove: UnknownAction;
-  restore: UnknownAction;
 }
 
 function useKept(): Kept[] {
-  return useFavouriteTerraces().map(({ favourite, terrace }) => ({
-    id: favourite.terraceId,
-    name: terrace?.name ?? favourite.name,
+  return useFavouriteTerraces().map(({ records, terrace }) => ({
+    id: records[0].terraceId,
+    name: terrace?.name ?? records[0].name,
+    records,
     terrace,
-    remove: favouriteRemoved(favourite.terraceId),
-    restore: favouriteRestored(favourite),
   }));
 }
 
@@ -48,11 +43,12 @@ export function FavouritesPage() {
   const endRun = useCallback(() => setRemoved([]), []);
   useFocusEffect(useCallback(() => endRun, [endRun]));
   function remove(row: Kept) {
-    dispatch(row.remove);
+    for (const { terraceId } of row.records) dispatch(favouriteRemoved(terraceId));
     setRemoved((run) => [...run.filter(({ id }) => id !== row.id), row]);
   }
   function undo() {
-    for (const { restore } of removed) dispatch(restore);
+    for (const record of removed.flatMap(({ records }) => records))
+      dispatch(favouriteRestored(record));
     endRun();
   }
 
