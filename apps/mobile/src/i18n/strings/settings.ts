@@ -8,7 +8,7 @@ export const en = {
     languageNames: { system: 'Automatic', en: 'English', nl: 'Nederlands' },
     backup: {
       title: 'Your places',
-      hint: 'Take your favourites, corrections, spots and settings to another device. Importing adds to what is here.',
+      hint: 'Take your favourites, corrections, spots, shortlist and settings to another device. Importing adds to what is here.',
       exportFile: 'Export',
       importFile: 'Import',
       exportFailed: 'The file could not be made',
@@ -84,7 +84,7 @@ export const nl: typeof en = {
     languageNames: { system: 'Automatisch', en: 'English', nl: 'Nederlands' },
     backup: {
       title: 'Jouw plekken',
-      hint: 'Neem je favorieten, correcties, plekken en instellingen mee naar een ander apparaat. Importeren voegt toe aan wat er al staat.',
+      hint: 'Neem je favorieten, correcties, plekken, shortlist en instellingen mee naar een ander apparaat. Importeren voegt toe aan wat er al staat.',
       exportFile: 'Exporteren',
       importFile: 'Importeren',
       exportFailed: 'Het bestand kon niet worden gemaakt',

@@ -5,6 +5,7 @@ import { favouriteIds, flush, problemOf, star, startStore } from '../../../test/
 import { setClock } from '../../../test/time';
 import { PARK, QUAY, SQUARE } from '../../../test/town';
 import { favouriteRemoved } from '../favouritesSlice';
+import { shortlistChanged } from '../shortlistSlice';
 import { importBackup } from './backup';
 
 const COPY = 'document/backup/records.json';
@@ -61,6 +62,19 @@ describe("the phone's backup", () => {
     await star(await startStore(), SQUARE);
     expect([...fakeStorage.items.values()]).toContain('"cut off"');
   });
+});
+
+test('the shortlist reaches a new phone, and an import adds as much of it as fits', async () => {
+  (await startStore()).dispatch(shortlistChanged(['a', 'b', 'c', 'd']));
+  await flush();
+  const exported = fakeFiles.contents.get(COPY);
+  fakeStorage.reset();
+  const store = await startStore();
+  expect(store.getState().shortlist.ids).toEqual(['a', 'b', 'c', 'd']);
+
+  store.dispatch(shortlistChanged(['x', 'b', 'y']));
+  expect(await importBackup(store, fileOf(exported))).toBe('imported');
+  expect(store.getState().shortlist.ids).toEqual(['x', 'b', 'y', 'a', 'c']);
 });
 
 describe('an imported file', () => {

@@ -1,4 +1,5 @@
 // The user's own records as one file: for the phone's backup, and to export and import by hand.
+import { MAX_SHORTLIST } from '@sunny/links';
 import * as z from 'zod/mini';
 import { currentTime } from '../../services/clock';
 import { backupFiles } from '../../services/storage/backupFiles';
@@ -75,7 +76,10 @@ async function hasOwnRecords() {
 
 export type ImportOutcome = 'imported' | 'tooLarge' | 'notOurs' | 'damaged' | 'newerVersion';
 
-/** Adds a file's records, all or none. It takes the file's settings, and replaces nothing else. */
+/**
+ * Adds a file's records, all or none, and as much of its shortlist as fits. It takes the file's
+ * settings, and replaces nothing else.
+ */
 export async function importBackup(
   store: AppStore,
   file: { size: number; text(): Promise<string> },
@@ -84,13 +88,17 @@ export async function importBackup(
   const entries = await file.text().then(entriesOf, () => undefined);
   if (!entries) return 'notOurs';
 
-  const records = toRecords(selectStored(store.getState()));
+  const stored = selectStored(store.getState());
+  const records = toRecords(stored);
   for (const [key, value] of entries) {
     const parsed = parseKey(key);
     if (!parsed || parsed.isNewer) return 'newerVersion';
     const record = checkRecord(parsed.kind, parsed.id, value);
     if (!record || !isUsersOwn(record)) return 'damaged';
-    if (!records.has(key) || DEFAULTS.has(key)) records.set(key, record);
+    if (record.kind === 'shortlist') {
+      const value = [...new Set([...stored.shortlist, ...record.value])].slice(0, MAX_SHORTLIST);
+      records.set(key, { ...record, value });
+    } else if (!records.has(key) || DEFAULTS.has(key)) records.set(key, record);
   }
   store.dispatch(storedStateLoaded(toStoredState(records)));
   return 'imported';

@@ -56,12 +56,12 @@ export const RECORD_FORMATS = {
     isUsersOwn: true,
     schema: z.object({ terraceId: z.string(), name: z.string(), ...place, savedAt: isoTime, seat }),
   },
+  shortlist: { version: 1, isUsersOwn: true, schema: z.array(z.string()) },
   distanceUnit: { version: 1, isUsersOwn: true, schema: z.enum(['m', 'km']) },
   language: { version: 1, isUsersOwn: true, schema: z.enum(['system', 'en', 'nl']) },
   showsShadows: { version: 1, isUsersOwn: true, schema: z.boolean() },
   lastKnownLocation: { version: 1, schema: z.object({ ...place, at: isoTime }) },
   wasLocationRefused: { version: 1, schema: z.boolean() },
-  shortlist: { version: 1, schema: z.array(z.string()) },
   forecast: { version: 1, schema: forecastSchema },
 };
 
