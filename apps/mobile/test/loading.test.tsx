@@ -9,11 +9,13 @@ import { pass, settle } from './time';
 import { terrace } from './town';
 
 const graded = { horizonMost: flatHorizon(0), horizonSome: flatHorizon(0) };
-const PACKED = makePacked([
-  terrace('Centre', 20, graded),
-  terrace('Edge', 1500, graded),
-  ...Array.from({ length: 1000 }, (_, at) => terrace(`Far ${at}`, 50_000 + at, graded)),
-]);
+const countryWith = (facts) =>
+  makePacked([
+    terrace('Centre', 20, facts),
+    terrace('Edge', 1500, facts),
+    ...Array.from({ length: 1000 }, (_, at) => terrace(`Far ${at}`, 50_000 + at, facts)),
+  ]);
+const PACKED = countryWith({ ...graded, waterside: true, fastFood: true, areaM2: 30 });
 
 /** React wants whatever may suspend inside an `act` that is awaited. */
 async function tap(name: string | RegExp) {
@@ -22,9 +24,9 @@ async function tap(name: string | RegExp) {
 }
 
 /** Starts the app on the first part. Each later one arrives, or fails, when the test says so. */
-async function startInParts() {
+async function startInParts(packed = PACKED) {
   const files: string[] = [];
-  const first = saveInParts(PACKED, (part) => String(files.push(JSON.stringify(part)) - 1));
+  const first = saveInParts(packed, (part) => String(files.push(JSON.stringify(part)) - 1));
   let answer: (isOk: boolean) => void;
   prepare();
   fakeRelease.loadDataset = async (file) => {
@@ -72,6 +74,32 @@ test('a filter on grades waits for them, and they are fetched again unasked', as
   await tap('Sunny near me');
   expect(screen.getByText('Loading terraces')).toBeVisible();
   await deliver();
+  expect(rowNames()).toEqual(['Centre', 'Edge']);
+});
+
+const NEED_FACTS = ['Surest sun', 'Waterside', 'No fast food', 'From 75 m²'];
+const offered = () => NEED_FACTS.filter((label) => screen.queryByText(label));
+
+test('a dataset with all facts offers every filter, whichever parts have arrived', async () => {
+  const deliver = await startInParts();
+  await tap(/^Filters: /);
+  for (let part = 0; part < 2; part++) {
+    expect(offered()).toEqual(NEED_FACTS);
+    await deliver();
+  }
+  expect(offered()).toEqual(NEED_FACTS);
+});
+
+test('a filter that the dataset turns out to have no facts for is switched off and withdrawn', async () => {
+  const deliver = await startInParts(countryWith({}));
+  await tap(/^Filters: /);
+  await tap('Surest sun');
+  await tap('Waterside');
+  await deliver();
+  expect(offered()).toEqual([]);
+  await tap('Done');
+  expect(screen.getByLabelText('Filters: Sun, Open only')).toBeVisible();
+  await tap('Sunny near me');
   expect(rowNames()).toEqual(['Centre', 'Edge']);
 });
 

@@ -4,7 +4,7 @@ import { fakeWidgetHost } from './fakes/fakeWidgetHost';
 import { centredOn, chosenTime, detailState, mapCentre, rowNames, rows } from './onScreen';
 import { renderApp } from './renderApp';
 import { pass, resume } from './time';
-import { COURTYARD, DOMPLEIN, EVENING, MORNING, skyline, terrace } from './town';
+import { COURTYARD, DOMPLEIN, EVENING, MORNING, skyline, terrace, TOWN } from './town';
 import { setFilters, tap } from './user';
 
 const PARIS = { lat: 48.85, lon: 2.35 };
@@ -49,7 +49,8 @@ describe('an empty list', () => {
   });
 
   test('at night drops a filter that nothing matches', async () => {
-    await renderApp({ at: '2027-06-21 23:30' });
+    const terraces = [...TOWN, { ...COURTYARD, id: 'canyon', waterside: true }];
+    await renderApp({ at: '2027-06-21 23:30', terraces });
     await setFilters('Waterside');
     await tap('Sunny near me');
     await tap('Sun tomorrow at 12:00, without filters');

@@ -37,6 +37,7 @@ export * from './model';
 export { DatasetAtTime } from './queries/DatasetAtTime';
 export {
   activeFilters,
+  canAnswer,
   cuisinesOf,
   DEFAULT_FILTERS,
   kindFiltersOf,

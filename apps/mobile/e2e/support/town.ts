@@ -66,5 +66,12 @@ export const TOWN = [
     ...at(0, 0, UTRECHT),
     horizon: opening(0, 51),
   }),
-  makeTerrace({ name: 'Werfkelder', municipality: 'Utrecht', ...at(200, 0, UTRECHT) }),
+  // Without any grades, the app would not offer "Surest sun".
+  makeTerrace({
+    name: 'Werfkelder',
+    municipality: 'Utrecht',
+    ...at(200, 0, UTRECHT),
+    horizonMost: flatHorizon(0),
+    horizonSome: flatHorizon(0),
+  }),
 ];

@@ -1,7 +1,16 @@
-import { openPart, type Arrived, type Dataset, type DatasetInfo } from '@sunny/terraces';
+import {
+  activeFilters,
+  canAnswer,
+  openPart,
+  type Arrived,
+  type Dataset,
+  type DatasetInfo,
+  type FilterName,
+} from '@sunny/terraces';
 import {
   Suspense,
   useEffect,
+  useLayoutEffect,
   useMemo,
   useState,
   type PropsWithChildren,
@@ -9,7 +18,8 @@ import {
 } from 'react';
 import { loadDataset } from '../services/loadDataset';
 import { correctedTerraces } from '../store/correctionsSlice';
-import { useAppSelector, useAppStore } from '../store/hooks';
+import { filtersCleared } from '../store/filtersSlice';
+import { useAppDispatch, useAppSelector, useAppStore } from '../store/hooks';
 import { keepFavouritesLinked } from '../store/keepFavouritesLinked';
 import { createRequiredContext } from './createRequiredContext';
 
@@ -20,6 +30,8 @@ interface SoFar {
   dataset: Dataset;
   /** It gives true pins, but no true list or count: terraces, or grades that a filter needs, are to come. */
   isPartial: boolean;
+  /** False for a filter that the whole dataset is known to lack the facts for. */
+  offersFilter: (name: FilterName) => boolean;
 }
 
 /** For what is true of any part, such as a pin, and need not wait for the rest of the country. */
@@ -70,6 +82,22 @@ function useLoad(): Load & { retry: () => void } {
   return { ...load, retry };
 }
 
+/** The opening view says nothing of the country, and an ungraded part has its grades to come. */
+const mayAnswer = ({ stage, dataset }: Arrived, name: FilterName) =>
+  stage === 'opening' ||
+  (stage === 'ungraded' && name === 'surestOnly') ||
+  canAnswer(dataset, name);
+
+/** Switches off any filter that this dataset has no answer to, such as one kept over a reload. */
+function useAnswerableFilters(arrived: Arrived | undefined): void {
+  const dispatch = useAppDispatch();
+  const filters = useAppSelector((state) => state.filters);
+  useLayoutEffect(() => {
+    const names = activeFilters(filters).filter((name) => arrived && !mayAnswer(arrived, name));
+    if (names.length > 0) dispatch(filtersCleared(names));
+  }, [arrived, filters, dispatch]);
+}
+
 /** Draws its children once the first terraces are there, and `fallback` until then. */
 export function DatasetProvider({
   fallback,
@@ -77,6 +105,7 @@ export function DatasetProvider({
 }: PropsWithChildren<{ fallback: (wait: DatasetWait) => ReactNode }>) {
   const store = useAppStore();
   const { arrived, info, failure, retry } = useLoad();
+  useAnswerableFilters(arrived);
   const corrections = useAppSelector((state) => state.corrections);
   const needsGrades = useAppSelector((state) => state.filters.surestOnly);
   const isPartial = arrived?.stage !== 'whole' && (arrived?.stage !== 'ungraded' || needsGrades);
@@ -93,7 +122,12 @@ export function DatasetProvider({
     () => arrived?.dataset.withTerraces(correctedTerraces(arrived.dataset, corrections)),
     [arrived, corrections],
   );
-  const soFar = useMemo(() => dataset && { dataset, isPartial }, [dataset, isPartial]);
+  const soFar = useMemo<SoFar | undefined>(
+    () =>
+      arrived &&
+      dataset && { dataset, isPartial, offersFilter: (name) => mayAnswer(arrived, name) },
+    [arrived, dataset, isPartial],
+  );
 
   if (failure && isPartial) return fallback({ status: 'failed', error: failure.error, retry });
   const loading = fallback({ status: 'loading' });

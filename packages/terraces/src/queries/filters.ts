@@ -1,5 +1,6 @@
 import { floorToSample, instantOf, MINUTE_MS, wallClock, type SunState } from '@sunny/sun';
 import type { Dataset } from '../dataset/Dataset';
+import type { Traits } from '../format/traits';
 import type { Mode } from '../grades';
 import type { Category } from '../model';
 
@@ -117,6 +118,29 @@ export function rowsOfKind(dataset: Dataset, rows: number[], kinds: KindFilters)
     (left, name) => left.filter((row) => isOfKind(dataset, row, name, kinds)),
     rows,
   );
+}
+
+/** False where no terrace has the fact that the filter asks for, as in a dataset of format 1. */
+export function canAnswer({ cells }: Dataset, name: FilterName): boolean {
+  const anyHas = (trait: keyof Traits) =>
+    cells.some((cell) => {
+      for (let at = 0; at < cell.count; at++) if (cell.traitsOf(at)[trait]) return true;
+      return false;
+    });
+  switch (name) {
+    case 'surestOnly':
+      return cells.some(({ packed }) => packed.grades !== undefined);
+    case 'minAreaM2':
+      return cells.some(({ packed }) => packed.areas !== undefined);
+    case 'cuisines':
+      return anyHas('cuisines');
+    case 'watersideOnly':
+      return anyHas('waterside');
+    case 'noFastFood':
+      return anyHas('fastFood');
+    default:
+      return true;
+  }
 }
 
 /** The cuisines that these rows serve, the commonest first. */

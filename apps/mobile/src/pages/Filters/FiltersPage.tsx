@@ -33,6 +33,7 @@ export function FiltersPage() {
   const dispatch = useAppDispatch();
   const close = useCloseSheet();
   const filters = useAppSelector((state) => state.filters);
+  const { offersFilter } = useDatasetSoFar();
   const cuisines = useCuisines(filters.cuisines);
   const change = (changes: Partial<Filters>) => dispatch(filtersChanged(changes));
 
@@ -62,15 +63,17 @@ export function FiltersPage() {
       <Group title={words.stayLabel[filters.mode]}>
         <StayPicker />
       </Group>
-      {ticks.map(([name, hint]) => (
-        <TickRow
-          key={name}
-          label={nameFilter(name, filters, strings)}
-          hint={hint}
-          isOn={filters[name]}
-          onChange={(isOn) => change({ [name]: isOn })}
-        />
-      ))}
+      {ticks
+        .filter(([name]) => offersFilter(name))
+        .map(([name, hint]) => (
+          <TickRow
+            key={name}
+            label={nameFilter(name, filters, strings)}
+            hint={hint}
+            isOn={filters[name]}
+            onChange={(isOn) => change({ [name]: isOn })}
+          />
+        ))}
       <Group title={words.kindLabel}>
         <Chips>
           {CATEGORIES.map((category) => (
@@ -83,18 +86,20 @@ export function FiltersPage() {
           ))}
         </Chips>
       </Group>
-      <Group title={words.sizeLabel}>
-        <Segmented
-          label={words.sizeLabel}
-          values={SIZES_M2}
-          value={filters.minAreaM2}
-          nameOf={(areaM2) => (areaM2 ? words.size(areaM2) : words.anySize)}
-          onChange={(minAreaM2) => change({ minAreaM2 })}
-        />
-        <Text variant="small" tone="quietText">
-          {words.sizeHint}
-        </Text>
-      </Group>
+      {offersFilter('minAreaM2') && (
+        <Group title={words.sizeLabel}>
+          <Segmented
+            label={words.sizeLabel}
+            values={SIZES_M2}
+            value={filters.minAreaM2}
+            nameOf={(areaM2) => (areaM2 ? words.size(areaM2) : words.anySize)}
+            onChange={(minAreaM2) => change({ minAreaM2 })}
+          />
+          <Text variant="small" tone="quietText">
+            {words.sizeHint}
+          </Text>
+        </Group>
+      )}
       {cuisines.length > 0 && (
         <Group title={words.cuisineLabel}>
           <Chips>
