@@ -26,15 +26,10 @@ async function pinOf(page: Page, terraceId: string) {
   return (await find())!;
 }
 
-/** A sheet that opens while the map is still gliding to its start takes the map along. */
-async function untilAtRest(page: Page) {
-  await mapCamera(page);
-  await page.waitForTimeout(1500);
-}
-
 async function chooseShade(page: Page) {
   await button(page, /^Filters/).click();
-  await radio(page, 'Shade').click();
+  // While the map starts, a stalled frame can make the sliding sheet look as if it had stopped.
+  await expect(() => radio(page, 'Shade').check()).toPass();
   await button(page, 'Close').click();
 }
 
@@ -61,7 +56,6 @@ test('shade mode keeps the colours and makes the shaded dots the large ones', as
   open,
 }) => {
   await open(NOON);
-  await untilAtRest(page);
   const [sunny, shaded] = [await pinOf(page, 'zonzijde'), await pinOf(page, 'steegje')];
   await chooseShade(page);
   await expect.poll(async () => (await pinOf(page, 'steegje')).isEmphasised).toBe(true);
@@ -86,7 +80,6 @@ test('sunny pins have their name and time from street zoom in, also with no tile
 
 test('steps of the slider leave the same picture as painting it afresh', async ({ page, open }) => {
   await open(NOON);
-  await untilAtRest(page);
   for (const time of ['17:15', '17:45', '23:00', '09:00', '19:00']) await slideTo(page, time);
   await expect.poll(() => pinStates(page)).toMatchObject({ 'korte-pret': 'shade' });
   const canvas = page.getByTestId('map-markers');

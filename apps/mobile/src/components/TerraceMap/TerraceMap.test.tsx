@@ -206,6 +206,34 @@ test('the chosen pin is kept above a sheet, unless the user has moved away from 
   expect(mapLog.region).toBe(away);
 });
 
+describe('a sheet that opens during a glide', () => {
+  const [dock, sheet] = [200, 700].map((bottom) => ({ insets: { top: 100, bottom } }));
+  async function interruptGlide() {
+    const map = await renderMap([], dock);
+    await map.change({ target: { center: SQUARE, zoom: 16, key: 1 } });
+    const goal = mapLog.region.latitude;
+    await map.change(sheet);
+    expect(mapLog.region.latitude).toBeLessThan(goal);
+    onMap('regionChangeComplete', mapLog.region);
+    await pass(1000);
+    return { map, goal };
+  }
+
+  test('leaves the map where the glide was going', async () => {
+    const { map, goal } = await interruptGlide();
+    await map.change(dock);
+    expect(mapLog.region.latitude).toBeCloseTo(goal, 6);
+  });
+
+  test('does not undo a drag when it closes', async () => {
+    const { map } = await interruptGlide();
+    const away = { ...mapLog.region, latitude: mapLog.region.latitude + 0.001 };
+    onMap('regionChangeComplete', (mapLog.region = away));
+    await map.change(dock);
+    expect(mapLog.region).toBe(away);
+  });
+});
+
 test('the cross reports the place under it, but not the places on the way to a target', async () => {
   const onMoveCross = jest.fn();
   const map = await renderMap([SQUARE], { onMoveCross, insets: { top: 100, bottom: 500 } });

@@ -18,6 +18,8 @@ export const DETAIL_FROM_ZOOM = ZOOM.street - 0.25;
 const GLIDE_MS = 600;
 /** A pin this near to the edge of the uncovered map is not in sight. */
 const SIGHT_MARGIN_PT = 24;
+/** A map that lies this near to where it was sent has not been dragged. */
+const UNMOVED_PT = 4;
 
 export const movedSouth = ({ lat, lon }: LatLon, points: number, zoom: number): LatLon => ({
   lat: points === 0 ? lat : latOfY(yOfLat(lat) + points / worldSizePt(zoom)),
@@ -63,6 +65,8 @@ export function useCamera(
   /** What is, or is about to be, in the uncovered middle. */
   const focus = useRef(props.initialCamera);
   const glide = useRef<ReturnType<typeof setTimeout>>(undefined);
+  /** A glide's goal that a sheet has pushed up, and where the middle was then. */
+  const pushedUp = useRef<{ goal: LatLon; middleSouthPt: number }>(undefined);
   useEffect(() => () => clearTimeout(glide.current), []);
 
   const track = useLatestCallback((moved: MapView | undefined) => {
@@ -77,6 +81,7 @@ export function useCamera(
 
   const goTo = useLatestCallback(({ center, zoom }: Camera) => {
     focus.current = { center, zoom };
+    pushedUp.current = undefined;
     // The maps do not say which move a report is of, so the places passed on the way are timed out.
     clearTimeout(glide.current);
     glide.current = setTimeout(() => {
@@ -110,8 +115,24 @@ export function useCamera(
         return goTo({ center: chosen, zoom: isOnMap ? zoom : Math.max(zoom, ZOOM.terrace) });
       }
     }
-    if (isRecovered && (isGliding || onMoveCross)) goTo(focus.current);
-    else if (isRecovered) track(shown);
+    if (chosen) pushedUp.current = undefined;
+    if (!isRecovered) return;
+    if (isGliding || onMoveCross) {
+      goTo(focus.current);
+      if (!chosen && !onMoveCross && insets.bottom > before.insets.bottom) {
+        pushedUp.current = { goal: focus.current.center, middleSouthPt };
+      }
+      return;
+    }
+    // When that sheet leaves, the map returns to where the glide would have ended without it.
+    const pushed = pushedUp.current;
+    if (shown && pushed && middleSouthPt > pushed.middleSouthPt) {
+      const { mapCenter, zoom } = shown;
+      const middle = movedSouth(mapCenter, pushed.middleSouthPt, zoom);
+      if (pointsBetween(middle, pushed.goal, zoom) < UNMOVED_PT)
+        return goTo({ center: pushed.goal, zoom });
+    }
+    track(shown);
   });
   useEffect(() => {
     if (isReady) steer();
