@@ -77,3 +77,32 @@ test.describe('on a phone on its side', () => {
     await expect(rows(page)).toHaveCount(3);
   });
 });
+
+for (const [locale, shade, close] of [
+  ['en-GB', 'Shade', 'Close'],
+  ['nl-NL', 'Schaduw', 'Sluiten'],
+] as const) {
+  test.describe(`in ${locale}`, () => {
+    test.use({ locale });
+
+    test('the search field hints only what fits beside a long pill', async ({ page, open }) => {
+      await open('2027-06-21 11:00', '?page=filters');
+      await radio(page, shade).click();
+      await page.getByRole('radio', { name: /^2 / }).click();
+      await button(page, close).click();
+      const field = page.getByRole('searchbox');
+      const sparePt = () =>
+        field.evaluate((input: HTMLInputElement) => {
+          const { font, paddingLeft } = getComputedStyle(input);
+          const ruler = Object.assign(new OffscreenCanvas(1, 1).getContext('2d')!, { font });
+          const textPt = ruler.measureText(input.placeholder).width;
+          return input.clientWidth - parseFloat(paddingLeft) - textPt;
+        });
+      for (const width of [390, 320, 600]) {
+        await page.setViewportSize({ width, height: 700 });
+        await expect.poll(sparePt).toBeGreaterThanOrEqual(0);
+      }
+      await expect(field).toHaveAttribute('placeholder', /^Terra/);
+    });
+  });
+}

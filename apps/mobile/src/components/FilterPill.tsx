@@ -46,7 +46,7 @@ const styles = StyleSheet.create({
     flexDirection: 'row',
     alignItems: 'center',
     gap: space.sm,
-    maxWidth: '55%',
+    maxWidth: '65%',
     paddingHorizontal: space.sm,
   },
   pill: {

@@ -22,6 +22,7 @@ import { radius, shadow, space } from '../../theme/tokens';
 import { typography } from '../../theme/typography';
 import { IconButton } from '../controls/Button';
 import { Icon } from '../controls/Icon';
+import { Text } from '../controls/Text';
 import { ResultsCard, SearchResults, type SearchResult } from './SearchResults';
 
 interface PlaceSearchProps {
@@ -111,14 +112,26 @@ function SearchField({ text, onChange, onFocus, onSubmit, children }: SearchFiel
   const { search } = useStrings();
   const { colors } = useTheme();
   const [isFocused, setIsFocused] = useState(false);
+  // The pill and the size of text decide how much room there is, so an unseen copy is measured.
+  const [inputPt, setInputPt] = useState(Infinity);
+  const [placeholderPt, setPlaceholderPt] = useState(0);
+  const fits = placeholderPt + space.sm <= inputPt;
   const borderColor = isFocused ? colors.text : colors.card;
   return (
     <View style={[styles.field, { backgroundColor: colors.card, borderColor }]}>
       <Icon name="search" size={18} tone="quietText" />
+      <Text
+        aria-hidden
+        style={styles.unseen}
+        onLayout={({ nativeEvent }) => setPlaceholderPt(nativeEvent.layout.width)}
+      >
+        {search.placeholder}
+      </Text>
       <TextInput
         role="searchbox"
         aria-label={search.label}
-        placeholder={search.placeholder}
+        placeholder={fits ? search.placeholder : search.label}
+        onLayout={({ nativeEvent }) => setInputPt(nativeEvent.layout.width)}
         placeholderTextColor={colors.quietText}
         value={text}
         maxLength={MAX_SEARCH_LENGTH}
@@ -179,6 +192,7 @@ const styles = StyleSheet.create({
     borderRadius: radius.pill,
     boxShadow: shadow.floating,
   },
+  unseen: { position: 'absolute', opacity: 0, pointerEvents: 'none' },
   // The field's border shows the focus.
   input: {
     flex: 1,
