@@ -7,7 +7,8 @@ import { MAX_ID_LENGTH, MAX_LINK_LENGTH, wellFormed } from '@sunny/terraces';
 
 export const APP_LINK = 'sunnyterraces://open';
 
-const PAGES = ['map', 'nearby', 'list', 'favourites', 'settings', 'filters'] as const;
+/** `own` is the user's own spot that a browser tab was showing. Only that tab knows which. */
+const PAGES = ['map', 'nearby', 'list', 'favourites', 'settings', 'filters', 'own'] as const;
 
 export const MAX_SHORTLIST = 5;
 

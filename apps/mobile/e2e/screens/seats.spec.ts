@@ -125,6 +125,12 @@ test('a long press gives a spot that can be named and kept, and that no address 
   await expect(title(page)).toHaveText('This spot');
   await expect(part(page, 'terrace-state')).toContainText('In the sun until');
 
+  await page.reload();
+  await expect(title(page)).toHaveText('This spot');
+  await button(page, 'Name').click();
+  await page.reload();
+  await expect(part(page, 'terrace-state')).toContainText('In the sun until');
+
   await button(page, 'Name').click();
   expect(await violations(page)).toEqual([]);
   await page.getByLabel('Name of this spot').fill('<b>Our</b> bench');
@@ -132,6 +138,8 @@ test('a long press gives a spot that can be named and kept, and that no address 
   await expect(title(page)).toHaveText('<b>Our</b> bench');
 
   await page.reload();
+  await expect(title(page)).toHaveText('<b>Our</b> bench');
+  await button(page, 'Close').click();
   await expect
     .poll(async () => (await drawnMarkers(page)).marks.map(({ kind }) => kind))
     .toContain('spot');
@@ -139,4 +147,8 @@ test('a long press gives a spot that can be named and kept, and that no address 
   await expect.poll(() => rowNames(page)).toEqual(['<b>Our</b> bench']);
   await expect(text(page, /Your own spot/)).toBeVisible();
   expect(addresses.filter((url) => /52\.3|4\.8|spot|bench/.test(url))).toEqual([]);
+
+  const otherTab = await page.context().newPage();
+  await otherTab.goto(`${town.url}?page=own`);
+  await expect(button(otherTab, 'Sunny near me')).toBeVisible();
 });

@@ -25,6 +25,7 @@ const ROUTE_OF_PAGE = {
   terrace: 'Terrace',
   shortlist: 'Shortlist',
   spot: 'Spot',
+  own: 'Map',
 } as const;
 
 const PLAIN_PAGES = ['favourites', 'settings', 'nearby', 'list', 'filters'] as const;
@@ -40,13 +41,21 @@ export function stateOfLink({ page, ...fields }: Link) {
   return { routes: [tabsAt('Map'), { name, params: { ...fields, isLinked: true } }] };
 }
 
-/** The user's own spots are their location, so a page that shows one has the map's address. */
+/** A spot's address opens the last spot of this tab, and anywhere else the map. */
+function withOwnSpot(link: Link, store: AppStore): Link {
+  const terraceId = link.page === 'own' && Object.keys(store.getState().spots).at(-1);
+  return terraceId ? { page: 'terrace', terraceId } : link;
+}
+
+/** The user's own spots are their location, so their pages all have the same address. */
 function linkOfState(state: InitialState): Link {
   const route = findFocusedRoute(state);
   if (route?.name === 'Terrace') {
     const { terraceId, atMs } = route.params as StackRoutes['Terrace'];
-    if (!isSpotId(terraceId)) return { page: 'terrace', terraceId, atMs: atMs ?? undefined };
+    if (isSpotId(terraceId)) return { page: 'own' };
+    return { page: 'terrace', terraceId, atMs: atMs ?? undefined };
   }
+  if (route?.name === 'NameSpot') return { page: 'own' };
   if (route?.name === 'Shortlist') {
     const { terraceIds, mode, atMs } = (route.params as StackRoutes['Shortlist']) ?? {};
     return { page: 'shortlist', terraceIds, mode, atMs: atMs ?? undefined };
@@ -68,7 +77,7 @@ export const createLinking = (store: AppStore): LinkingOptions<StackRoutes> => (
     });
     return () => subscription.remove();
   },
-  getStateFromPath: (path) => stateOfLink(parseLink(path)),
+  getStateFromPath: (path) => stateOfLink(withOwnSpot(parseLink(path), store)),
   getPathFromState: (state) => formatLink(linkBase(), linkOfState(state)),
 });
 

@@ -1,20 +1,22 @@
 import { filtersChanged } from './filtersSlice';
+import { isSpotId, selectSpot, spotOpened } from './spotsSlice';
 import type { AppStore, RootState } from './store';
 import { plannedMs } from './timeChoice';
 import { mapSentTo, momentChosen } from './viewSlice';
 
 /** Change the version with the shape of the snapshot, so that a new release ignores an old one. */
-const KEY = 'sunny-terraces/tab/v1';
+const KEY = 'sunny-terraces/tab/v2';
 
-const snapshotOf = ({ view, filters }: RootState) => ({
-  camera: { center: view.mapCenter, zoom: view.zoom },
-  atMs: plannedMs(view),
-  filters,
+const snapshotOf = (state: RootState, spotId: string) => ({
+  camera: { center: state.view.mapCenter, zoom: state.view.zoom },
+  atMs: plannedMs(state.view),
+  filters: state.filters,
+  spot: selectSpot(state, spotId),
 });
 
 /**
- * Carries the place, time, filters and order over a reload, in the tab's own storage and never in
- * the address. A link or a new visit starts afresh.
+ * Carries the place, time, filters, order and last spot over a reload, in the tab's own storage and
+ * never in the address. A link or a new visit starts afresh.
  */
 export function keepForTab(store: AppStore): void {
   const [visit] = performance.getEntriesByType('navigation') as PerformanceNavigationTiming[];
@@ -22,15 +24,23 @@ export function keepForTab(store: AppStore): void {
     const text = sessionStorage.getItem(KEY);
     sessionStorage.removeItem(KEY);
     if (!text || visit?.type === 'navigate') return;
-    const { camera, atMs, filters } = JSON.parse(text) as ReturnType<typeof snapshotOf>;
+    const { camera, atMs, filters, spot } = JSON.parse(text) as ReturnType<typeof snapshotOf>;
     store.dispatch(mapSentTo(camera));
     store.dispatch(filtersChanged(filters));
+    if (spot) store.dispatch(spotOpened(spot));
     if (atMs !== null) store.dispatch(momentChosen(atMs));
+  });
+
+  // A spot loses its mark while another page, such as that for its name, lies over it.
+  let spotId = Object.keys(store.getState().spots)[0] ?? '';
+  store.subscribe(() => {
+    const { markedId = '' } = store.getState().view;
+    if (isSpotId(markedId)) spotId = markedId;
   });
 
   const save = () =>
     withoutStorageErrors(() =>
-      sessionStorage.setItem(KEY, JSON.stringify(snapshotOf(store.getState()))),
+      sessionStorage.setItem(KEY, JSON.stringify(snapshotOf(store.getState(), spotId))),
     );
   // A phone's browser may discard a hidden tab without another event.
   document.addEventListener('visibilitychange', save);
