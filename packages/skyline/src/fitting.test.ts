@@ -1,7 +1,7 @@
 import { horizonAt, sunPosition } from '@sunny/sun';
 import fc from 'fast-check';
 import { expect, it } from 'vitest';
-import { fitHorizon, SunPaths } from './fitting';
+import { closeUnseenGaps, fitHorizon, SunPaths } from './fitting';
 
 const RAYS = 720;
 const PLACE = { lat: 52.37, lon: 4.89 };
@@ -77,4 +77,33 @@ it('weighs the sun so that all rays add up to the length of an average terrace d
     0,
   );
   expect(minutes / 60).toBeCloseTo(13.6, 0);
+});
+
+it('closes a gap in the north, above the summer sun and below the winter sun', () => {
+  const closedBetween = (horizonDeg, outerDeg) =>
+    closeUnseenGaps(Array(72).fill(outerDeg), Array(72).fill(horizonDeg), PATHS);
+  expect(closedBetween(20, 30)).toMatchObject({ 0: 20, 12: 20, 18: 30, 36: 30, 71: 20 });
+  expect(closedBetween(65, 80)).toEqual(Array(72).fill(65));
+  expect(closedBetween(10, 2)).toMatchObject({ 18: 2, 36: 10 });
+});
+
+it.each([50.76, 52.24, 53.49])('changes no answer by closing gaps, at latitude %d', (lat) => {
+  const suns = [0, 25, 60, 90, 120, 150, 170, 183]
+    .flatMap((day) => Array.from({ length: 1440 }, (_, i) => Date.UTC(2031, 5, 21 + day, 0, i)))
+    .map((epochMs) => sunPosition(epochMs, { lat, lon: 5 }))
+    .filter((sun) => sun.elevationDeg > 0);
+  const horizons = fc
+    .tuple(
+      fc.constantFrom(2, 30, 90),
+      fc.array(fc.integer({ min: 0, max: 1000 }), { minLength: 72, maxLength: 72 }),
+    )
+    .map(([topDeg, shares]) => shares.map((share) => Math.round((topDeg * share) / 500) / 2));
+  const rayCounts = fc.constantFrom(360, RAYS);
+  const property = fc.property(horizons, horizons, rayCounts, (outer, horizon, rayCount) => {
+    const closed = closeUnseenGaps(outer, horizon, SunPaths.at(lat, rayCount));
+    const isChanged = ({ azimuthDeg, elevationDeg }) =>
+      elevationDeg > horizonAt(outer, azimuthDeg) !== elevationDeg > horizonAt(closed, azimuthDeg);
+    expect(suns.filter(isChanged)).toEqual([]);
+  });
+  fc.assert(property, { seed: 1, numRuns: 150 });
 });

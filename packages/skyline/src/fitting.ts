@@ -1,4 +1,4 @@
-import { DAY_MS, HORIZON_BINS, MINUTE_MS, sunPosition } from '@sunny/sun';
+import { BIN_WIDTH_DEG, DAY_MS, HORIZON_BINS, MINUTE_MS, sunPosition } from '@sunny/sun';
 
 /** Any year would do: the sun's paths repeat to well within a table's step. */
 const YEAR_START_MS = Date.UTC(2027, 0, 1);
@@ -8,6 +8,9 @@ const MINUTE_STEP = 10;
 const SEASON = { firstDay: 59, lastDay: 303, weightOutside: 0.15 };
 /** Within a band of latitude, noon's elevation differs by at most a quarter of a degree. */
 const BAND_DEG = 0.5;
+
+/** More than the table can miss, between its days, rays and latitudes. */
+const MARGIN_DEG = 1.25;
 
 const STEPS_PER_DEG = 8;
 const STEPS = 90 * STEPS_PER_DEG + 1;
@@ -48,6 +51,18 @@ export class SunPaths {
   /** Minutes a day of shade that a skyline of this elevation causes on one ray. */
   minutesBelow(ray: number, elevationDeg: number): number {
     return this.minutes[this.rows[ray]! + ((elevationDeg * STEPS_PER_DEG + 0.5) | 0)]!;
+  }
+
+  /** Whether the sun ever passes between two elevations at an azimuth, or close by. */
+  passesBetween(azimuthDeg: number, lowDeg: number, highDeg: number): boolean {
+    const raysPerDeg = this.rayCount / 360;
+    const morningRay = Math.floor((180 - Math.abs(azimuthDeg - 180)) * raysPerDeg);
+    if (morningRay < this.firstRay - 2 * MARGIN_DEG * raysPerDeg) return false;
+    const ray = Math.max(morningRay, this.firstRay);
+    return (
+      this.minutesBelow(ray, Math.min(90, highDeg + MARGIN_DEG)) >
+      this.minutesBelow(ray, Math.max(0, lowDeg - MARGIN_DEG))
+    );
   }
 
   /** Shares each stretch of the path among the rays that it crosses, from noon back to dawn. */
@@ -96,7 +111,7 @@ const PASSES = [
 const OVERSHOOT = 4;
 
 /** Values that a fitted horizon must not go under, or over. */
-interface Bounds {
+export interface Bounds {
   floor?: readonly number[];
   ceiling?: readonly number[];
 }
@@ -109,6 +124,35 @@ export function fitHorizon(skylineDeg: Float64Array, paths: SunPaths, bounds: Bo
   const fit = new Fit(skylineDeg, paths, bounds);
   for (const { stepDeg, moves } of PASSES) fit.improve(stepDeg, moves);
   return fit.horizon;
+}
+
+/**
+ * Gives `outer` the value of `horizon` in each bin where the sun cannot tell them apart: in the
+ * north, and above or below all its paths. That changes no answer, and packs far smaller.
+ */
+export function closeUnseenGaps(outer: number[], horizon: number[], paths: SunPaths): number[] {
+  const closed = [...outer];
+  /** On the line from a bin's centre to its neighbour's, a degree at a time. */
+  const isSeen = (bin: number, side: number) => {
+    const next = (bin + side + HORIZON_BINS) % HORIZON_BINS;
+    const along = (values: number[], stepDeg: number) =>
+      values[bin]! + ((values[next]! - values[bin]!) * stepDeg) / BIN_WIDTH_DEG;
+    for (let step = 0; step < BIN_WIDTH_DEG; step++) {
+      const [was, wasNext] = [along(outer, step), along(outer, step + 1)];
+      const [now, nowNext] = [along(closed, step), along(closed, step + 1)];
+      const azimuthDeg = (bin + 0.5) * BIN_WIDTH_DEG + side * (step + 0.5);
+      const lowDeg = Math.min(was, wasNext, now, nowNext);
+      if (paths.passesBetween(azimuthDeg, lowDeg, Math.max(was, wasNext, now, nowNext)))
+        return true;
+    }
+    return false;
+  };
+  horizon.forEach((elevationDeg, bin) => {
+    if (elevationDeg === outer[bin]) return;
+    closed[bin] = elevationDeg;
+    if (isSeen(bin, -1) || isSeen(bin, 1)) closed[bin] = outer[bin]!;
+  });
+  return closed;
 }
 
 // Viterbi's trellis, shared by all fits: for each bin's choices, the value, the lowest cost of a

@@ -1,4 +1,4 @@
-import { fitHorizon, SunPaths } from './fitting';
+import { closeUnseenGaps, fitHorizon, SunPaths, type Bounds } from './fitting';
 import { RADIANS_PER_DEGREE } from './geometry';
 import type { Silhouette } from './Silhouette';
 
@@ -63,10 +63,12 @@ export function fitHorizons(skylines: Skylines, lat: number): Horizons {
         return Math.max(0, slope + Math.sign(error) * Math.sqrt(spread));
       }),
     );
+  const fitOuter = (skylineDeg: Float64Array, bounds: Bounds) =>
+    closeUnseenGaps(fitHorizon(skylineDeg, paths, bounds), horizon, paths);
   return {
     horizon,
-    horizonMost: fitHorizon(widened(most, ESTIMATE_ERROR.above), paths, { floor: horizon }),
-    horizonSome: fitHorizon(widened(some, -ESTIMATE_ERROR.below), paths, { ceiling: horizon }),
+    horizonMost: fitOuter(widened(most, ESTIMATE_ERROR.above), { floor: horizon }),
+    horizonSome: fitOuter(widened(some, -ESTIMATE_ERROR.below), { ceiling: horizon }),
     heights,
   };
 }

@@ -7,23 +7,33 @@ import { MAX_HALF_DEGREES, toHalfDegrees } from './record';
 // A terrace's line of grades holds how far `horizonMost` lies above its horizon and `horizonSome`
 // below it, in half degrees. A gap cannot be negative, so the three cannot cross. Gaps change
 // little from bin to bin, so a digit stands for two small steps, or one larger step, or announces
-// a gap that the next digit completes.
+// a gap that the next digit completes. Many bins have no gap: a run of those is counted, and left
+// out at the end.
 
 const MAX_SMALL_STEP = 3;
 const SMALL_STEPS = 2 * MAX_SMALL_STEP + 1;
 const FIRST_SINGLE = SMALL_STEPS ** 2;
 const FIRST_GAP = BASE - 2;
 const NO_STEP = (FIRST_SINGLE + FIRST_GAP) / 2;
+/** No gap is this large, so it announces a run. */
+const RUN = MAX_HALF_DEGREES + 1;
+const SHORTEST_RUN = 4;
 
 const isSmall = (step: number) => Math.abs(step) <= MAX_SMALL_STEP;
 
 function packGaps(gaps: readonly number[]): string {
   let digits = '';
   for (let bin = 0; bin < HORIZON_BINS; bin++) {
+    let run = 0;
+    while (gaps[bin + run] === 0) run++;
+    if (bin + run === HORIZON_BINS) break;
     const gap = gaps[bin]!;
     const step = gap - (gaps[bin - 1] ?? 0);
     const nextStep = (gaps[bin + 1] ?? Infinity) - gap;
-    if (isSmall(step) && isSmall(nextStep)) {
+    if (run >= SHORTEST_RUN) {
+      digits += toDigits(FIRST_GAP * BASE + RUN, 2) + toDigits(run, 1);
+      bin += run - 1;
+    } else if (isSmall(step) && isSmall(nextStep)) {
       digits += toDigits((step + MAX_SMALL_STEP) * SMALL_STEPS + nextStep + MAX_SMALL_STEP, 1);
       bin++;
     } else if (NO_STEP + step >= FIRST_SINGLE && NO_STEP + step < FIRST_GAP) {
@@ -35,19 +45,23 @@ function packGaps(gaps: readonly number[]): string {
   return digits;
 }
 
-function unpackGaps(digits: string): number[] {
-  const gaps: number[] = [];
-  let gap = 0;
-  for (let at = 0; at < digits.length; at++) {
+/** Null where the digits hold more than a horizon. */
+function unpackGaps(digits: string): number[] | null {
+  const gaps = new Array<number>(HORIZON_BINS).fill(0);
+  let bin = 0;
+  for (let at = 0, gap = 0; at < digits.length; at++) {
     const digit = readDigits(digits, at, 1);
     if (digit < FIRST_SINGLE) {
-      gaps.push((gap += Math.floor(digit / SMALL_STEPS) - MAX_SMALL_STEP));
+      gaps[bin++] = gap += Math.floor(digit / SMALL_STEPS) - MAX_SMALL_STEP;
       gap += (digit % SMALL_STEPS) - MAX_SMALL_STEP;
     } else if (digit < FIRST_GAP) gap += digit - NO_STEP;
     else gap = readDigits(digits, at++, 2) - FIRST_GAP * BASE;
-    gaps.push(gap);
+    if (gap === RUN) {
+      bin += readDigits(digits, ++at, 1);
+      gap = 0;
+    } else gaps[bin++] = gap;
   }
-  return gaps;
+  return bin > HORIZON_BINS ? null : gaps;
 }
 
 const checkDigit = (digits: string) => toDigits(readDigits(digits, 0, digits.length, 1), 1);
@@ -78,7 +92,7 @@ export function unpackSide(line: string, side: Side, halves: Uint8Array): Uint8A
   const digits = field.slice(0, -1);
   const gaps = unpackGaps(digits);
   const unreadable = () => damaged("a terrace's grades are unreadable");
-  if (gaps.length !== HORIZON_BINS || !field.endsWith(checkDigit(digits))) throw unreadable();
+  if (!gaps || !field.endsWith(checkDigit(digits))) throw unreadable();
   return halves.map((own, bin) => {
     const moved = own + side * gaps[bin]!;
     if (gaps[bin]! < 0 || moved < 0 || moved > MAX_HALF_DEGREES) throw unreadable();

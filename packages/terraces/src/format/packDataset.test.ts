@@ -55,6 +55,22 @@ test('rounds positions to six decimals, and horizons to half degrees from 0', ()
   expect(terrace.horizon.slice(0, 4)).toEqual([0, 10, 10.5, 90]);
 });
 
+test('grades with runs of bins without a gap come back, and such bins take almost no room', () => {
+  const stretches = fc.array(fc.tuple(fc.constantFrom(0, 0, 0.5, 12, 90), fc.nat(20)));
+  fc.assert(
+    fc.property(stretches, (list) => {
+      const gaps = list.flatMap(([gapDeg, length]) => Array(length).fill(gapDeg));
+      const horizonMost = flatHorizon(0).map((_, bin) => gaps[bin] ?? 0);
+      const terrace = makeTerrace({ horizon: flatHorizon(0), horizonMost });
+      expect(makeDataset([terrace]).all()[0].horizonMost).toEqual(horizonMost);
+    }),
+    { seed: 3, numRuns: 200 },
+  );
+  const horizon = flatHorizon(10);
+  const terrace = makeTerrace({ horizon, horizonMost: horizon.with(36, 20), horizonSome: horizon });
+  expect(makePacked([terrace]).cells[0].grades.length).toBeLessThan(12);
+});
+
 test('places come back as they went in, in any order', () => {
   const places = [
     { name: 'Snits|~!', otherNames: ['Sneek', 'Snîts'], kind: 'town', lat: 53.03297, lon: 5.6589 },
