@@ -52,6 +52,11 @@ describe('places that are not for a drink', () => {
     'Chinees Afhaalrestaurant Lotus',
     'Kookstudio Pan',
     'Restaurant IKEA',
+    'Zuiderse Golfclub',
+    'Forelvisserij De Plas',
+    'Groen tuin & dier',
+    'Feestlocatie De Klok',
+    'Spareriblijn',
   ])('%s is out, unless a mapper saw its terrace', (name) => {
     expect(reasonOf(osm(name, 0, 0))).toBe('otherBusiness');
     expect(reasonOf(osm(name, 0, 0, TERRACE))).toBeUndefined();
@@ -65,6 +70,8 @@ describe('places that are not for a drink', () => {
     'Restaurant De Manege',
     'Het Gemeentehuis',
     'Bohema',
+    'De Forel',
+    'Brasserie & Partyboerderij De Hoeve',
     'De Brasserie',
     'Restaurant Osteria',
     '&',

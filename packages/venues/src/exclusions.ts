@@ -82,6 +82,8 @@ const OTHER_BUSINESS = anyOf(
   'sport(hal|complex|centrum), ruitersport\\w*, manege, zwembad, ballorig, \\w*speelparadijs',
   'rondvaart\\w*, rederij, canal (company|cruises?), \\w+verhuur, bioscoop, euroscoop, pathe',
   'vis(winkel|handel), slijterij, mini ?golf, midgetgolf, esports, fitness, casino, soho house',
+  '(golf|tennis|hockey|voetbal|business|country) ?club, sportschool, schietbaan, groepsaccom+odatie',
+  'tuincentrum, intratuin, tuin (en )?dier, forel(len)?(vijvers?|visserij), visvijvers?, infopunt',
   'kook ?(studio|school|atelier), \\w+automaat, thee automaat',
   // Contract caterers, whose permits are for someone's staff restaurant.
   '^(albron nederland|compass group|sodexo|eurest|iss catering|vermaat leisure)',
@@ -89,6 +91,8 @@ const OTHER_BUSINESS = anyOf(
 /** Hall hire, catering and takeaway, which also go together with a terrace. */
 const SIDELINE = anyOf(
   '(party|zalen|feest) ?(centrum|complex), feestzaal, events, evenementen, productions',
+  '(party|feest|vergader|trouw) ?(locatie|boerderij|schip), ophaalservice, vakantiepark',
+  '(pizza|spare ?ribs?) ?(service|koerier|taxi|lijn|line|express)',
   'catering\\w*, cateraar, traiteur, afhaal\\w*, take ?away, \\w*bezorg\\w*, delivery',
 );
 /** Says that anyone can walk in and sit down, whatever else the name says. */
