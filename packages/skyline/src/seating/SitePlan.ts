@@ -63,7 +63,7 @@ export class SitePlan {
   readonly plan: Uint8Array;
   readonly spaceAt: ReturnType<typeof openSpaces>;
   readonly frontage: Frontage;
-  /** Outdoors, on land and not in a light well. */
+  /** Outdoors, on land, and neither in a light well nor in a gap between houses. */
   readonly seatCells: number[] = [];
 
   static of(scene: Scene, address: LatLon, turnRad: number): SitePlan {
@@ -86,9 +86,11 @@ export class SitePlan {
     this.spaceAt = openSpaces(grid, this.plan);
     this.frontage = new Frontage(grid, this.plan);
     this.markOwnBuilding(scene);
+    const isInSideGap = sideGaps(grid, this.plan);
     for (let cell = 0; cell < CELLS; cell++) {
       if (this.plan[cell]! & (BUILDING | WATER) || this.spaceAt(cell)?.isLightWell) continue;
-      if (grid.distanceOf(cell) <= SEATING_REACH * grid.cellM) this.seatCells.push(cell);
+      if (grid.distanceOf(cell) > SEATING_REACH * grid.cellM) continue;
+      if (!isInSideGap(cell)) this.seatCells.push(cell);
     }
   }
 
@@ -119,6 +121,39 @@ export class SitePlan {
       frontage.addWalls(outline);
     }
   }
+}
+
+/** A table and the way past it need a square of this side. */
+const TABLE_ROOM_M = 4;
+/** An alley that is on the map holds tables this far from its line, however narrow it is. */
+const ALLEY_REACH_M = 2;
+
+/** Tells whether a cell lies in a gap between walls with no room for a table. */
+function sideGaps({ cellM }: Grid, plan: Uint8Array): (cell: number) => boolean {
+  const stepsWithin = (from: number, side: number) =>
+    Array.from(
+      { length: side ** 2 },
+      (_, i) => (from + Math.floor(i / side)) * SIDE + from + (i % side),
+    );
+  const [roomCells, alleyCells] = [
+    Math.ceil(TABLE_ROOM_M / cellM),
+    Math.floor(ALLEY_REACH_M / cellM),
+  ];
+  const [toCorners, toAlley] = [
+    stepsWithin(0, roomCells),
+    stepsWithin(-alleyCells, 2 * alleyCells + 1),
+  ];
+
+  // The side of the largest open square that has each cell as its north-east corner.
+  const sides = new Uint8Array(CELLS);
+  for (let cell = SIDE + 1; cell < CELLS; cell++) {
+    if (plan[cell]! & BUILDING || cell % SIDE === 0) continue;
+    sides[cell] = 1 + Math.min(sides[cell - 1]!, sides[cell - SIDE]!, sides[cell - SIDE - 1]!);
+  }
+  return (cell) =>
+    sides[cell]! < roomCells &&
+    !toCorners.some((step) => sides[cell + step]! >= roomCells) &&
+    !toAlley.some((step) => plan[cell + step]! & ANY_STREET);
 }
 
 /** An enclosed space smaller than this is a light well, not a courtyard. */

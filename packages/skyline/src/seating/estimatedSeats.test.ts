@@ -70,6 +70,19 @@ describe('estimated seats', () => {
     expect(shareOf(seats, ({ x, y }) => x + y < 0)).toBeGreaterThan(0.55);
   });
 
+  it.each([
+    ['stay out of a gap between two houses', 2.5, [], false],
+    ['may be in an alley that is on the map', 2.5, [['pedestrian', line([5, 6], [5, -30])]], true],
+    ['may be in a side yard', 6, [], true],
+  ])('%s', (_, widthM, alleys, isUsed) => {
+    const scene = townOf({
+      buildings: [block([-30, -20, 4, 0], 12), block([4 + widthM, -20, 30, 0], 12)],
+      streets: [['residential', line([-60, 6], [60, 6])], ...alleys],
+    });
+    const inGap = (seat) => isIn([4, -17, 4 + widthM, -3], seat);
+    expect(shareOf(estimatedSeats(scene, at(2, -6)), inGap) > 0).toBe(isUsed);
+  });
+
   it('stay around a pavilion that is not on the map', () => {
     const scene = townOf({ buildings: [block([25, -10, 40, 10], 7)] });
     const { x, y } = metresOf(surveyTerrace(scene, at(0, 0)));
