@@ -1,4 +1,5 @@
 export { LocalFrame, Outline, partsOf, type Box } from './geometry';
+export { FINEST_CELL_M } from './scan/roofs';
 export { Raster } from './scan/Raster';
 export {
   scanSquare,

@@ -1,4 +1,4 @@
-import { Raster, type Box, type ScanWindow } from '@sunny/skyline';
+import { FINEST_CELL_M, Raster, type Box, type ScanWindow } from '@sunny/skyline';
 import Flatbush from 'flatbush';
 import { fromFile, type GeoTIFFImage } from 'geotiff';
 import { toRd, type RdBox } from '../download/rd';
@@ -32,8 +32,6 @@ const RD_BOX: RdBox = [-7000, 289_000, 300_000, 629_000];
 const USER_DEFINED = 32767;
 const PIXEL_IS_POINT = 2;
 const CONVERT = 'Convert it with: gdalwarp -t_srs EPSG:28992 IN OUT';
-/** A finer scan is read at this size, which is the national one's. */
-const FINEST_CELL_M = 0.5;
 /** About this many cells at a time are searched for a first height. */
 const SEARCH_CELLS = 2 ** 20;
 

@@ -42,13 +42,30 @@ export function sliceRoof(
     return;
 
   if (Number.isNaN(known.ridgeM)) roof.removeTrees(known);
-  else roof.capAt(known.ridgeM);
+  else {
+    roof.lowerBy(coarseExcessM(scanned, known, surface.cellM));
+    roof.capAt(known.ridgeM);
+  }
   roof.fillGaps(known.height === 'measured' ? known.roofM : quantile(scanned, 0.5));
   return slicesOf(roof, chooseTops(roof.sortedLevels()));
 }
 
 const quantile = (sorted: Float32Array, share: number) =>
   sorted[Math.floor(share * (sorted.length - 1))]!;
+
+/** The national scan's cell size. A finer scan is read at this size too. */
+export const FINEST_CELL_M = 0.5;
+/** The most that a roof is lowered, for each metre that its cells are coarser than that. */
+const MOST_EXCESS_PER_M = 0.6;
+
+/**
+ * A coarse cell may hold the highest point in it: a chimney, or the house next door. That shows
+ * when about half of the roof lies above 3DBAG's height, which is a 70th percentile.
+ */
+function coarseExcessM(scanned: Float32Array, { roofM, height }: KnownLevels, cellM: number) {
+  const excessM = height === 'measured' ? quantile(scanned, 0.55) - roofM : 0;
+  return Math.max(0, Math.min(excessM, MOST_EXCESS_PER_M * (cellM - FINEST_CELL_M)));
+}
 
 /** Whether the scan shows an empty plot, or another building than the sources describe. */
 function isOutdated(scanned: Float32Array, { groundM, roofM, ridgeM, height }: KnownLevels) {
@@ -122,6 +139,10 @@ class RoofCells {
       if (!Number.isNaN(this.raster.levelsM[cell])) levelsM[count++] = this.raster.levelsM[cell]!;
     }
     return levelsM.subarray(0, count).sort();
+  }
+
+  lowerBy(dropM: number): void {
+    for (const cell of this.inside) this.raster.levelsM[cell]! -= dropM;
   }
 
   capAt(highestM: number, cells = this.inside): void {

@@ -34,6 +34,21 @@ describe('a scanned roof', () => {
     },
   );
 
+  it.each([
+    [2, 12, 11.2],
+    [2, 15, 14.1],
+    [2, 10.5, 10.5],
+    [0.5, 12, 12],
+  ])('in cells of %d m that show %d m, measured as 11.2 m, is %d m', async (cellM, seenM, topM) => {
+    const measured = house(11.2, { groundM: 0, ridgeM: 16 });
+    const scene = await scanned(
+      [measured],
+      onHouse(() => seenM),
+      { cellM },
+    );
+    expect(scene.data.buildings.heightM[0]).toBeCloseTo(topM);
+  });
+
   it('is exact and needs no slices where it is flat, and then counts as measured', async () => {
     const scene = await scanned(
       [house()],
