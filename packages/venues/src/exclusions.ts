@@ -91,7 +91,7 @@ const OTHER_BUSINESS = anyOf(
 /** Hall hire, catering and takeaway, which also go together with a terrace. */
 const SIDELINE = anyOf(
   '(party|zalen|feest) ?(centrum|complex), feestzaal, events, evenementen, productions',
-  '(party|feest|vergader|trouw) ?(locatie|boerderij|schip), ophaalservice, vakantiepark',
+  '(party|feest|vergader|trouw) ?(locatie|boerderij|schip), ophaalservice',
   '(pizza|spare ?ribs?) ?(service|koerier|taxi|lijn|line|express)',
   'catering\\w*, cateraar, traiteur, afhaal\\w*, take ?away, \\w*bezorg\\w*, delivery',
 );
