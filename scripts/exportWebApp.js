@@ -25,7 +25,7 @@ export const exportWebApp = () =>
     moveToStatic(folder);
     copyFiles('apps/mobile/assets', ICONS, path.join(folder, 'icons'));
     addMapLibre(folder);
-    await addServiceWorker(folder);
+    await addWorkers(folder);
   });
 
 /**
@@ -60,15 +60,24 @@ function addMapLibre(folder) {
 }
 
 /** @param {string} folder */
-async function addServiceWorker(folder) {
+async function addWorkers(folder) {
   const { build } = await import('esbuild');
+  const options = { bundle: true, minify: true, target: 'es2022' };
   await build({
+    ...options,
     entryPoints: [inRoot('apps/mobile/serviceWorker.ts')],
     outfile: path.join(folder, 'service-worker.js'),
-    bundle: true,
-    minify: true,
-    target: 'es2020',
   });
+  const { metafile } = await build({
+    ...options,
+    entryPoints: [inRoot('apps/mobile/src/components/TerraceMap/web/worker.ts')],
+    outdir: path.join(folder, 'static'),
+    entryNames: 'painter-[hash]',
+    format: 'esm',
+    metafile: true,
+  });
+  const name = path.basename(Object.keys(metafile.outputs).join());
+  replaceInFile(path.join(folder, 'index.html'), /%PAINTER%/g, `./static/${name}`);
 }
 
 /** @type {(from: string, names: string[], to: string) => void} */

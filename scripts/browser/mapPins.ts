@@ -17,9 +17,9 @@ interface Point {
 
 export type DrawnPin = { terraceId: string } & Look & Point;
 
-/** What the app leaves on the canvas of its markers, in the canvas's own points. */
+/** What the app leaves on the layer of its markers, in the layer's own points. */
 interface Drawn {
-  pins: ({ terraceId: string; look: Look | null } & Point)[];
+  pins: ({ terraceId: string; look: Look } & Point)[];
   clusters: ({ count: number; total: number } & Point)[];
   labels: { id?: string; name: string; note?: string }[];
   marks: { kind: string; id?: string; name?: string; lat: number; lon: number }[];
@@ -38,18 +38,21 @@ export async function readMap<Result>(page: Page, read: (map: MapLibreMap) => Re
 export async function drawnMarkers(page: Page) {
   const handle = await page.waitForFunction(() => {
     const map = document.querySelector<MapElement>('[data-testid="terrace-map"]')?.maplibre;
-    const canvas = document.querySelector<Element & { drawn?: Drawn }>(
-      '[data-testid="map-markers"]',
-    );
-    if (!canvas?.drawn || map?.isMoving()) return null;
-    const { left, top } = canvas.getBoundingClientRect();
-    const view = canvas.parentElement?.getBoundingClientRect() ?? new DOMRect();
-    const { pins, clusters, labels, marks } = canvas.drawn;
+    return !map?.isMoving() && document.querySelector('[data-testid="map-markers"]');
+  });
+  return handle.evaluate(async (element) => {
+    const layer = element as Element & { drawn(): Promise<Drawn> };
+    const { pins, clusters, labels, marks } = await layer.drawn();
+    const { left, top } = layer.getBoundingClientRect();
+    const view = layer.parentElement?.getBoundingClientRect() ?? new DOMRect();
     return {
       pins: pins
-        .flatMap(({ terraceId, look, x, y }) =>
-          look ? [{ terraceId, ...look, x: left + x, y: top + y }] : [],
-        )
+        .map(({ terraceId, look, x, y }): DrawnPin => ({
+          terraceId,
+          ...look,
+          x: left + x,
+          y: top + y,
+        }))
         .filter(
           ({ x, y }) => x >= view.left && x <= view.right && y >= view.top && y <= view.bottom,
         ),
@@ -62,7 +65,6 @@ export async function drawnMarkers(page: Page) {
       marks,
     };
   });
-  return (await handle.jsonValue()) as Omit<Drawn, 'pins'> & { pins: DrawnPin[] };
 }
 
 /** The pins in the view, once MapLibre is there too. Use `expect.poll` after changing something. */

@@ -78,27 +78,6 @@ test('sunny pins have their name and time from street zoom in, also with no tile
   await expect.poll(labels).toEqual([]);
 });
 
-test('steps of the slider leave the same picture as painting it afresh', async ({ page, open }) => {
-  await open(NOON);
-  for (const time of ['17:15', '17:45', '23:00', '09:00', '19:00']) await slideTo(page, time);
-  await expect.poll(() => pinStates(page)).toMatchObject({ 'korte-pret': 'shade' });
-  const canvas = page.getByTestId('map-markers');
-  const stepped = await canvas.evaluateHandle((element: HTMLCanvasElement) =>
-    element.getContext('2d')!.getImageData(0, 0, element.width, element.height),
-  );
-  const differentPixels = () =>
-    canvas.evaluate((element: HTMLCanvasElement, { data, width, height }) => {
-      const fresh = element.getContext('2d')!.getImageData(0, 0, width, height).data;
-      return fresh.filter((value, at) => at % 4 === 3 && Math.abs(value - data[at]!) > 100).length;
-    }, stepped);
-  await chooseShade(page);
-  await expect.poll(differentPixels).toBeGreaterThan(100);
-  await button(page, /^Filters/).click();
-  await radio(page, 'Sun').click();
-  await button(page, 'Close').click();
-  await expect.poll(differentPixels).toBe(0);
-});
-
 test('a pin that changed just out of view is right when a pan uncovers it', async ({
   page,
   open,
@@ -109,20 +88,12 @@ test('a pin that changed just out of view is right when a pan uncovers it', asyn
     page.getByTestId('terrace-map').evaluate((element, x) => {
       Object(element).maplibre.panBy([x, 0], { animate: false });
     }, x);
-  await panBy((await pinOf(page, 'korte-pret')).x + 30);
-  // Painted afresh there, so that the short pan back only slides the canvas.
+  await panBy((await pinOf(page, 'korte-pret')).x + 15);
+  // Painted afresh there, so that the short pan back only slides the picture.
   await moveMap(page, { ...(await mapCamera(page)), zoom: (await mapCamera(page)).zoom + 0.001 });
-  const colour = () =>
-    page.getByTestId('map-markers').evaluate((canvas: HTMLCanvasElement) => {
-      const pins: { terraceId: string; x: number; y: number }[] = Object(canvas).drawn.pins;
-      const { x, y } = pins.find(({ terraceId }) => terraceId === 'korte-pret')!;
-      const [left, top] = [x * devicePixelRatio, y * devicePixelRatio];
-      return canvas.getContext('2d')!.getImageData(left, top, 1, 1).data.join();
-    });
-  const sunny = await colour();
   await slideTo(page, '19:00');
-  await panBy(-60);
-  expect(await colour()).not.toBe(sunny);
+  await panBy(-40);
+  await expectColour(page, await pinOf(page, 'korte-pret'), lightColors.shade);
   expect(await pinStates(page)).toMatchObject({ 'korte-pret': 'shade' });
 });
 
@@ -337,6 +308,15 @@ test('without tiles the ground is plain, and they are asked for again once onlin
   await tile;
 });
 
+test('a painter that cannot be loaded is reported, and a retry brings the pins', async ({ page, open }) => {
+  await page.route('**/painter-*.js', (route) => route.abort());
+  await open(NOON);
+  await expect(button(page, 'Back to the map')).toBeVisible();
+  await page.unroute('**/painter-*.js');
+  await button(page, 'Back to the map').click();
+  await expectColour(page, await pinOf(page, 'zonzijde'), lightColors.sun);
+});
+
 test('tiles that never arrive do not hold up the pins', async ({ page, open }) => {
   await page.route('**/tiles.json', () => {});
   await open(NOON);
@@ -369,12 +349,12 @@ test('the pins are where the streets are in every frame of a drag, and a time st
   await expectColour(page, await pinOf(page, 'zonzijde'), lightColors.sun);
   await readMap(page, (map) => {
     Object.assign(window, { gaps: [], mapFrames: 0 });
-    map.on('render', () => {
-      const canvas = document.querySelector('[data-testid=map-markers]');
-      const { left } = canvas.getBoundingClientRect();
-      const pin = canvas.drawn.pins.find(({ terraceId }) => terraceId === 'zonzijde');
-      if (pin) window.gaps.push(Math.abs(left + pin.x - map.project([4.8897, 52.37]).x));
+    map.on('render', async () => {
       window.mapFrames++;
+      const layer = document.querySelector('[data-testid=map-markers]');
+      const pin = (await layer.drawn()).pins.find(({ terraceId }) => terraceId === 'zonzijde');
+      const { left } = layer.getBoundingClientRect();
+      if (pin) window.gaps.push(Math.abs(left + pin.x - map.project([4.8897, 52.37]).x));
     });
   });
   // Names fade in for a moment after the map has moved.

@@ -156,15 +156,44 @@ test('shadows can be switched off, and stay off after a restart', async ({ page,
   await expectGround(page, -10, 0, SHADE);
 });
 
+/** Runs in the painter's worker, ahead of its script. It has `getContext`'s own answer as `context`. */
+const inWorker = (page: Page, onWebGl: string) =>
+  page.route('**/painter-*.js', async (route) => {
+    const response = await route.fetch();
+    const hook = `if (typeof document === 'undefined') {
+      const { getContext } = OffscreenCanvas.prototype;
+      OffscreenCanvas.prototype.getContext = function (kind, options) {
+        const context = getContext.call(this, kind, options);
+        if (kind === 'webgl2') { ${onWebGl} }
+        return context;
+      };
+    }`;
+    await route.fulfill({ response, body: hook + (await response.text()) });
+  });
+const painterOf = (page: Page) => page.workers().find((each) => each.url().includes('painter'));
+
+test('where a worker has no WebGL, the page paints the shade', async ({ page, open }) => {
+  await inWorker(page, 'return null');
+  await open();
+  await expectGround(page, -45, 0, SUNLIT);
+  expect(painterOf(page)).toBeUndefined();
+  await slideTo(page, '09:00');
+  await expectGround(page, -45, 0, SHADE);
+});
+
 test('the shade comes back with a lost WebGL context, at the time chosen meanwhile', async ({
   page,
   open,
 }) => {
+  await inWorker(page, "self.loser = context.getExtension('WEBGL_lose_context')");
   await open();
   await expectGround(page, -45, 0, SUNLIT);
+  await painterOf(page)!.evaluate('loser.loseContext()');
+  await expectGround(page, -45, 0, UNKNOWN);
   const restore = await loseWebGl(page);
   await slideTo(page, '09:00');
   await restore();
+  await painterOf(page)!.evaluate('loser.restoreContext()');
   await expectGround(page, -45, 0, SHADE);
   await expectGround(page, 55, 30, UNKNOWN);
 });

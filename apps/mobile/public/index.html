@@ -17,6 +17,7 @@
     <link rel="icon" href="icons/favicon.png" />
     <link rel="apple-touch-icon" href="icons/icon-192.png" />
     <meta id="maplibre" name="maplibre" content="%MAPLIBRE%" />
+    <link id="painter" rel="modulepreload" href="%PAINTER%" />
     <style>
       html,
       body,

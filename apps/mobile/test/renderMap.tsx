@@ -1,12 +1,17 @@
+import { wallClock } from '@sunny/sun';
+import { act } from '@testing-library/react-native';
 import { DEFAULT_FILTERS, type Terrace } from '@sunny/terraces';
 import { TerraceMap } from '../src/components/TerraceMap/TerraceMap';
 import type { TerraceMapProps } from '../src/components/TerraceMap/types';
+import { minuteChosen } from '../src/store/viewSlice';
 import { DAM } from './fakes/fakeLocation';
 import { renderWithState } from './renderWithState';
-import { amsterdam, settle } from './time';
+import { settle } from './time';
 
-/** The platform's map alone, over Dam square on a summer noon. `change` gives it new props. */
-export async function renderMap(terraces: Terrace[], overrides: Partial<TerraceMapProps> = {}) {
+type Changes = Partial<TerraceMapProps> & { atMs?: number };
+
+/** The platform's map alone, over Dam square on a summer noon. `change` gives it new props or a time. */
+export async function renderMap(terraces: Terrace[], { atMs, ...overrides }: Changes = {}) {
   const handlers = {
     onSettled: jest.fn(),
     onPressTerrace: jest.fn(),
@@ -14,7 +19,6 @@ export async function renderMap(terraces: Terrace[], overrides: Partial<TerraceM
     onLongPress: jest.fn(),
   };
   let props: TerraceMapProps = {
-    atMs: amsterdam('2027-06-21 13:00'),
     filters: DEFAULT_FILTERS,
     initialCamera: { center: DAM, zoom: 15 },
     target: null,
@@ -28,12 +32,14 @@ export async function renderMap(terraces: Terrace[], overrides: Partial<TerraceM
     ...handlers,
     ...overrides,
   };
-  const { rerender } = await renderWithState(<TerraceMap {...props} />, { terraces });
+  const { rerender, store } = await renderWithState(<TerraceMap {...props} />, { terraces });
 
-  async function change(changes: Partial<TerraceMapProps>) {
+  async function change({ atMs, ...changes }: Changes) {
+    if (atMs) act(() => store.dispatch(minuteChosen(wallClock(atMs).minuteOfDay)));
     props = { ...props, ...changes };
     rerender(<TerraceMap {...props} />);
     await settle();
   }
+  if (atMs) await change({ atMs });
   return { ...handlers, change };
 }

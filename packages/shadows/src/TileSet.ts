@@ -44,12 +44,12 @@ export class TileSet {
     const detailIds = listed(DETAIL_REACH_M, DETAIL_ZOOM);
     const farIds = detailIds.length > 0 ? listed(FAR_REACH_M, FAR_ZOOM) : [];
     const [detail, far] = await Promise.all([
-      Promise.all(detailIds.map(async (id) => [tileName(id), await this.tile(id)] as const)),
+      Promise.all(detailIds.map((id) => this.tile(id))),
       Promise.all(farIds.map((id) => this.tile(id))),
     ]);
 
     const key = [...detailIds, ...farIds].map(tileName).join();
-    const town = this.towns.get(key) ?? new Town(this.index.version, new Map(detail), far);
+    const town = this.towns.get(key) ?? new Town(this.index.version, detail, far);
     this.towns.set(key, town);
     return town;
   }

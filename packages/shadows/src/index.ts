@@ -17,4 +17,4 @@ export {
   type TileIndex,
 } from './tileIndex';
 export { TileSet, type TileFile } from './TileSet';
-export type { Town } from './Town';
+export { townFrom, type Town, type TownData } from './Town';

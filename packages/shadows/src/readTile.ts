@@ -40,6 +40,8 @@ export interface GroundPatch extends Box {
 }
 
 export interface Tile {
+  /** What it was read from. */
+  readonly source: readonly [id: TileId, bytes: Uint8Array];
   readonly blocks: readonly Block[];
   readonly ground: () => readonly GroundPatch[];
   /** Decodes only one block's ground. Undefined where there is no scan. */
@@ -108,6 +110,7 @@ export function readTile(id: TileId, bytes: Uint8Array): Tile {
 
   const areasIn = (name: string) => lazy(() => featuresOf(name).flatMap(areasOf));
   return {
+    source: [id, bytes],
     blocks,
     ground: lazy(() => groundFeatures().flatMap(patchesOf)),
     groundAt(x, y) {

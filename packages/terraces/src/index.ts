@@ -1,6 +1,12 @@
 export { groupBy } from './arrays';
 export type { Cell } from './dataset/Cell';
-export { openCells, openDataset, type Dataset } from './dataset/Dataset';
+export {
+  datasetFrom,
+  openCells,
+  openDataset,
+  type Dataset,
+  type DatasetData,
+} from './dataset/Dataset';
 export { openPart, saveInParts, type Arrived } from './dataset/parts';
 export * from './distance';
 export { DatasetError } from './format/DatasetError';

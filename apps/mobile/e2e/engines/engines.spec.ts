@@ -5,15 +5,16 @@ import { BROWSERS, type Browser } from './browsers';
 /** The light map's shade on land. */
 const SHADE = [200, 195, 180];
 
-/** Those on the screen: the canvas reaches beyond it. */
+/** Those on the screen: the picture reaches beyond it. */
 const pins = (browser: Browser) =>
-  browser.run(() => {
-    const canvas = document.querySelector('[data-testid="map-markers"]');
-    if (!canvas?.drawn) return [];
-    const { left, top } = canvas.getBoundingClientRect();
-    return canvas.drawn.pins
+  browser.run(async () => {
+    const layer = document.querySelector('[data-testid="map-markers"]');
+    if (!layer) return [];
+    const { pins } = await layer.drawn();
+    const { left, top } = layer.getBoundingClientRect();
+    return pins
       .filter(({ x, y }) => x > -left && x < innerWidth - left && y > -top && y < innerHeight - top)
-      .flatMap(({ terraceId, look }) => (look ? [{ terraceId, state: look.state }] : []));
+      .map(({ terraceId, look }) => ({ terraceId, state: look.state }));
   });
 const words = (browser: Browser) => browser.run(() => document.body.innerText);
 

@@ -25,10 +25,10 @@ async function colourAt(page: Page, { x, y }: Point) {
 export const expectColour = (page: Page, point: Point, colour: string | RegExp) =>
   expect.poll(() => colourAt(page, point)).toMatch(colour);
 
-/** Takes every WebGL context away, as phones do to a tab in the background. Returns the undo. */
+/** Takes the map's WebGL context away, as phones do to a tab in the background. Returns the undo. */
 export async function loseWebGl(page: Page) {
   const losers = await page.evaluateHandle(() =>
-    [...document.querySelectorAll('canvas')].flatMap((canvas) => {
+    [...document.querySelectorAll<HTMLCanvasElement>('.maplibregl-canvas')].flatMap((canvas) => {
       const loser = canvas.getContext('webgl2')?.getExtension('WEBGL_lose_context');
       loser?.loseContext();
       return loser ?? [];

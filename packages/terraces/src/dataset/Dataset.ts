@@ -181,6 +181,16 @@ export class Dataset {
     return new Dataset({ ...this.info, bbox }, this.municipalities, this.places, filled);
   }
 
+  /** What another thread needs to open it with `datasetFrom`, but for the places. */
+  toData() {
+    const { info, municipalities, cells } = this;
+    return {
+      info,
+      municipalities: municipalities.packed,
+      cells: cells.map(({ packed }) => packed),
+    };
+  }
+
   /** Unpacks and checks everything. */
   all(): Terrace[] {
     return this.cells.flatMap(({ firstRow, count }) =>
@@ -188,6 +198,11 @@ export class Dataset {
     );
   }
 }
+
+export type DatasetData = ReturnType<Dataset['toData']>;
+
+export const datasetFrom = ({ info, municipalities, cells }: DatasetData) =>
+  new Dataset(info, new Municipalities(municipalities), new Places(), cells);
 
 const isWholeUpTo = (value: unknown, limit: number) =>
   Number.isInteger(value) && Math.abs(value as number) <= limit;

@@ -110,7 +110,7 @@ function unpackMunicipality(packed: unknown): Municipality {
 export class Municipalities {
   private readonly known: (Municipality | undefined)[] = [];
 
-  constructor(private readonly packed: readonly unknown[]) {}
+  constructor(readonly packed: readonly unknown[]) {}
 
   at(index: number): Municipality {
     return (this.known[index] ??= unpackMunicipality(this.packed[index]));

@@ -4,7 +4,6 @@ import { Keyboard } from 'react-native';
 import { useDatasetSoFar } from '../../contexts/DatasetContext';
 import { useLayout } from '../../contexts/LayoutContext';
 import { useLocation } from '../../contexts/LocationContext';
-import { useChosenTime } from '../../hooks/useChosenTime';
 import { useFilters } from '../../hooks/useFilters';
 import { useKeptSpots, useSpot } from '../../hooks/useTerrace';
 import { useOpenSpot } from '../../hooks/useOpenSpot';
@@ -16,11 +15,10 @@ import { mapMoved } from '../../store/viewSlice';
 import { TerraceMap } from '../TerraceMap/TerraceMap';
 import type { TerraceMapProps } from '../TerraceMap/types';
 
-/** The map, tied to the chosen time, the filters and the user's position. */
+/** The map, tied to the filters and the user's position. */
 export function LiveMap({ insets }: Pick<TerraceMapProps, 'insets'>) {
   const dispatch = useAppDispatch();
   const store = useAppStore();
-  const { atMs } = useChosenTime();
   const { position } = useLocation();
   const { reportMapUnavailable } = useLayout();
   const filters = useFilters();
@@ -54,7 +52,6 @@ export function LiveMap({ insets }: Pick<TerraceMapProps, 'insets'>) {
   const onMoveCross = useCallback((place: LatLon) => void dispatch(crossMoved(place)), [dispatch]);
   return (
     <TerraceMap
-      atMs={atMs}
       filters={filters}
       initialCamera={initialCamera}
       target={target}

@@ -3,7 +3,7 @@ import { useShadowTiles } from '../../contexts/ShadowTilesContext';
 import { useAppDispatch, useAppSelector } from '../../store/hooks';
 import { shadowsSwitched } from '../../store/settingsSlice';
 import { IconButton } from '../controls/Button';
-import { DETAIL_FROM_ZOOM } from '../TerraceMap/camera';
+import { DETAIL_FROM_ZOOM } from '../TerraceMap/view';
 
 /** Switches the map's shadows. It is there wherever they could show. */
 export function ShadowsButton() {

@@ -16,16 +16,18 @@ import { memo, useMemo, useRef, useState, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useStrings } from '../../contexts/LanguageContext';
 import type { MapView } from '../../types/view';
-import { DETAIL_FROM_ZOOM, useCamera, ZOOM_RANGE } from './camera';
+import { useCamera, ZOOM_RANGE } from './camera';
 import { markDots, PIN_SCALES, pinDot } from './dots';
 import { MapNotes } from './MapNotes';
-import { clusterLabel, markerNear, pressMarker, useMarkers, type Markers } from './markers';
+import { clusterLabel, markerNear, pressMarker, type Markers } from './markers';
 import { ClusterBubble, LabelView } from './markerViews';
 import { useShade, useShadePolygons, type NativeShade } from './shade';
 import { useMapStyle, type MapStyle } from './style/baseStyle';
 import type { MapPalette } from './style/mapPalette';
 import { collectionOf } from './style/sources';
 import type { TerraceMapProps } from './types';
+import { useMarkers } from './useMarkers';
+import { DETAIL_FROM_ZOOM } from './view';
 
 /** Pins are drawn on the GPU, so their number needs no limit. Labels are views. */
 const LIMITS = {
@@ -59,7 +61,7 @@ export function TerraceMap(props: TerraceMapProps) {
   const { markers, settle } = useMarkers(props, LIMITS);
   const { layout, looks, labels, view } = markers;
   const { town, note } = useShade(view, props, props.showsShadows);
-  const shade = useShadePolygons(town, view, props.atMs);
+  const shade = useShadePolygons(town, view);
   const { goTo, track } = useCamera(props, isReady, ({ center, zoom }, duration) =>
     camera.current?.flyTo({ center: lngLatOf(center), zoom, duration }),
   );

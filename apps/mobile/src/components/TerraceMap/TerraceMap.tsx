@@ -11,17 +11,11 @@ import { AppleMarker, LabelMarker, MarkMarker, PinMarker, ShadeOverlays } from '
 import { placeOf, regionOf, useRegions } from './appleRegions';
 import { useCamera } from './camera';
 import { MapNotes } from './MapNotes';
-import {
-  clusterLabel,
-  CREDITS_PT,
-  DOUBLE_TAP_MS,
-  pressMarker,
-  useMarkers,
-  type Mark,
-} from './markers';
+import { clusterLabel, CREDITS_PT, DOUBLE_TAP_MS, pressMarker, type Mark } from './markers';
 import { ClusterBubble } from './markerViews';
 import { useShade, useShadePolygons } from './shade';
 import type { TerraceMapProps } from './types';
+import { useMarkers } from './useMarkers';
 
 /** Each marker is a native view, and MapKit does not reuse them here. A stock pin is a balloon. */
 const LIMITS = { maxMarkers: 250, marginCells: 0, maxLabels: 12, pinRadiusPt: 14, pinLiftPt: 20 };
@@ -42,7 +36,7 @@ export function TerraceMap(props: TerraceMapProps) {
   const { markers, settle } = useMarkers(props, LIMITS);
   const { layout, looks, marks, labels, view } = markers;
   const { town, note } = useShade(view, props, props.showsShadows);
-  const shade = useShadePolygons(town, view, props.atMs);
+  const shade = useShadePolygons(town, view);
   const { goTo, track } = useCamera(props, isReady, regions.moveTo);
   const taps = useTaps((marker) => pressMarker(marker, props, goTo));
 

@@ -3,42 +3,34 @@ import { boxOf } from '@sunny/shadows';
 import { useEffect, useEffectEvent, useLayoutEffect, useMemo, useRef } from 'react';
 import { Dimensions } from 'react-native';
 import useLatestCallback from 'use-latest-callback';
-import { useStrings } from '../../contexts/LanguageContext';
+import { useLanguage, useStrings } from '../../contexts/LanguageContext';
 import type { MapView } from '../../types/view';
 import { useCamera } from './camera';
 import { MapNotes } from './MapNotes';
-import { clusterLabel, markerNear, pressMarker, useMarkers, viewAt } from './markers';
+import { clusterLabel, pressMarker } from './markers';
 import { useShade } from './shade';
 import { useMapStyle } from './style/baseStyle';
 import type { TerraceMapProps } from './types';
-import { MarkerPainter } from './web/MarkerPainter';
-import { ShadeCanvas } from './web/ShadeCanvas';
-import { CANVAS_STYLE, SlidingCanvas } from './web/SlidingCanvas';
+import { useMarkerInputs } from './useMarkers';
+import { viewAt } from './view';
+import type { Answers } from './web/messages';
+import { useCutOuts } from './web/useCutOuts';
 import { useMap } from './web/useMap';
+import { useOverlay } from './web/useOverlay';
 import { useTaps, type Point } from './web/useTaps';
 
-const LIMITS = {
-  maxMarkers: Infinity,
-  marginCells: 1,
-  maxLabels: 60,
-  pinRadiusPt: 8,
-  pinLiftPt: 0,
-};
-
 /**
- * The map in a browser: the shade, then maplibre-gl's streets and names, then the markers. Those
- * have a plain canvas, so they show and take taps before MapLibre has loaded, and without it.
+ * The map in a browser: the shade, then maplibre-gl's streets and names, then the markers. A worker
+ * paints the first and the last, so pins show and take taps before MapLibre has loaded, and without it.
  */
 export function TerraceMap(props: TerraceMapProps) {
   const strings = useStrings();
-  const { style, hasTiles, ...layering } = useMapStyle();
-  const { palette } = layering;
+  const mapStyle = useMapStyle();
+  const { style, hasTiles, palette } = mapStyle;
   const container = useRef<HTMLDivElement>(null);
-  const canvas = useRef<HTMLCanvasElement>(null);
-  const overlay = useRef<{ canvas: SlidingCanvas; painter: MarkerPainter }>(undefined);
-  const { markers, follow, settle } = useMarkers(props, LIMITS);
+  const { inputs, settle } = useMarkerInputs(props);
   const size = useRef<{ width: number; height: number }>(Dimensions.get('window'));
-  const view = useRef(markers.view);
+  const view = useRef(inputs.view);
   const cameraOf = () => ({ center: view.current.mapCenter, zoom: view.current.zoom });
 
   const { map, styled, retry } = useMap(container, style, {
@@ -47,21 +39,19 @@ export function TerraceMap(props: TerraceMapProps) {
     onSettled: (settled) => settle(settled),
     onUnavailable: props.onUnavailable,
   });
-  const { town, note } = useShade(markers.view, props, props.showsShadows && styled !== null);
-  const seating = useMemo(() => town?.seating ?? [], [town]);
-  const isSun = props.filters.mode === 'sun';
-
-  const paint = useLatestCallback((hasChanged: boolean) => {
-    if (!canvas.current) return;
-    const { canvas: sliding, painter } = (overlay.current ??= overlayOn(canvas.current));
-    const isDue = sliding.follow(view.current) || hasChanged || painter.isMarginStale;
-    if (!isDue || !sliding.frame) return;
-    painter.paint({ markers, seating, palette, isSun }, sliding.frame, view.current.bounds);
+  const { town, note } = useShade(inputs.view, props, props.showsShadows && styled !== null);
+  const { overlay, shadeLayer, markerLayer, hasPins, clusters, ground } = useOverlay({
+    ...inputs,
+    dataset: useMemo(() => inputs.dataset.toData(), [inputs.dataset]),
+    town: town?.data ?? null,
+    language: useLanguage(),
+    palette,
   });
+  useCutOuts(styled, ground, mapStyle);
+
   function onMove(moved: MapView) {
     view.current = moved;
-    paint(false);
-    follow(moved);
+    overlay.current?.update({ live: moved, pixelRatio: devicePixelRatio });
     track(moved);
   }
   function jumpTo(settled: MapView) {
@@ -88,10 +78,8 @@ export function TerraceMap(props: TerraceMapProps) {
     if (container.current) observer.observe(container.current);
     return () => observer.disconnect();
   }, []);
-  useLayoutEffect(() => paint(true), [paint, markers, seating, palette, isSun]);
 
   // The benchmark times a first visit up to this.
-  const hasPins = markers.layout.pins.length > 0;
   useLayoutEffect(() => {
     if (hasPins) requestAnimationFrame(() => performance.mark('first-pins'));
   }, [hasPins]);
@@ -104,22 +92,26 @@ export function TerraceMap(props: TerraceMapProps) {
     const worldPt = worldSizePt(view.current.zoom);
     return { lat: latOfY(north + y / worldPt), lon: lonOfX(west + x / worldPt) };
   }
-  const markerAt = (point: Point) => markerNear(markers, placeAt(point), view.current.zoom);
+  const markerAt = async (point: Point) =>
+    overlay.current?.ask({ about: 'marker', place: placeAt(point) });
+  const press = useLatestCallback((marker: Answers['marker']) => pressMarker(marker, props, goTo));
   useTaps(container, {
-    onTap: (point) => pressMarker(markerAt(point), props, goTo),
+    onTap: async (point) => press(await markerAt(point)),
     onLongPress: (point) => props.onLongPress?.(placeAt(point)),
-    onHover(point) {
+    async onHover(point) {
       const surface = map.current?.getCanvasContainer();
-      if (surface) surface.style.cursor = markerAt(point) ? 'pointer' : '';
+      if (surface) surface.style.cursor = (await markerAt(point)) ? 'pointer' : '';
     },
   });
 
   return (
     <div style={{ ...FILL, zIndex: 0, overflow: 'clip', backgroundColor: palette.ground }}>
-      <ShadeCanvas map={styled} town={town} atMs={props.atMs} {...layering} />
+      <div ref={shadeLayer} aria-hidden data-testid="map-shade" hidden={!ground} style={LAYER} />
       <div ref={container} data-testid="terrace-map" style={FILL} />
-      <canvas ref={canvas} data-testid="map-markers" style={CANVAS_STYLE}>
-        {markers.looks.clusters.map(
+      <div ref={markerLayer} aria-hidden data-testid="map-markers" style={LAYER} />
+      {/* For screen readers. What stands in a canvas takes no layout. */}
+      <canvas width={0} height={0}>
+        {clusters.map(
           (look, at) =>
             look.total > 0 && (
               <div
@@ -144,7 +136,11 @@ export function TerraceMap(props: TerraceMapProps) {
 
 const FILL = { position: 'absolute', inset: 0, width: '100%', height: '100%' } as const;
 
-function overlayOn(element: HTMLCanvasElement) {
-  const painter = new MarkerPainter(element.getContext('2d') as CanvasRenderingContext2D);
-  return { canvas: new SlidingCanvas(Object.assign(element, { drawn: painter })), painter };
-}
+const LAYER = {
+  position: 'absolute',
+  left: 0,
+  top: 0,
+  transformOrigin: '0 0',
+  pointerEvents: 'none',
+  willChange: 'transform',
+} as const;

@@ -6,8 +6,7 @@ import type { LatLng, default as MapView, Region } from 'react-native-maps';
 import useLatestCallback from 'use-latest-callback';
 import type { Camera } from '../../types/view';
 import { coordinateOf } from './appleMarkers';
-import { movedSouth } from './camera';
-import { viewAt } from './markers';
+import { movedSouth, viewAt } from './view';
 
 /** A report of rest can cross an order to move, and the map reports nothing while it glides. */
 const STILL_MS = 1000;

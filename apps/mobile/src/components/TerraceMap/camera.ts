@@ -1,37 +1,23 @@
-import { latOfY, worldSizePt, xOfLon, yOfLat } from '@sunny/markers';
+import { worldSizePt, xOfLon, yOfLat } from '@sunny/markers';
 import type { LatLon } from '@sunny/sun';
-import type { Bbox } from '@sunny/terraces';
 import { useEffect, useEffectEvent, useRef } from 'react';
 import useLatestCallback from 'use-latest-callback';
 import { useReducedMotion } from '../../hooks/accessibility';
 import { ZOOM } from '../../theme/tokens';
 import type { Camera, MapView } from '../../types/view';
 import type { TerraceMapProps } from './types';
+import { movedSouth, uncovered } from './view';
 
 type Insets = TerraceMapProps['insets'];
 
 /** From the whole country on a small phone to a single street corner. */
 export const ZOOM_RANGE = { minZoom: 5, maxZoom: 19 } as const;
-/** Shadows and names show from here in. MapKit may fit a region a little short of street zoom. */
-export const DETAIL_FROM_ZOOM = ZOOM.street - 0.25;
 
 const GLIDE_MS = 600;
 /** A pin this near to the edge of the uncovered map is not in sight. */
 const SIGHT_MARGIN_PT = 24;
 /** A map that lies this near to where it was sent has not been dragged. */
 const UNMOVED_PT = 4;
-
-export const movedSouth = ({ lat, lon }: LatLon, points: number, zoom: number): LatLon => ({
-  lat: points === 0 ? lat : latOfY(yOfLat(lat) + points / worldSizePt(zoom)),
-  lon,
-});
-
-/** The part of a view that no control or sheet covers. */
-export function uncovered({ bounds, zoom }: MapView, { top, bottom }: Insets): Bbox {
-  const [minLon, minLat, maxLon, maxLat] = bounds;
-  const latOf = (lat: number, points: number) => movedSouth({ lat, lon: 0 }, points, zoom).lat;
-  return [minLon, latOf(minLat, -bottom), maxLon, latOf(maxLat, top)];
-}
 
 function isInSight({ lat, lon }: LatLon, view: MapView, insets: Insets): boolean {
   const [minLon, minLat, maxLon, maxLat] = uncovered(view, insets);

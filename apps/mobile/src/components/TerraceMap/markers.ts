@@ -1,7 +1,6 @@
 import { lruMemoize } from '@reduxjs/toolkit';
 import {
   areaCovers,
-  boundsAround,
   colourMarkers,
   Labeller,
   latOfY,
@@ -13,20 +12,24 @@ import {
   yOfLat,
   type ClusterLook,
   type Label,
+  type MarkerArea,
   type MarkerLayout,
   type MarkerLooks,
   type PinLook,
 } from '@sunny/markers';
 import { floorToSample, formatTime, restOfDay, type LatLon } from '@sunny/sun';
-import { DatasetAtTime, kindFiltersOf, type KindFilters, type Terrace } from '@sunny/terraces';
-import { useCallback, useMemo, useState } from 'react';
-import { Dimensions } from 'react-native';
-import { useDatasetSoFar } from '../../contexts/DatasetContext';
-import { useStrings } from '../../contexts/LanguageContext';
+import {
+  DatasetAtTime,
+  kindFiltersOf,
+  type Dataset,
+  type Filters,
+  type KindFilters,
+  type Terrace,
+} from '@sunny/terraces';
 import type { Strings } from '../../i18n/strings';
 import type { Camera, MapView } from '../../types/view';
-import { DETAIL_FROM_ZOOM, uncovered } from './camera';
 import type { TerraceMapProps } from './types';
+import { DETAIL_FROM_ZOOM, uncovered } from './view';
 
 /** What a platform's map can hold, and the room that its pins take. */
 export interface MarkerLimits {
@@ -64,156 +67,139 @@ export interface Markers {
   view: MapView;
 }
 
-export function viewAt({ center, zoom }: Camera, size: { width: number; height: number }): MapView {
-  return { mapCenter: center, zoom, bounds: boundsAround(center, zoom, size) };
+type Marked = Pick<
+  TerraceMapProps,
+  'spots' | 'shortlist' | 'markedPlace' | 'userPosition' | 'chosen'
+>;
+
+export interface MarkerInputs extends Pick<TerraceMapProps, 'filters' | 'insets'> {
+  dataset: Dataset;
+  /** Terraces are still to come, so no count would be true. */
+  isPartial: boolean;
+  atMs: number;
+  marked: Marked;
+  /** Where the map last came to rest. */
+  view: MapView;
+  words: Strings['map'];
 }
 
 /** A day of the slider, as a thumb goes to and fro. */
 const KEPT_STEPS = 72;
 
 /**
- * The markers for what the map shows. `follow` tells it the view and is cheap enough for every
- * frame, and `settle` also places the labels anew. A step in time keeps `layout`.
+ * Returns a function that gives a map's markers, and works out only what its inputs have changed.
+ * With the view of a moving map it is cheap enough for every frame. A step in time keeps `layout`.
  */
-export function useMarkers(props: TerraceMapProps, limits: MarkerLimits) {
-  const { atMs, filters } = props;
-  const { maxMarkers, marginCells } = limits;
-  const { dataset, isPartial } = useDatasetSoFar();
-
-  // The window stands in for the map until that has a size, so the first pins need not wait.
-  const [view, setView] = useState(() => viewAt(props.initialCamera, Dimensions.get('window')));
-  const [area, setArea] = useState(() => markerAreaOf(view.bounds, view.zoom, marginCells));
-  const follow = useCallback(
-    ({ bounds, zoom }: MapView) =>
-      setArea((current) =>
-        areaCovers(current, markerAreaOf(bounds, zoom))
-          ? current
-          : markerAreaOf(bounds, zoom, marginCells),
-      ),
-    [marginCells],
+export function createMarkerSelector(limits: MarkerLimits) {
+  let area: MarkerArea | undefined;
+  const layoutOf = lruMemoize(
+    (dataset: Dataset, isPartial: boolean, area: MarkerArea, kindsJson: string) => {
+      const kinds = JSON.parse(kindsJson) as KindFilters;
+      const all = layOutMarkers(dataset, area, kinds, limits.maxMarkers);
+      return isPartial ? { ...all, clusters: [] } : all;
+    },
   );
-  function settle(settled: MapView) {
-    follow(settled);
-    setView(settled);
-    props.onSettled(settled);
-  }
-
-  const kindsJson = JSON.stringify(kindFiltersOf(filters));
-  const layout = useMemo(() => {
-    const all = layOutMarkers(dataset, area, JSON.parse(kindsJson) as KindFilters, maxMarkers);
-    return isPartial ? { ...all, clusters: [] } : all;
-  }, [dataset, isPartial, area, kindsJson, maxMarkers]);
-  const atTime = useMemo(() => new DatasetAtTime(dataset, atMs), [dataset, atMs]);
-  const looksAt = useMemo(() => {
-    const colour = (sampleMs: number) =>
-      colourMarkers(new DatasetAtTime(dataset, sampleMs), layout, filters);
-    return lruMemoize(colour, { maxSize: KEPT_STEPS });
-  }, [dataset, layout, filters]);
-  const looks = looksAt(floorToSample(atMs));
-
-  const places = useMarkedPlaces(props, layout);
-  const marks = useMemo(
-    () =>
-      places.map(({ terrace, ...mark }): Mark =>
-        terrace ? { ...mark, look: lookOfSite(terrace, atMs, filters) } : mark,
-      ),
-    [places, atMs, filters],
+  const colouringOf = lruMemoize((dataset: Dataset, layout: MarkerLayout, filters: Filters) =>
+    lruMemoize(
+      (sampleMs: number) => colourMarkers(new DatasetAtTime(dataset, sampleMs), layout, filters),
+      { maxSize: KEPT_STEPS },
+    ),
   );
-  const labels = useLabels({ layout, looks, marks: places, view }, atTime, props, limits);
-  const markers: Markers = useMemo(
-    () => ({ layout, looks, marks, labels, view }),
-    [layout, looks, marks, labels, view],
+  const placesOf = lruMemoize(markedPlaces);
+  const marksOf = lruMemoize((places: readonly MarkedPlace[], atMs: number, filters: Filters) =>
+    places.map(({ terrace, ...mark }): Mark =>
+      terrace ? { ...mark, look: lookOfSite(terrace, atMs, filters) } : mark,
+    ),
   );
-  return { markers, follow, settle };
+  const labellingOf = lruMemoize(createLabelling);
+
+  return (inputs: MarkerInputs, { bounds, zoom } = inputs.view): Markers => {
+    const { dataset, isPartial, atMs, filters, view } = inputs;
+    if (!area || !areaCovers(area, markerAreaOf(bounds, zoom))) {
+      area = markerAreaOf(bounds, zoom, limits.marginCells);
+    }
+    const layout = layoutOf(dataset, isPartial, area, JSON.stringify(kindFiltersOf(filters)));
+    const looks = colouringOf(dataset, layout, filters)(floorToSample(atMs));
+    const places = placesOf(inputs.marked, layout);
+    const { top, bottom } = inputs.insets;
+    const labelsOf = labellingOf(dataset, layout, places, view, top, bottom, limits);
+    const labels = labelsOf(looks, atMs, inputs.words);
+    return { layout, looks, marks: marksOf(places, atMs, filters), labels, view };
+  };
 }
 
-/** The marks, as far as they do not depend on the time. */
-function useMarkedPlaces(props: TerraceMapProps, { pins }: MarkerLayout) {
-  const { spots, shortlist, markedPlace, userPosition, chosen } = props;
-  return useMemo(() => {
-    const markOf = (kind: Mark['kind'], terrace: Terrace) => {
-      const { id, name } = terrace;
-      // Its pin may stand beside its place, to clear another.
-      const { lat, lon } = pins.find((pin) => pin.id === id) ?? terrace;
-      // The chosen terrace's page has its name.
-      return { kind, lat, lon, id, terrace, ...(kind !== 'chosen' && { name }) };
-    };
-    const others = (kind: Mark['kind'], terraces: readonly Terrace[]) =>
-      terraces.filter(({ id }) => id !== chosen?.id).map((terrace) => markOf(kind, terrace));
+/** A mark, as far as it does not depend on the time. */
+type MarkedPlace = Mark & { terrace?: Terrace };
 
-    const marks: (Mark & { terrace?: Terrace })[] = [
-      ...others('spot', spots),
-      ...others('shortlisted', shortlist),
-    ];
-    if (markedPlace) marks.push({ ...markedPlace, kind: 'place' });
-    if (userPosition) marks.push({ kind: 'user', lat: userPosition.lat, lon: userPosition.lon });
-    if (chosen) marks.push(markOf('chosen', chosen));
-    return marks;
-  }, [spots, shortlist, markedPlace, userPosition, chosen, pins]);
+function markedPlaces(marked: Marked, { pins }: MarkerLayout): MarkedPlace[] {
+  const { spots, shortlist, markedPlace, userPosition, chosen } = marked;
+  const markOf = (kind: Mark['kind'], terrace: Terrace) => {
+    const { id, name } = terrace;
+    // Its pin may stand beside its place, to clear another.
+    const { lat, lon } = pins.find((pin) => pin.id === id) ?? terrace;
+    // The chosen terrace's page has its name.
+    return { kind, lat, lon, id, terrace, ...(kind !== 'chosen' && { name }) };
+  };
+  const others = (kind: Mark['kind'], terraces: readonly Terrace[]) =>
+    terraces.filter(({ id }) => id !== chosen?.id).map((terrace) => markOf(kind, terrace));
+
+  const marks: MarkedPlace[] = [...others('spot', spots), ...others('shortlisted', shortlist)];
+  if (markedPlace) marks.push({ ...markedPlace, kind: 'place' });
+  if (userPosition) marks.push({ kind: 'user', lat: userPosition.lat, lon: userPosition.lon });
+  if (chosen) marks.push(markOf('chosen', chosen));
+  return marks;
 }
 
-/** What lies on the uncovered map: the sun dial and signs at its top, the credits at its foot. */
+/** What lies on the uncovered map: the signs at its top, the credits at its foot. */
 const SIGNS_PT = 56;
 export const CREDITS_PT = 18;
 
 /** Names for the marks, and at street zoom for the emphasised pins, the surest first. */
-function useLabels(
-  { layout: { pins }, looks, marks, view }: Omit<Markers, 'labels'>,
-  atTime: DatasetAtTime,
-  { atMs, insets: { top, bottom } }: TerraceMapProps,
+function createLabelling(
+  dataset: Dataset,
+  { pins }: MarkerLayout,
+  marks: readonly Mark[],
+  view: MapView,
+  topPt: number,
+  bottomPt: number,
   { maxLabels, pinRadiusPt, pinLiftPt }: MarkerLimits,
-): MarkerLabel[] {
-  const { until } = useStrings().map;
-  const { dataset } = atTime;
+) {
+  const { zoom } = view;
   const gapPt = pinRadiusPt + 5;
+  const lift = pinLiftPt / worldSizePt(zoom);
+  // A terrace with a mark is named there, and takes its time from its pin.
+  const anchors: (LatLon & { id?: string; name?: string; pinAt: number })[] = [
+    ...pins.map(({ id, lat, lon }, pinAt) => ({ id, lat: latOfY(yOfLat(lat) - lift), lon, pinAt })),
+    ...marks.map((mark) => ({ ...mark, pinAt: pins.findIndex(({ id }) => id === mark.id) })),
+  ];
+  const bounds = uncovered(view, { top: topPt + SIGNS_PT, bottom: bottomPt + CREDITS_PT });
+  const labeller = new Labeller(
+    anchors,
+    ({ name, pinAt }) => name ?? dataset.nameOf(pins[pinAt]?.row ?? NaN),
+    { bounds, zoom, gapPt, radiusPt: pinRadiusPt },
+  );
+  const markedIds = new Set(marks.map(({ id }) => id));
+  const named = marks.flatMap(({ name }, at) => (name ? [pins.length + at] : [])).reverse();
 
-  const labeller = useMemo(() => {
-    const { zoom } = view;
-    const lift = pinLiftPt / worldSizePt(zoom);
-    // A terrace with a mark is named there, and takes its time from its pin.
-    const anchors: (LatLon & { id?: string; name?: string; pinAt: number })[] = [
-      ...pins.map(({ id, lat, lon }, pinAt) => ({
-        id,
-        lat: latOfY(yOfLat(lat) - lift),
-        lon,
-        pinAt,
-      })),
-      ...marks.map((mark) => ({ ...mark, pinAt: pins.findIndex(({ id }) => id === mark.id) })),
-    ];
-    const frame = {
-      bounds: uncovered(view, { top: top + SIGNS_PT, bottom: bottom + CREDITS_PT }),
-      zoom,
-      gapPt,
-      radiusPt: pinRadiusPt,
-    };
-    return new Labeller(
-      anchors,
-      ({ name, pinAt }) => name ?? dataset.nameOf(pins[pinAt]?.row ?? NaN),
-      frame,
-    );
-  }, [dataset, pins, marks, view, top, bottom, gapPt, pinRadiusPt, pinLiftPt]);
-
-  return useMemo(() => {
+  return lruMemoize((looks: MarkerLooks, atMs: number, words: Strings['map']): MarkerLabel[] => {
     const [surest, others]: [number[], number[]] = [[], []];
-    const markedIds = new Set(marks.map(({ id }) => id));
     looks.pins.forEach((look, at) => {
-      if (!look?.isEmphasised || view.zoom < DETAIL_FROM_ZOOM || markedIds.has(pins[at]?.id))
-        return;
+      if (!look?.isEmphasised || zoom < DETAIL_FROM_ZOOM || markedIds.has(pins[at]?.id)) return;
       (look.grade === 'most' ? surest : others).push(at);
     });
-    const named = marks.flatMap(({ name }, at) => (name ? [pins.length + at] : []));
     const isShown = (at: number) => looks.pins[at] !== null;
-    const placed = labeller.place([...named.reverse(), ...surest, ...others], isShown, maxLabels);
+    const placed = labeller.place([...named, ...surest, ...others], isShown, maxLabels);
 
+    const atTime = new DatasetAtTime(dataset, atMs);
     const midnightMs = restOfDay(atMs).endMs;
     return placed.map(({ marker: { lat, lon, id, pinAt }, name, side, widthPt }) => {
       const pin = looks.pins[pinAt]?.isEmphasised && pins[pinAt];
       const untilMs = pin ? atTime.untilOf(pin.row) : midnightMs;
       // The day's last shade has no end worth naming.
-      const note = untilMs < midnightMs ? until(formatTime(untilMs)) : undefined;
+      const note = untilMs < midnightMs ? words.until(formatTime(untilMs)) : undefined;
       return { lat, lon, id, name, note, side, widthPt, gapPt };
     });
-  }, [labeller, pins, looks, marks, view, atTime, atMs, until, maxLabels, gapPt]);
+  });
 }
 
 /** What a screen reader says for a cluster. */

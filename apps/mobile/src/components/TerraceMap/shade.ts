@@ -11,13 +11,11 @@ import {
 import { floorToSample } from '@sunny/sun';
 import { useEffect, useMemo, useState } from 'react';
 import { useStrings } from '../../contexts/LanguageContext';
+import { useChosenTime } from '../../hooks/useChosenTime';
 import { useTown } from '../../hooks/useTown';
 import type { MapView } from '../../types/view';
-import { DETAIL_FROM_ZOOM, uncovered } from './camera';
 import type { TerraceMapProps } from './types';
-
-/** Seating outlines are a few metres long, and further out they would only blur the pins. */
-export const SEATING_FROM_ZOOM = 17;
+import { DETAIL_FROM_ZOOM, SEATING_FROM_ZOOM, uncovered } from './view';
 
 /** The town whose shade a view shows, and a note where that is not known. */
 export function useShade(
@@ -43,9 +41,9 @@ const REST_MS = 200;
 const NO_SHADE: NativeShade = { sunlit: [], shaded: [], seating: [] };
 
 /** The shade for a native map. It is made again once the slider and the map have come to rest. */
-export function useShadePolygons(town: Town | null, view: MapView, atMs: number): NativeShade {
+export function useShadePolygons(town: Town | null, view: MapView): NativeShade {
   const [shade, setShade] = useState(NO_SHADE);
-  const sampleMs = floorToSample(atMs);
+  const sampleMs = floorToSample(useChosenTime().atMs);
   useEffect(() => {
     function make(): NativeShade {
       if (!town) return NO_SHADE;

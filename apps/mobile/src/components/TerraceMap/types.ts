@@ -3,9 +3,8 @@ import type { Filters, Terrace } from '@sunny/terraces';
 import type { MarkedPlace } from '../../store/mapSlice';
 import type { Camera, MapView, ViewState } from '../../types/view';
 
-/** The map fills its parent, and takes the dataset, theme and strings from the contexts. */
+/** The map fills its parent, and takes the chosen time, dataset, theme and strings from the contexts. */
 export interface TerraceMapProps {
-  atMs: number;
   filters: Filters;
   initialCamera: Camera;
   /** The map goes there whenever `key` changes. */

@@ -1,13 +1,14 @@
 import Slider from '@react-native-community/slider';
 import { useRef } from 'react';
 import { Platform, StyleSheet, View, type GestureResponderEvent } from 'react-native';
+import { useChosenTime } from '../../hooks/useChosenTime';
 import { SLIDER, snapToSlider } from '../../store/timeChoice';
+import type { ChosenTime } from '../../types/view';
 
 export interface SliderInputProps {
-  minute: number;
   label: string;
   /** What a screen reader says in place of the bare number. */
-  spokenValue: string;
+  describe: (time: ChosenTime) => string;
   onChange: (minute: number) => void;
 }
 
@@ -19,7 +20,9 @@ const END_PT = 15;
  * A slider's gestures, unseen, over a track that fills its parent. Screen readers get the view
  * around the slider, which itself passes no accessibility action on and is not adjustable on iOS.
  */
-export function SliderInput({ minute, label, spokenValue, onChange }: SliderInputProps) {
+export function SliderInput({ label, describe, onChange }: SliderInputProps) {
+  const time = useChosenTime();
+  const minute = time.sliderMinute;
   const widthPt = useRef(0);
   const hasSlid = useRef(false);
 
@@ -36,7 +39,7 @@ export function SliderInput({ minute, label, spokenValue, onChange }: SliderInpu
       // iOS has no trait for role="slider".
       accessibilityRole="adjustable"
       accessibilityLabel={label}
-      accessibilityValue={{ text: spokenValue }}
+      accessibilityValue={{ text: describe(time) }}
       accessibilityActions={ACTIONS}
       onAccessibilityAction={({ nativeEvent: { actionName } }) =>
         onChange(minute + (actionName === 'increment' ? 1 : -1) * SLIDER.stepMinutes)

@@ -1,3 +1,5 @@
+import { useRef } from 'react';
+import { useOnChosenTime } from '../../hooks/useChosenTime';
 import { SLIDER } from '../../store/timeChoice';
 import type { SliderInputProps } from './SliderInput';
 
@@ -19,20 +21,26 @@ const STYLE = (
 );
 
 /** The browser's own range input, since the community slider ignores the keyboard on the web. */
-export function SliderInput({ minute, label, spokenValue, onChange }: SliderInputProps) {
+export function SliderInput({ label, describe, onChange }: SliderInputProps) {
+  const input = useRef<HTMLInputElement>(null);
+  useOnChosenTime((time) => {
+    if (!input.current) return;
+    if (input.current.valueAsNumber !== time.sliderMinute)
+      input.current.valueAsNumber = time.sliderMinute;
+    input.current.setAttribute('aria-valuetext', describe(time));
+  });
   return (
     <>
       {STYLE}
       <input
+        ref={input}
         className="time-slider"
         type="range"
         aria-label={label}
-        aria-valuetext={spokenValue}
         min={SLIDER.firstMinute}
         max={SLIDER.lastMinute}
         step={SLIDER.stepMinutes}
-        value={minute}
-        onChange={(event) => onChange(event.target.valueAsNumber)}
+        onInput={(event) => onChange(event.currentTarget.valueAsNumber)}
       />
     </>
   );

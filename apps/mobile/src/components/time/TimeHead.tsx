@@ -1,16 +1,14 @@
-import { formatClock } from '@sunny/sun';
 import { memo } from 'react';
-import { StyleSheet, Text as NativeText } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { useStrings } from '../../contexts/LanguageContext';
 import { useLayout } from '../../contexts/LayoutContext';
-import { useChosenTime } from '../../hooks/useChosenTime';
 import { useAppDispatch, useAppSelector } from '../../store/hooks';
 import { dayChosen, nowChosen } from '../../store/viewSlice';
 import { Spread } from '../controls/Row';
 import { Segmented } from '../controls/Segmented';
 import { Text } from '../controls/Text';
 import { Touchable } from '../controls/Touchable';
-import { contained } from './contained';
+import { Digits } from './moving';
 
 const DAYS = ['today', 'tomorrow'] as const;
 
@@ -42,18 +40,13 @@ export const TimeHead = memo(function TimeHead() {
 function Clock() {
   return (
     <Text variant={useLayout().isNarrow ? 'smallClock' : 'clock'} testID="chosen-time">
-      <NativeText style={styles.digits}>
-        <Digits />
-      </NativeText>
+      <Digits />
     </Text>
   );
 }
 
-const Digits = () => formatClock(useChosenTime().minuteOfDay);
-
 const styles = StyleSheet.create({
   head: { justifyContent: 'flex-start' },
-  digits: contained.clock,
   narrow: { columnGap: 2 },
   now: { marginLeft: 'auto', alignItems: 'flex-end', justifyContent: 'center' },
 });

@@ -3,14 +3,13 @@ import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useNow } from '../../contexts/ClockContext';
 import { useStrings } from '../../contexts/LanguageContext';
-import { useChosenTime } from '../../hooks/useChosenTime';
 import { isDeviceInAmsterdamTime } from '../../services/clock';
 import { useAppDispatch } from '../../store/hooks';
 import { SLIDER } from '../../store/timeChoice';
 import { minuteChosen } from '../../store/viewSlice';
 import { lightColors, TOUCH_SIZE } from '../../theme/tokens';
 import { Text } from '../controls/Text';
-import { contained } from './contained';
+import { contained, Thumb } from './moving';
 import { SliderInput } from './SliderInput';
 import { Ticks } from './SunStrip';
 
@@ -32,6 +31,7 @@ const OVERHANG = 6;
 /** A track with hours under it and the thumb that chooses the time. A step redraws only the thumb. */
 export function TimeSlider({ axis, trackHeight, children }: Props) {
   const { time } = useStrings();
+  const dispatch = useAppDispatch();
   const isAbroad = !isDeviceInAmsterdamTime(useNow());
   return (
     <View>
@@ -51,10 +51,14 @@ export function TimeSlider({ axis, trackHeight, children }: Props) {
           },
         ]}
       >
-        <Input />
+        <SliderInput
+          label={time.slider}
+          describe={({ day, minuteOfDay }) => time.moment(day, formatClock(minuteOfDay))}
+          onChange={(minute) => dispatch(minuteChosen(minute))}
+        />
       </View>
       <View style={[styles.rail, { height: trackHeight + 2 * OVERHANG }]}>
-        <Thumb axis={axis} />
+        <Thumb percentTo={(minute) => percentTo(minute, axis)} style={styles.thumb} />
       </View>
     </View>
   );
@@ -63,31 +67,12 @@ export function TimeSlider({ axis, trackHeight, children }: Props) {
 const percentTo = (minute: number, { firstMinute, lastMinute }: Axis) =>
   100 * Math.min(1, Math.max(0, (minute - firstMinute) / (lastMinute - firstMinute)));
 
-function Input() {
-  const { time } = useStrings();
-  const dispatch = useAppDispatch();
-  const { day, minuteOfDay, sliderMinute } = useChosenTime();
-  return (
-    <SliderInput
-      minute={sliderMinute}
-      label={time.slider}
-      spokenValue={time.moment(day, formatClock(minuteOfDay))}
-      onChange={(minute) => dispatch(minuteChosen(minute))}
-    />
-  );
-}
-
-function Thumb({ axis }: { axis: Axis }) {
-  const { minuteOfDay } = useChosenTime();
-  return <View style={[styles.thumb, { marginLeft: `${percentTo(minuteOfDay, axis)}%` }]} />;
-}
-
 const styles = StyleSheet.create({
   track: { paddingVertical: OVERHANG },
   zone: { textAlign: 'center' },
-  input: { ...contained.box, position: 'absolute', top: 0, height: TOUCH_SIZE },
+  input: { ...contained, position: 'absolute', top: 0, height: TOUCH_SIZE },
   rail: {
-    ...contained.box,
+    ...contained,
     position: 'absolute',
     top: 0,
     left: -7,

@@ -3,7 +3,7 @@ import type {
   FillLayerSpecification,
   LayerSpecification,
 } from '@maplibre/maplibre-gl-style-spec';
-import { DETAIL_FROM_ZOOM } from '../camera';
+import { DETAIL_FROM_ZOOM } from '../view';
 import type { MapPalette } from './mapPalette';
 import { SOURCES } from './sources';
 

@@ -1,0 +1,139 @@
+import { worldSizePt } from '@sunny/markers';
+import { boxOf } from '@sunny/shadows';
+import { showOn, sizeOf } from './canvases';
+import type {
+  Answers,
+  Frame,
+  Layers,
+  Painted,
+  Port,
+  Question,
+  Scene,
+  ToPage,
+  ToPainter,
+} from './messages';
+import type { servePage } from './worker';
+
+interface Listeners {
+  onPainted(changes: Partial<Painted>): void;
+  onError(error: unknown): void;
+}
+
+const scriptUrl = () => (document.getElementById('painter') as HTMLLinkElement).href;
+
+function canvasIn(layer: HTMLElement) {
+  const canvas = document.createElement('canvas');
+  canvas.style.cssText = 'position: absolute; width: 100%; height: 100%';
+  return layer.appendChild(canvas);
+}
+
+/**
+ * The page's side of the painter in worker.ts. It passes on what has changed, and keeps the last
+ * picture in its place on the map until the next is there.
+ */
+export class Overlay {
+  private port!: Port<ToPage, ToPainter>;
+  private worker: Worker | undefined;
+  private readonly scene: Partial<Scene> = {};
+  private readonly questions: { question: Question; resolve(answer: unknown): void }[] = [];
+  private frame: Frame | undefined;
+  /** For the pictures that are sent, and those that the painter draws on by itself. */
+  private canvases!: Record<'sent' | 'own', HTMLCanvasElement[]>;
+
+  constructor(
+    private readonly layers: Layers<HTMLElement>,
+    private readonly listeners: Listeners,
+  ) {
+    this.worker = new Worker(scriptUrl(), { type: 'module' });
+    this.worker.onerror = ({ message = 'The pins could not be loaded.' }) =>
+      listeners.onError(new Error(message));
+    this.connect(this.worker);
+  }
+
+  stop() {
+    this.port.onmessage = null;
+    this.worker?.terminate();
+    this.worker = undefined;
+    for (const canvas of Object.values(this.canvases).flat()) canvas.remove();
+  }
+
+  update(scene: Partial<Scene>) {
+    const changed = Object.entries(scene).filter(
+      ([key, value]) => value !== this.scene[key as keyof Scene],
+    );
+    if (changed.length === 0) return;
+    const changes = Object.fromEntries(changed);
+    Object.assign(this.scene, changes);
+    this.port.postMessage({ changes }, []);
+    if (scene.live) this.slide();
+  }
+
+  /** The answer is of the picture with every change so far. */
+  ask<Asked extends Question>(question: Asked): Promise<Answers[Asked['about']]> {
+    this.port.postMessage({ question }, []);
+    return new Promise((resolve) => this.questions.push({ question, resolve }));
+  }
+
+  private connect(port: Port<ToPage, ToPainter>) {
+    this.port = port;
+    port.onmessage = ({ data }) => this.receive(data);
+    this.canvases = { sent: this.layers.map(canvasIn), own: this.layers.map(canvasIn) };
+    const [shade, markers] = this.canvases.own.map((canvas) => canvas.transferControlToOffscreen());
+    if (shade && markers) port.postMessage({ canvases: [shade, markers] }, [shade, markers]);
+  }
+
+  private receive(message: ToPage) {
+    if ('pictures' in message) {
+      this.frame = message.frame;
+      this.canvases.sent.forEach((canvas, at) => {
+        showOn(
+          canvas.getContext('bitmaprenderer') as ImageBitmapRenderingContext,
+          message.pictures[at] ?? null,
+        );
+      });
+      this.reveal('sent');
+      this.slide();
+    } else if ('isAtRest' in message) this.reveal('own');
+    else if ('painted' in message) this.listeners.onPainted(message.painted);
+    else if ('answer' in message) this.questions.shift()?.resolve(message.answer);
+    else if (this.worker) this.paintInPage();
+  }
+
+  /** Some WebKits have WebGL in a page but not in a worker. The same script then runs here. */
+  private paintInPage() {
+    this.stop();
+    const { port1, port2 } = new MessageChannel();
+    this.connect(port1);
+    port1.postMessage({ changes: this.scene });
+    for (const { question } of this.questions) port1.postMessage({ question });
+    import(/* @metro-ignore */ scriptUrl()).then(
+      (script: { servePage: typeof servePage }) => script.servePage(port2),
+      this.listeners.onError,
+    );
+  }
+
+  private reveal(shown: 'sent' | 'own') {
+    for (const [kind, canvases] of Object.entries(this.canvases)) {
+      for (const { style } of canvases) style.visibility = kind === shown ? '' : 'hidden';
+    }
+  }
+
+  private slide() {
+    const {
+      frame,
+      scene: { live },
+    } = this;
+    if (!frame || !live) return;
+    const view = boxOf(live.bounds);
+    const worldPt = worldSizePt(live.zoom);
+    // Whole pixels keep it sharp.
+    const [x, y] = (['west', 'north'] as const).map(
+      (side) =>
+        Math.round((frame.box[side] - view[side]) * worldPt * frame.pixelRatio) / frame.pixelRatio,
+    );
+    const { width, height } = sizeOf(frame);
+    const transform = `translate(${x}px, ${y}px) scale(${worldPt / frame.worldPt})`;
+    for (const { style } of this.layers)
+      Object.assign(style, { width: `${width}px`, height: `${height}px`, transform });
+  }
+}

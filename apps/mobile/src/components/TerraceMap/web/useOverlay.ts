@@ -1,0 +1,40 @@
+import { useEffectEvent, useLayoutEffect, useRef, useState } from 'react';
+import { useErrorBoundary } from 'react-error-boundary';
+import { selectChosenTime, useOnChosenTime } from '../../../hooks/useChosenTime';
+import { useAppStore } from '../../../store/hooks';
+import type { Layers, Painted, Scene } from './messages';
+import { Overlay } from './Overlay';
+
+/**
+ * Keeps an Overlay in two elements, up to date with a scene and the chosen time. A step in time goes
+ * straight to the painter, and renders nothing.
+ */
+export function useOverlay(scene: Omit<Scene, 'atMs' | 'live' | 'pixelRatio'>) {
+  const shadeLayer = useRef<HTMLDivElement>(null);
+  const markerLayer = useRef<HTMLDivElement>(null);
+  const overlay = useRef<Overlay>(undefined);
+  const [painted, setPainted] = useState<Painted>({ hasPins: false, clusters: [], ground: null });
+  const { showBoundary } = useErrorBoundary();
+  const store = useAppStore();
+
+  const start = useEffectEvent((layers: Layers<HTMLElement>) => {
+    const started = new Overlay(layers, {
+      onPainted: (changes) => setPainted((last) => ({ ...last, ...changes })),
+      onError: showBoundary,
+    });
+    const { atMs } = selectChosenTime(store.getState());
+    started.update({ ...scene, atMs, live: scene.view, pixelRatio: devicePixelRatio });
+    // Browser tests and the benchmark read from this what is drawn.
+    Object.assign(layers[1], { drawn: () => started.ask({ about: 'drawn' }) });
+    return started;
+  });
+  useLayoutEffect(() => {
+    if (!shadeLayer.current || !markerLayer.current) return;
+    const started = (overlay.current = start([shadeLayer.current, markerLayer.current]));
+    return () => started.stop();
+  }, []);
+  useLayoutEffect(() => overlay.current?.update(scene));
+  useOnChosenTime(({ atMs }) => overlay.current?.update({ atMs }));
+
+  return { overlay, shadeLayer, markerLayer, ...painted };
+}
