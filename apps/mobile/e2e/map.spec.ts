@@ -308,7 +308,10 @@ test('without tiles the ground is plain, and they are asked for again once onlin
   await tile;
 });
 
-test('a painter that cannot be loaded is reported, and a retry brings the pins', async ({ page, open }) => {
+test('a painter that cannot be loaded is reported, and a retry brings the pins', async ({
+  page,
+  open,
+}) => {
   await page.route('**/painter-*.js', (route) => route.abort());
   await open(NOON);
   await expect(button(page, 'Back to the map')).toBeVisible();

@@ -1,8 +1,8 @@
 import { StatusBar } from 'expo-status-bar';
 import { Suspense, useEffect, type ReactNode } from 'react';
 import { ErrorBoundary } from 'react-error-boundary';
-import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import { SafeAreaProvider, SafeAreaView } from 'react-native-safe-area-context';
+import { SwipeRoot } from './components/controls/SwipeToRemove';
 import { TapShield } from './components/controls/TapShield';
 import { ToastProvider } from './components/controls/Toasts';
 import { ClockProvider } from './contexts/ClockContext';
@@ -59,7 +59,7 @@ const SIDES = ['left', 'right'] as const;
 function Window({ children }: { children: ReactNode }) {
   const { colors } = useTheme();
   return (
-    <GestureHandlerRootView>
+    <SwipeRoot>
       <SafeAreaProvider>
         <StatusBar style="auto" />
         <TapShield>
@@ -68,7 +68,7 @@ function Window({ children }: { children: ReactNode }) {
           </SafeAreaView>
         </TapShield>
       </SafeAreaProvider>
-    </GestureHandlerRootView>
+    </SwipeRoot>
   );
 }
 

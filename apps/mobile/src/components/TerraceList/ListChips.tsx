@@ -1,5 +1,6 @@
 import { useState, type ReactNode } from 'react';
 import { View } from 'react-native';
+import { useDatasetSoFar } from '../../contexts/DatasetContext';
 import { useStrings } from '../../contexts/LanguageContext';
 import { filtersChanged } from '../../store/filtersSlice';
 import { useAppDispatch, useAppSelector } from '../../store/hooks';
@@ -18,16 +19,19 @@ export function ListChips({ timeControl, children }: Props) {
   const { filters: words } = useStrings();
   const dispatch = useAppDispatch();
   const { mode, surestOnly } = useAppSelector((state) => state.filters);
+  const { offersFilter } = useDatasetSoFar();
   const [isOpen, setIsOpen] = useState(false);
   return (
     <View>
       <Chips>
         <StayChip isOpen={isOpen} onPress={() => setIsOpen(!isOpen)} />
-        <Chip
-          label={words.surest[mode]}
-          isOn={surestOnly}
-          onPress={() => dispatch(filtersChanged({ surestOnly: !surestOnly }))}
-        />
+        {offersFilter('surestOnly') && (
+          <Chip
+            label={words.surest[mode]}
+            isOn={surestOnly}
+            onPress={() => dispatch(filtersChanged({ surestOnly: !surestOnly }))}
+          />
+        )}
         {children}
       </Chips>
       {isOpen && timeControl}

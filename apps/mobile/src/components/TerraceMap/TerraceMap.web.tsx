@@ -1,6 +1,6 @@
 import { latOfY, lonOfX, worldSizePt } from '@sunny/markers';
 import { boxOf } from '@sunny/shadows';
-import { useEffect, useEffectEvent, useLayoutEffect, useMemo, useRef } from 'react';
+import { useEffect, useEffectEvent, useLayoutEffect, useMemo, useRef, useState } from 'react';
 import { Dimensions } from 'react-native';
 import useLatestCallback from 'use-latest-callback';
 import { useLanguage, useStrings } from '../../contexts/LanguageContext';
@@ -33,7 +33,9 @@ export function TerraceMap(props: TerraceMapProps) {
   const view = useRef(inputs.view);
   const cameraOf = () => ({ center: view.current.mapCenter, zoom: view.current.zoom });
 
+  const [hasPicture, setHasPicture] = useState(false);
   const { map, styled, retry } = useMap(container, style, {
+    isDue: hasPicture,
     cameraOf,
     onMove: (moved) => onMove(moved),
     onSettled: (settled) => settle(settled),
@@ -47,6 +49,7 @@ export function TerraceMap(props: TerraceMapProps) {
     language: useLanguage(),
     palette,
   });
+  if (hasPins !== undefined && !hasPicture) setHasPicture(true);
   useCutOuts(styled, ground, mapStyle);
 
   function onMove(moved: MapView) {

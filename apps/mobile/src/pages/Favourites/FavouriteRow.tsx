@@ -3,6 +3,7 @@ import { comingStretch, type Terrace } from '@sunny/terraces';
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { IconButton } from '../../components/controls/Button';
+import { SwipeToRemove } from '../../components/controls/SwipeToRemove';
 import { Text } from '../../components/controls/Text';
 import { RowFrame, TerraceRow } from '../../components/TerraceList/TerraceRow';
 import { useNow } from '../../contexts/ClockContext';
@@ -12,7 +13,6 @@ import { joinFacts } from '../../i18n/format';
 import { useAppSelector } from '../../store/hooks';
 import { isSpotId } from '../../store/spotsSlice';
 import { space, TOUCH_SIZE } from '../../theme/tokens';
-import { SwipeToRemove } from './SwipeToRemove';
 
 interface Props {
   name: string;

@@ -21,6 +21,20 @@ interface Listeners {
 
 const scriptUrl = () => (document.getElementById('painter') as HTMLLinkElement).href;
 
+function startWorker() {
+  const worker = new Worker(scriptUrl(), { type: 'module' });
+  const failure = new Promise<Error>((resolve) => {
+    worker.onerror = ({ message }) =>
+      resolve(new Error(message || 'The painter could not be loaded.'));
+  });
+  return { worker, failure };
+}
+
+let prepared: ReturnType<typeof startWorker> | undefined;
+
+/** Lets the first map's worker start while the page does. */
+export const prepareOverlay = () => void (prepared = startWorker());
+
 function canvasIn(layer: HTMLElement) {
   const canvas = document.createElement('canvas');
   canvas.style.cssText = 'position: absolute; width: 100%; height: 100%';
@@ -44,10 +58,10 @@ export class Overlay {
     private readonly layers: Layers<HTMLElement>,
     private readonly listeners: Listeners,
   ) {
-    this.worker = new Worker(scriptUrl(), { type: 'module' });
-    this.worker.onerror = ({ message = 'The pins could not be loaded.' }) =>
-      listeners.onError(new Error(message));
-    this.connect(this.worker);
+    const { worker, failure } = prepared ?? startWorker();
+    prepared = undefined;
+    void failure.then(listeners.onError);
+    this.connect((this.worker = worker));
   }
 
   stop() {
@@ -99,7 +113,7 @@ export class Overlay {
     else if (this.worker) this.paintInPage();
   }
 
-  /** Some WebKits have WebGL in a page but not in a worker. The same script then runs here. */
+  /** Safari 16 and WebKitGTK have no WebGL in a worker. The same script then runs here. */
   private paintInPage() {
     this.stop();
     const { port1, port2 } = new MessageChannel();

@@ -13,7 +13,9 @@ export class ShadePainter {
   /** Of the last picture, if there was one. */
   ground: Ground | null = null;
 
-  private readonly canvas = new OffscreenCanvas(1, 1);
+  /** The page paints where an OffscreenCanvas has no WebGL. */
+  private readonly canvas =
+    typeof document === 'undefined' ? new OffscreenCanvas(1, 1) : document.createElement('canvas');
   private painter: MeshPainter | undefined;
   private fence: WebGLSync | null = null;
   private gl: WebGL2RenderingContext | null = null;
@@ -45,7 +47,10 @@ export class ShadePainter {
     if (!town || this.isLost) return null;
     const { canvas } = this;
     const antialias = frame.pixelRatio < MAX_PIXEL_RATIO;
-    const gl = (this.gl ??= canvas.getContext('webgl2', { stencil: true, antialias }));
+    const gl = (this.gl ??= canvas.getContext('webgl2', {
+      stencil: true,
+      antialias,
+    }) as WebGL2RenderingContext | null);
     if (!gl) this.listeners.onLackingWebGl();
     if (!gl || gl.isContextLost()) return null;
 
@@ -64,6 +69,13 @@ export class ShadePainter {
     gl.deleteSync(this.fence);
     this.fence = gl.fenceSync(gl.SYNC_GPU_COMMANDS_COMPLETE, 0);
     gl.flush();
-    return canvas.transferToImageBitmap();
+    return bitmapOf(canvas);
   }
+}
+
+function bitmapOf(canvas: OffscreenCanvas | HTMLCanvasElement): ImageBitmap {
+  if (canvas instanceof OffscreenCanvas) return canvas.transferToImageBitmap();
+  const copy = new OffscreenCanvas(canvas.width, canvas.height);
+  copy.getContext('2d')?.drawImage(canvas, 0, 0);
+  return copy.transferToImageBitmap();
 }

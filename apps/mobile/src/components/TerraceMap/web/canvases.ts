@@ -1,5 +1,7 @@
 import type { Frame } from './messages';
 
+type Canvas = OffscreenCanvas | HTMLCanvasElement;
+
 /** In points. */
 export const sizeOf = ({ box, worldPt }: Frame) => ({
   width: Math.round((box.east - box.west) * worldPt),
@@ -7,11 +9,11 @@ export const sizeOf = ({ box, worldPt }: Frame) => ({
 });
 
 /** Setting a size makes a new buffer, also when it is the old size. */
-function resize(canvas: { width: number; height: number }, width: number, height: number) {
+function resize(canvas: Canvas, width: number, height: number) {
   if (canvas.width !== width || canvas.height !== height) Object.assign(canvas, { width, height });
 }
 
-export function fitTo(canvas: OffscreenCanvas, frame: Frame, pixelRatio: number) {
+export function fitTo(canvas: Canvas, frame: Frame, pixelRatio: number) {
   const { width, height } = sizeOf(frame);
   resize(canvas, Math.round(width * pixelRatio), Math.round(height * pixelRatio));
 }

@@ -41,7 +41,8 @@ export type ToPainter =
 
 /** What the page needs to know of the picture. */
 export interface Painted {
-  hasPins: boolean;
+  /** Undefined before the first picture. */
+  hasPins?: boolean;
   clusters: readonly ClusterLook[];
   /** Null while no shade is painted. */
   ground: Ground | null;

@@ -8,6 +8,8 @@ import { SOURCES } from '../style/sources';
 type MapLibre = typeof MapLibreModule;
 
 interface Options {
+  /** MapLibre is not asked for before this, so that the first pins never wait for it. */
+  isDue: boolean;
   /** Where the map is to start, asked when it is made. */
   cameraOf(): Camera;
   onMove(view: MapView): void;
@@ -53,6 +55,7 @@ export function useMap(
   });
 
   useEffect(() => {
+    if (!options.isDue) return;
     let isWanted = true;
     loadMapLibre(attempt).then(
       (library) => isWanted && create(library),
@@ -63,7 +66,7 @@ export function useMap(
       map.current?.remove();
       map.current = undefined;
     };
-  }, [attempt]);
+  }, [attempt, options.isDue]);
 
   const hasFailed = failedAttempt === attempt;
   useEffect(() => {
@@ -137,12 +140,8 @@ function createMap(
   return map;
 }
 
-/**
- * Loads maplibre-gl, which finds its worker beside itself. It is not in the app's bundle and is
- * asked for after the first frame, so the first pins never share the line with it.
- */
+/** Loads maplibre-gl, which is not in the app's bundle, and finds its worker beside itself. */
 async function loadMapLibre(attempt: number): Promise<MapLibre> {
-  await new Promise((resolve) => requestAnimationFrame(() => setTimeout(resolve)));
   const { content: folder } = document.getElementById('maplibre') as HTMLMetaElement;
   const urlOf = (name: string) => new URL(`${folder}/${name}`, document.baseURI).href;
   const href = urlOf('maplibre-gl.css');

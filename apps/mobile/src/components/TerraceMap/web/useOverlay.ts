@@ -13,7 +13,7 @@ export function useOverlay(scene: Omit<Scene, 'atMs' | 'live' | 'pixelRatio'>) {
   const shadeLayer = useRef<HTMLDivElement>(null);
   const markerLayer = useRef<HTMLDivElement>(null);
   const overlay = useRef<Overlay>(undefined);
-  const [painted, setPainted] = useState<Painted>({ hasPins: false, clusters: [], ground: null });
+  const [painted, setPainted] = useState<Painted>({ clusters: [], ground: null });
   const { showBoundary } = useErrorBoundary();
   const store = useAppStore();
 

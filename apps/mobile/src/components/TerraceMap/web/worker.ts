@@ -69,7 +69,7 @@ class Painter {
   private timer: ReturnType<typeof setTimeout> | undefined;
   private isRequested = false;
   private readonly questions: Question[] = [];
-  private painted: Painted = { hasPins: false, clusters: [], ground: null };
+  private painted: Painted = { clusters: [], ground: null };
   private shown: unknown[] = [];
 
   constructor(private readonly port: Port<ToPainter, ToPage>) {

@@ -1,21 +1,19 @@
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import Swipeable from 'react-native-gesture-handler/ReanimatedSwipeable';
-import { Text } from '../../components/controls/Text';
 import { useStrings } from '../../contexts/LanguageContext';
 import { useTheme } from '../../contexts/ThemeContext';
 import { space } from '../../theme/tokens';
-import { NoPressAfterDrag } from './NoPressAfterDrag';
+import { Text } from './Text';
 
 const REMOVE_FROM = 96;
 
-export function SwipeToRemove({
-  onRemove,
-  children,
-}: {
+export interface SwipeProps {
   onRemove: () => void;
   children: ReactNode;
-}) {
+}
+
+export function SwipeableRow({ onRemove, children }: SwipeProps) {
   const { favourites } = useStrings();
   const { colors } = useTheme();
   return (
@@ -32,7 +30,7 @@ export function SwipeToRemove({
         </View>
       )}
     >
-      <NoPressAfterDrag>{children}</NoPressAfterDrag>
+      {children}
     </Swipeable>
   );
 }
