@@ -3,7 +3,7 @@ import path from 'node:path';
 import { cachedBuild, packageSources } from './cachedBuild.js';
 import { inRoot, runExpo } from './checkout.js';
 
-const APP_FILES = ['src', 'public', 'assets', 'index.web.ts', 'serviceWorker.ts'];
+const APP_FILES = ['src', 'public', 'assets', 'index.web.ts', 'boot.ts', 'serviceWorker.ts'];
 const CONFIG_FILES = ['package.json', 'app.config.ts', 'babel.config.js', 'metro.config.js'];
 const INPUTS = [
   ...[...APP_FILES, ...CONFIG_FILES].map((name) => `apps/mobile/${name}`),
@@ -13,6 +13,7 @@ const INPUTS = [
 ];
 
 const ICONS = ['favicon.png', 'icon-192.png', 'icon-512.png', 'icon-maskable.png'];
+const PAGE_SCRIPTS = { boot: 'boot.ts', painter: 'src/components/TerraceMap/web/worker.ts' };
 const MAPLIBRE_FILES = ['maplibre-gl.mjs', 'maplibre-gl-worker.mjs', 'maplibre-gl.css'];
 
 /** Returns a folder with the web app, still without settings or a dataset: `serve` and `site` add those. */
@@ -26,7 +27,7 @@ export const exportWebApp = () =>
     compileEagerly(folder);
     copyFiles('apps/mobile/assets', ICONS, path.join(folder, 'icons'));
     addMapLibre(folder);
-    await addWorkers(folder);
+    await addScripts(folder);
   });
 
 /**
@@ -72,8 +73,11 @@ function addMapLibre(folder) {
   replaceInFile(path.join(folder, 'index.html'), /%MAPLIBRE%/g, name);
 }
 
-/** @param {string} folder */
-async function addWorkers(folder) {
+/**
+ * The scripts that run apart from the app's.
+ * @param {string} folder
+ */
+async function addScripts(folder) {
   const { build } = await import('esbuild');
   const options = { bundle: true, minify: true, target: 'es2022' };
   await build({
@@ -81,16 +85,18 @@ async function addWorkers(folder) {
     entryPoints: [inRoot('apps/mobile/serviceWorker.ts')],
     outfile: path.join(folder, 'service-worker.js'),
   });
-  const { metafile } = await build({
-    ...options,
-    entryPoints: [inRoot('apps/mobile/src/components/TerraceMap/web/worker.ts')],
-    outdir: path.join(folder, 'static'),
-    entryNames: 'painter-[hash]',
-    format: 'esm',
-    metafile: true,
-  });
-  const name = path.basename(Object.keys(metafile.outputs).join());
-  replaceInFile(path.join(folder, 'index.html'), /%PAINTER%/g, `./static/${name}`);
+  for (const [name, source] of Object.entries(PAGE_SCRIPTS)) {
+    const { metafile } = await build({
+      ...options,
+      entryPoints: [inRoot('apps/mobile', source)],
+      outdir: path.join(folder, 'static'),
+      entryNames: `${name}-[hash]`,
+      format: 'esm',
+      metafile: true,
+    });
+    const url = `./static/${path.basename(Object.keys(metafile.outputs).join())}`;
+    replaceInFile(path.join(folder, 'index.html'), new RegExp(`%${name}%`), url);
+  }
 }
 
 /** @type {(from: string, names: string[], to: string) => void} */

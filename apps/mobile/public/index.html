@@ -17,7 +17,8 @@
     <link rel="icon" href="icons/favicon.png" />
     <link rel="apple-touch-icon" href="icons/icon-192.png" />
     <meta id="maplibre" name="maplibre" content="%MAPLIBRE%" />
-    <link id="painter" rel="modulepreload" href="%PAINTER%" />
+    <link id="painter" rel="modulepreload" href="%painter%" />
+    <script type="module" src="%boot%"></script>
     <style>
       html,
       body,

@@ -82,11 +82,6 @@ export function TerraceMap(props: TerraceMapProps) {
     return () => observer.disconnect();
   }, []);
 
-  // The benchmark times a first visit up to this.
-  useLayoutEffect(() => {
-    if (hasPins) requestAnimationFrame(() => performance.mark('first-pins'));
-  }, [hasPins]);
-
   const { label } = strings.map;
   useEffect(() => styled?.getCanvas().setAttribute('aria-label', label), [styled, label]);
 

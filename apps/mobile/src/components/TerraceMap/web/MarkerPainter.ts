@@ -38,6 +38,18 @@ export class MarkerPainter {
 
   private readonly context = new OffscreenCanvas(1, 1).getContext('2d') as Context;
 
+  /** Loads the font and the GPU's programs while the app starts, ahead of the first picture. */
+  constructor() {
+    const { context } = this;
+    const dot = { radiusPt: 4, fill: 'white', rimPt: 1, rim: 'black' };
+    context.canvas.width = context.canvas.height = 256;
+    context.drawImage(spriteOf(dot, 1), 0.5, 0.5);
+    context.font = fontOf(LABEL_PT.nameSize);
+    context.strokeText('Café', 0, 20);
+    context.fillText('Café', 0, 20);
+    context.canvas.transferToImageBitmap().close();
+  }
+
   paint(picture: Picture, frame: Frame): ImageBitmap {
     const { context } = this;
     const { markers, palette } = picture;

@@ -12,28 +12,13 @@ import type {
   ToPage,
   ToPainter,
 } from './messages';
+import { painterUrl, startWorker } from './startWorker';
 import type { servePage } from './worker';
 
 interface Listeners {
   onPainted(changes: Partial<Painted>): void;
   onError(error: unknown): void;
 }
-
-const scriptUrl = () => (document.getElementById('painter') as HTMLLinkElement).href;
-
-function startWorker() {
-  const worker = new Worker(scriptUrl(), { type: 'module' });
-  const failure = new Promise<Error>((resolve) => {
-    worker.onerror = ({ message }) =>
-      resolve(new Error(message || 'The painter could not be loaded.'));
-  });
-  return { worker, failure };
-}
-
-let prepared: ReturnType<typeof startWorker> | undefined;
-
-/** Lets the first map's worker start while the page does. */
-export const prepareOverlay = () => void (prepared = startWorker());
 
 function canvasIn(layer: HTMLElement) {
   const canvas = document.createElement('canvas');
@@ -58,8 +43,7 @@ export class Overlay {
     private readonly layers: Layers<HTMLElement>,
     private readonly listeners: Listeners,
   ) {
-    const { worker, failure } = prepared ?? startWorker();
-    prepared = undefined;
+    const { worker, failure } = startWorker();
     void failure.then(listeners.onError);
     this.connect((this.worker = worker));
   }
@@ -120,7 +104,7 @@ export class Overlay {
     this.connect(port1);
     port1.postMessage({ changes: this.scene });
     for (const { question } of this.questions) port1.postMessage({ question });
-    import(/* @metro-ignore */ scriptUrl()).then(
+    import(/* @metro-ignore */ painterUrl()).then(
       (script: { servePage: typeof servePage }) => script.servePage(port2),
       this.listeners.onError,
     );

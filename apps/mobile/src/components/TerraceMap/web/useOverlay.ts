@@ -19,7 +19,11 @@ export function useOverlay(scene: Omit<Scene, 'atMs' | 'live' | 'pixelRatio'>) {
 
   const start = useEffectEvent((layers: Layers<HTMLElement>) => {
     const started = new Overlay(layers, {
-      onPainted: (changes) => setPainted((last) => ({ ...last, ...changes })),
+      onPainted(changes) {
+        // The benchmark times a first visit up to this.
+        if (changes.hasPins) requestAnimationFrame(() => performance.mark('first-pins'));
+        setPainted((last) => ({ ...last, ...changes }));
+      },
       onError: showBoundary,
     });
     const { atMs } = selectChosenTime(store.getState());
