@@ -118,7 +118,7 @@ function OverMap(props: SheetProps) {
           testID="sheet"
           style={{ height: isFull || isAboveHalf ? '100%' : halfPt, paddingBottom: footPt }}
         >
-          <Head {...props} onLayout={onHeadLayout} />
+          <Head {...props} onLayout={props.isList ? undefined : onHeadLayout} />
           <Touchable
             aria-label={isFull ? words.collapse : words.expand}
             onPress={() => setIsFull(!isFull)}

@@ -77,8 +77,10 @@ export const ringOf = ({ west, north, east, south }: Box): Path => [
 const SAMPLES_PER_SIDE = 7;
 
 /** In how much of a view the buildings are known, from 0 to 1. */
-export function knownShare(town: Town, [minLon, minLat, maxLon, maxLat]: Bbox): number {
-  const { known } = town;
+export function knownShare(town: Town, bbox: Bbox): number {
+  const [minLon, minLat, maxLon, maxLat] = bbox;
+  const view = boxOf(bbox);
+  const known = town.known.filter((area) => overlap(area, view));
   let count = 0;
   for (let at = 0; at < SAMPLES_PER_SIDE ** 2; at++) {
     const across = ((at % SAMPLES_PER_SIDE) + 0.5) / SAMPLES_PER_SIDE;

@@ -3,8 +3,8 @@ import { ScrollView, StyleSheet, View, type NativeScrollEvent } from 'react-nati
 import { space } from '../../theme/tokens';
 import type { RowListProps } from './RowList';
 
-/** A sheet at half height shows six. */
-const FIRST_ROWS = 7;
+/** The top of a sheet that is sliding in. The rest follows once the list has its height. */
+const FIRST_ROWS = 4;
 const ROWS_AT_A_TIME = 12;
 const LEAST_ROW_PT = 64;
 

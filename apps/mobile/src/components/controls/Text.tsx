@@ -1,5 +1,5 @@
 import type { Ref } from 'react';
-import { StyleSheet, Text as NativeText, type TextProps } from 'react-native';
+import { StyleSheet, Text as NativeText, type TextProps, type TextStyle } from 'react-native';
 import { useTheme } from '../../contexts/ThemeContext';
 import type { Colors } from '../../theme/tokens';
 import { typography } from '../../theme/typography';
@@ -10,14 +10,21 @@ interface Props extends TextProps {
   tone?: keyof Colors;
 }
 
+const knownLooks = new Map<string, TextStyle>();
+
+/** In a browser, a style from a sheet is a class name. Any other is compiled for each element. */
+function lookOf(variant: keyof typeof typography, color: string): TextStyle {
+  const key = variant + color;
+  const look =
+    knownLooks.get(key) ??
+    StyleSheet.create({ look: { ...typography[variant], color, minWidth: 0 } }).look;
+  knownLooks.set(key, look);
+  return look;
+}
+
 export function Text({ variant = 'body', tone = 'text', style, ...rest }: Props) {
   const { colors } = useTheme();
-  return (
-    <NativeText
-      {...rest}
-      style={[typography[variant], { color: colors[tone], minWidth: 0 }, style]}
-    />
-  );
+  return <NativeText {...rest} style={[lookOf(variant, colors[tone]), style]} />;
 }
 
 /** Names a page for screen readers where the eye needs no title. */
