@@ -91,10 +91,14 @@ const PAUSE_MS = 250;
  */
 export function keepTimeInRoute(store: AppStore, navigation: NavigationContainerRef<StackRoutes>) {
   let atMs = plannedMs(store.getState().view);
+  // Over the bare map a step has nothing to write, until a page opens.
+  let mayHaveRoute = true;
+  const stopWatching = navigation.addListener('state', () => (mayHaveRoute = true));
   const write = debounce(() => {
     if (!navigation.isReady()) return;
     const { key, routes = [] } = navigation.getRootState() ?? {};
     const route = routes.findLast(({ name }) => TIMED_ROUTES.includes(name));
+    mayHaveRoute = route !== undefined;
     const written = (route?.params as StackRoutes['Shortlist'])?.atMs;
     if (!route || written === atMs) return;
     navigation.dispatch({ ...CommonActions.setParams({ atMs }), source: route.key, target: key });
@@ -103,10 +107,11 @@ export function keepTimeInRoute(store: AppStore, navigation: NavigationContainer
     const chosenMs = plannedMs(store.getState().view);
     if (chosenMs === atMs) return;
     atMs = chosenMs;
-    write();
+    if (mayHaveRoute) write();
   });
   return () => {
     unsubscribe();
+    stopWatching();
     write.cancel();
   };
 }
