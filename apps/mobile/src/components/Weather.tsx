@@ -19,16 +19,13 @@ import { Text } from './controls/Text';
 
 export const OPEN_METEO_URL = 'https://open-meteo.com/';
 
-/** Whether the sun is up there at the chosen time. After dark, cloud is no news. */
-const useIsDaylight = (place: LatLon): boolean =>
-  useAppSelector((state) => isSunUp(place, selectChosenTime(state).atMs));
-
 /** The chosen hour's weather, its age, and the link that its licence asks for beside it. */
 export function WeatherLine({ place, lead }: { place: LatLon; lead?: string }) {
   const strings = useStrings();
   const nowMs = useNow();
   const atMs = useChosenHour();
-  const isDaylight = useIsDaylight(place);
+  // After dark, cloud is no news.
+  const isDaylight = useAppSelector((state) => isSunUp(place, selectChosenTime(state).atMs));
   const { isNarrow } = useLayout();
   const { status, forecast, isStale } = useForecast(place);
   if (!forecast) {
@@ -77,11 +74,12 @@ const Lines = memo(function Lines({ text, hasCredit }: { text: string; hasCredit
 export function CloudBadge({ place }: { place: LatLon }) {
   const strings = useStrings();
   const nowMs = useNow();
-  const atMs = useChosenHour();
-  const isDaylight = useIsDaylight(place);
   const { forecast } = useForecast(place);
-  const hour = hourAt(forecast, atMs);
-  if (!forecast || !isDaylight || skyOf(hour?.cloudCoverPct) !== 'cloudy') return null;
+  const isCloudy = useAppSelector((state) => {
+    const { atMs } = selectChosenTime(state);
+    return skyOf(hourAt(forecast, atMs)?.cloudCoverPct) === 'cloudy' && isSunUp(place, atMs);
+  });
+  if (!forecast || !isCloudy) return null;
   return (
     <Card ground="night" testID="cloud-badge" style={styles.badge}>
       <IconLine icon="cloud" variant="label" tone="onNight">

@@ -86,6 +86,7 @@ export const SunYear = memo(function SunYear({
             <View style={[styles.layer, { backgroundColor: colors.night }]}>
               {isDrawn && (
                 <Svg
+                  testID="year-chart"
                   width="100%"
                   height={HEIGHT}
                   viewBox={`0 0 ${YEAR_MINUTES} ${YEAR.days}`}
