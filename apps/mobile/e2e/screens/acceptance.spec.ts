@@ -98,6 +98,7 @@ test('check 6: favourites add and remove', async ({ page, open }) => {
   await expect(rows(page)).toContainText(['Zonzijde']);
   await page.reload();
 
+  await expect(page.getByTestId('swipe-to-remove')).toBeVisible();
   const { x, y, width } = (await rows(page).boundingBox())!;
   await page.mouse.move(x + width - 70, y + 30);
   await page.mouse.down();
