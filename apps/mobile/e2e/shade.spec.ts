@@ -5,7 +5,7 @@ import { instantOf } from '@sunny/sun';
 import { runCommand } from '../../../scripts/browser/command';
 import { moveMap, pinStates } from '../../../scripts/browser/mapPins';
 import { button, slideTo, text } from './support/actions';
-import { expectColour, loseWebGl } from './support/pixels';
+import { expectColour } from './support/pixels';
 import { expect, test as base } from './support/test';
 import { CENTRE } from './support/town';
 
@@ -190,12 +190,21 @@ test('the shade comes back with a lost WebGL context, at the time chosen meanwhi
   await expectGround(page, -45, 0, SUNLIT);
   await painterOf(page)!.evaluate('loser.loseContext()');
   await expectGround(page, -45, 0, UNKNOWN);
-  const restore = await loseWebGl(page);
   await slideTo(page, '09:00');
-  await restore();
   await painterOf(page)!.evaluate('loser.restoreContext()');
   await expectGround(page, -45, 0, SHADE);
   await expectGround(page, 55, 30, UNKNOWN);
+});
+
+test('the shade comes back when the browser has lost its GPU', async ({ browser, page, open }) => {
+  await open();
+  await expectGround(page, -45, 0, SUNLIT);
+  const restored = page.waitForEvent('worker', (worker) => worker.url().includes('painter'));
+  await (await browser.newBrowserCDPSession()).send('Browser.crashGpuProcess');
+  await restored;
+  await expectGround(page, -45, 0, SUNLIT);
+  await slideTo(page, '09:00');
+  await expectGround(page, -45, 0, SHADE);
 });
 
 test.describe('with a finger', () => {

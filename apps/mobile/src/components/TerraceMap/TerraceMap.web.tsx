@@ -39,17 +39,18 @@ export function TerraceMap(props: TerraceMapProps) {
     cameraOf,
     onMove: (moved) => onMove(moved),
     onSettled: (settled) => settle(settled),
+    onRestored: (): void => overlay.current?.restart(),
     onUnavailable: props.onUnavailable,
   });
   const { town, note } = useShade(inputs.view, props, props.showsShadows && styled !== null);
-  const { overlay, shadeLayer, markerLayer, hasPins, clusters, ground } = useOverlay({
+  const { overlay, shadeLayer, markerLayer, isPainted, clusters, ground } = useOverlay({
     ...inputs,
     dataset: useMemo(() => inputs.dataset.toData(), [inputs.dataset]),
     town: town?.data ?? null,
     language: useLanguage(),
     palette,
   });
-  if (hasPins !== undefined && !hasPicture) setHasPicture(true);
+  if (isPainted && !hasPicture) setHasPicture(true);
   useCutOuts(styled, ground, mapStyle);
 
   function onMove(moved: MapView) {

@@ -33,7 +33,6 @@ function canvasIn(layer: HTMLElement) {
 export class Overlay {
   private port!: Port<ToPage, ToPainter>;
   private worker: Worker | undefined;
-  private readonly scene: Partial<Scene> = {};
   private readonly questions: { question: Question; resolve(answer: unknown): void }[] = [];
   private frame: Frame | undefined;
   /** For the pictures that are sent, and those that the painter draws on by itself. */
@@ -41,11 +40,16 @@ export class Overlay {
 
   constructor(
     private readonly layers: Layers<HTMLElement>,
+    private readonly scene: Scene,
     private readonly listeners: Listeners,
   ) {
-    const { worker, failure } = startWorker();
-    void failure.then(listeners.onError);
-    this.connect((this.worker = worker));
+    this.paintInWorker();
+  }
+
+  /** For after the browser has lost its GPU, and with it the painter's canvases and frames. */
+  restart() {
+    this.stop();
+    this.paintInWorker();
   }
 
   stop() {
@@ -72,12 +76,31 @@ export class Overlay {
     return new Promise((resolve) => this.questions.push({ question, resolve }));
   }
 
+  private paintInWorker() {
+    const { worker, failure } = startWorker();
+    void failure.then(this.listeners.onError);
+    this.connect((this.worker = worker));
+  }
+
+  /** Safari 16 and WebKitGTK have no WebGL in a worker. The same script then runs here. */
+  private paintInPage() {
+    this.stop();
+    const { port1, port2 } = new MessageChannel();
+    this.connect(port1);
+    import(/* @metro-ignore */ painterUrl()).then(
+      (script: { servePage: typeof servePage }) => script.servePage(port2),
+      this.listeners.onError,
+    );
+  }
+
+  /** Gives a new painter its canvases, and all that an earlier one was told. */
   private connect(port: Port<ToPage, ToPainter>) {
     this.port = port;
     port.onmessage = ({ data }) => this.receive(data);
     this.canvases = { sent: this.layers.map(canvasIn), own: this.layers.map(canvasIn) };
-    const [shade, markers] = this.canvases.own.map((canvas) => canvas.transferControlToOffscreen());
-    if (shade && markers) port.postMessage({ canvases: [shade, markers] }, [shade, markers]);
+    const canvases = this.canvases.own.map((canvas) => canvas.transferControlToOffscreen());
+    port.postMessage({ canvases, scene: this.scene }, canvases);
+    for (const { question } of this.questions) port.postMessage({ question }, []);
   }
 
   private receive(message: ToPage) {
@@ -97,19 +120,6 @@ export class Overlay {
     else if (this.worker) this.paintInPage();
   }
 
-  /** Safari 16 and WebKitGTK have no WebGL in a worker. The same script then runs here. */
-  private paintInPage() {
-    this.stop();
-    const { port1, port2 } = new MessageChannel();
-    this.connect(port1);
-    port1.postMessage({ changes: this.scene });
-    for (const { question } of this.questions) port1.postMessage({ question });
-    import(/* @metro-ignore */ painterUrl()).then(
-      (script: { servePage: typeof servePage }) => script.servePage(port2),
-      this.listeners.onError,
-    );
-  }
-
   private reveal(shown: 'sent' | 'own') {
     for (const [kind, canvases] of Object.entries(this.canvases)) {
       for (const { style } of canvases) style.visibility = kind === shown ? '' : 'hidden';
@@ -117,11 +127,9 @@ export class Overlay {
   }
 
   private slide() {
-    const {
-      frame,
-      scene: { live },
-    } = this;
-    if (!frame || !live) return;
+    const { frame } = this;
+    if (!frame) return;
+    const { live } = this.scene;
     const view = boxOf(live.bounds);
     const worldPt = worldSizePt(live.zoom);
     // Whole pixels keep it sharp.

@@ -9,7 +9,6 @@ const MAX_PIXEL_RATIO = 2;
 
 /** Paints the town in its sun and shade. It asks for WebGL only once there is a town. */
 export class ShadePainter {
-  isLost = false;
   /** Of the last picture, if there was one. */
   ground: Ground | null = null;
 
@@ -27,13 +26,9 @@ export class ShadePainter {
       event.preventDefault();
       this.painter = undefined;
       this.fence = null;
-      this.isLost = true;
       listeners.onChange();
     });
-    this.canvas.addEventListener('webglcontextrestored', () => {
-      this.isLost = false;
-      listeners.onChange();
-    });
+    this.canvas.addEventListener('webglcontextrestored', listeners.onChange);
   }
 
   /** Whether the GPU is still at the last picture. More would only queue up, ahead of the page's own. */
@@ -44,7 +39,7 @@ export class ShadePainter {
 
   paint(town: Town | null, frame: Frame, atMs: number, palette: MapPalette): ImageBitmap | null {
     this.ground = null;
-    if (!town || this.isLost) return null;
+    if (!town) return null;
     const { canvas } = this;
     const antialias = frame.pixelRatio < MAX_PIXEL_RATIO;
     const gl = (this.gl ??= canvas.getContext('webgl2', {

@@ -37,12 +37,13 @@ export interface Answers {
 export type Question = { about: 'marker'; place: LatLon } | { about: 'drawn' };
 
 export type ToPainter =
-  { canvases: Layers<OffscreenCanvas> } | { changes: Partial<Scene> } | { question: Question };
+  | { canvases: OffscreenCanvas[]; scene: Scene }
+  | { changes: Partial<Scene> }
+  | { question: Question };
 
 /** What the page needs to know of the picture. */
 export interface Painted {
-  /** Undefined before the first picture. */
-  hasPins?: boolean;
+  hasPins: boolean;
   clusters: readonly ClusterLook[];
   /** Null while no shade is painted. */
   ground: Ground | null;

@@ -14,6 +14,8 @@ interface Options {
   cameraOf(): Camera;
   onMove(view: MapView): void;
   onSettled(view: MapView): void;
+  /** The browser has a GPU again. */
+  onRestored(): void;
   onUnavailable?: (() => void) | undefined;
 }
 
@@ -35,6 +37,7 @@ export function useMap(
   const report = useEffectEvent((name: 'onMove' | 'onSettled', shown: Map) =>
     options[name](viewOf(shown)),
   );
+  const restore = useEffectEvent(() => options.onRestored());
   const create = useEffectEvent((library: MapLibre) => {
     if (!container.current) return;
     shownStyle.current = style;
@@ -50,6 +53,7 @@ export function useMap(
     const created = map.current;
     created.on('style.load', () => setStyled(created));
     created.on('webglcontextlost', () => setStyled(null));
+    created.on('webglcontextrestored', () => restore());
     created.on('move', () => report('onMove', created));
     created.on('moveend', () => report('onSettled', created));
   });

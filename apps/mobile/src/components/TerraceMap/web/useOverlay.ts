@@ -13,12 +13,14 @@ export function useOverlay(scene: Omit<Scene, 'atMs' | 'live' | 'pixelRatio'>) {
   const shadeLayer = useRef<HTMLDivElement>(null);
   const markerLayer = useRef<HTMLDivElement>(null);
   const overlay = useRef<Overlay>(undefined);
-  const [painted, setPainted] = useState<Painted>({ clusters: [], ground: null });
+  const [painted, setPainted] = useState<Partial<Painted>>({});
   const { showBoundary } = useErrorBoundary();
   const store = useAppStore();
 
   const start = useEffectEvent((layers: Layers<HTMLElement>) => {
-    const started = new Overlay(layers, {
+    const { atMs } = selectChosenTime(store.getState());
+    const whole = { ...scene, atMs, live: scene.view, pixelRatio: devicePixelRatio };
+    const started = new Overlay(layers, whole, {
       onPainted(changes) {
         // The benchmark times a first visit up to this.
         if (changes.hasPins) requestAnimationFrame(() => performance.mark('first-pins'));
@@ -26,8 +28,6 @@ export function useOverlay(scene: Omit<Scene, 'atMs' | 'live' | 'pixelRatio'>) {
       },
       onError: showBoundary,
     });
-    const { atMs } = selectChosenTime(store.getState());
-    started.update({ ...scene, atMs, live: scene.view, pixelRatio: devicePixelRatio });
     // Browser tests and the benchmark read from this what is drawn.
     Object.assign(layers[1], { drawn: () => started.ask({ about: 'drawn' }) });
     return started;
@@ -40,5 +40,6 @@ export function useOverlay(scene: Omit<Scene, 'atMs' | 'live' | 'pixelRatio'>) {
   useLayoutEffect(() => overlay.current?.update(scene));
   useOnChosenTime(({ atMs }) => overlay.current?.update({ atMs }));
 
-  return { overlay, shadeLayer, markerLayer, ...painted };
+  const { hasPins, clusters = [], ground = null } = painted;
+  return { overlay, shadeLayer, markerLayer, isPainted: hasPins !== undefined, clusters, ground };
 }

@@ -52,14 +52,15 @@ function frameFor({ live, pixelRatio }: Scene, last: Frame | undefined): Frame {
  * At rest the painter draws on canvases of its own, and a step in time costs the page nothing more.
  */
 class Painter {
-  private scene = {} as Scene;
+  /** The first message brings it. */
+  private scene!: Scene;
   private frame: Frame | undefined;
   private readonly selectMarkers = createMarkerSelector(LIMITS);
   private readonly datasetOf = lruMemoize(datasetFrom);
   private readonly townOf = lruMemoize((data: TownData | null) => data && townFrom(data));
   private readonly markers = new MarkerPainter();
   private readonly shade = new ShadePainter({
-    onChange: () => this.requestPaint(),
+    onChange: () => this.repaint(),
     onLackingWebGl: () => this.post({ lacksWebGl: true }),
   });
 
@@ -69,16 +70,15 @@ class Painter {
   private timer: ReturnType<typeof setTimeout> | undefined;
   private isRequested = false;
   private readonly questions: Question[] = [];
-  private painted: Painted = { clusters: [], ground: null };
+  private painted: Partial<Painted> = {};
   private shown: unknown[] = [];
 
   constructor(private readonly port: Port<ToPainter, ToPage>) {
     port.onmessage = ({ data }) => {
       if ('canvases' in data) {
         this.own = data.canvases.flatMap((canvas) => canvas.getContext('bitmaprenderer') ?? []);
-        return;
-      }
-      if ('changes' in data) Object.assign(this.scene, data.changes);
+        this.scene = data.scene;
+      } else if ('changes' in data) Object.assign(this.scene, data.changes);
       else this.questions.push(data.question);
       this.requestPaint();
     };
@@ -86,6 +86,11 @@ class Painter {
 
   private post(message: ToPage, transfer: Transferable[] = []) {
     this.port.postMessage(message, transfer);
+  }
+
+  private repaint() {
+    this.shown = [];
+    this.requestPaint();
   }
 
   private requestPaint() {
@@ -109,17 +114,7 @@ class Painter {
     const markers = this.selectMarkers({ ...scene, dataset, words }, live);
     const town = this.townOf(scene.town);
     const { layout, looks, labels, marks, view } = markers;
-    const shown = [
-      frame,
-      this.isAtRest,
-      looks,
-      labels,
-      marks,
-      view,
-      town,
-      palette,
-      this.shade.isLost,
-    ];
+    const shown = [frame, atMs, looks, labels, marks, view, town, palette];
     if (shown.some((part, at) => part !== this.shown[at])) {
       this.shown = shown;
       const shade = this.shade.paint(
@@ -156,7 +151,7 @@ class Painter {
     clearTimeout(this.timer);
     this.timer = setTimeout(() => {
       this.isAtRest = true;
-      this.requestPaint();
+      this.repaint();
     }, REST_MS);
   }
 
@@ -178,10 +173,12 @@ class Painter {
     const last = this.painted;
     this.painted = painted;
     const { hasPins, clusters, ground } = painted;
-    if (hasPins !== last.hasPins) this.post({ painted: { hasPins } });
-    if (JSON.stringify(clusters) !== JSON.stringify(last.clusters))
-      this.post({ painted: { clusters } });
-    if (ground !== last.ground) this.post({ painted: { ground } });
+    const changes = {
+      ...(hasPins !== last.hasPins && { hasPins }),
+      ...(JSON.stringify(clusters) !== JSON.stringify(last.clusters) && { clusters }),
+      ...(ground !== last.ground && { ground }),
+    };
+    if (Object.keys(changes).length > 0) this.post({ painted: changes });
   }
 }
 
