@@ -1,6 +1,5 @@
 import type { LatLon } from '@sunny/sun';
 import type { Geometry } from 'geojson';
-import quickselect from 'quickselect';
 import { LocalFrame, RADIANS_PER_DEGREE } from './geometry';
 import { fitHorizons, horizonsOfSeat, SEAT_RAYS, type Horizons, type Skylines } from './horizons';
 import type { Scene } from './scene/Scene';
@@ -165,7 +164,7 @@ function skylinesOf(
 
   const caster = new SkylineCaster(scene, fan);
   const total = seats.reduce((sum, seat) => sum + seat.weight, 0);
-  const slopesByRay = new Array<number>(fan.count * total).fill(0);
+  const slopesByRay = new Float64Array(fan.count * total);
   const estimatedCounts = new Float64Array(fan.count);
   let column = 0;
   for (const group of groups.values()) {
@@ -180,16 +179,32 @@ function skylinesOf(
   }
   const estimatedShares = estimatedCounts.map((count) => count / total);
 
-  const rankOf = (pct: number) => Math.ceil((total * pct) / 100) - 1;
-  const select = (rank: number, from: number, to: number) =>
-    estimatedShares.map((_, ray) => {
-      const first = ray * total;
-      quickselect(slopesByRay, first + rank, first + from, first + to);
-      return slopesByRay[first + rank]!;
-    });
-  // The median leaves the lower values before it and the higher ones after.
-  const half = select(rankOf(50), 0, total - 1);
-  const some = select(rankOf(20), 0, rankOf(50));
-  const most = select(rankOf(80), rankOf(50), total - 1);
-  return { most, half, some, estimatedShares };
+  const [some, half, most] = percentilesByRay(slopesByRay, total, [20, 50, 80]);
+  return { most: most!, half: half!, some: some!, estimatedShares };
+}
+
+/**
+ * Seats rank much the same from one ray to the next. So an insertion sort that starts from the last
+ * ray's order is faster than selecting anew.
+ */
+function percentilesByRay(slopesByRay: Float64Array, total: number, pcts: number[]) {
+  const rayCount = slopesByRay.length / total;
+  const results = pcts.map(() => new Float64Array(rayCount));
+  const order = Int32Array.from({ length: total }, (_, column) => column);
+  const sorted = new Float64Array(total);
+  for (let ray = 0; ray < rayCount; ray++) {
+    for (let next = 0; next < total; next++) {
+      const column = order[next]!;
+      const slope = slopesByRay[ray * total + column]!;
+      let at = next;
+      for (; at > 0 && sorted[at - 1]! > slope; at--) {
+        sorted[at] = sorted[at - 1]!;
+        order[at] = order[at - 1]!;
+      }
+      sorted[at] = slope;
+      order[at] = column;
+    }
+    pcts.forEach((pct, at) => (results[at]![ray] = sorted[Math.ceil((total * pct) / 100) - 1]!));
+  }
+  return results;
 }
