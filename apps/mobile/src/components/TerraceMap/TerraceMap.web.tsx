@@ -1,6 +1,6 @@
 import { latOfY, lonOfX, worldSizePt } from '@sunny/markers';
 import { boxOf } from '@sunny/shadows';
-import { useEffect, useEffectEvent, useLayoutEffect, useMemo, useRef, useState } from 'react';
+import { useEffect, useEffectEvent, useLayoutEffect, useMemo, useRef } from 'react';
 import { Dimensions } from 'react-native';
 import useLatestCallback from 'use-latest-callback';
 import { useLanguage, useStrings } from '../../contexts/LanguageContext';
@@ -33,24 +33,22 @@ export function TerraceMap(props: TerraceMapProps) {
   const view = useRef(inputs.view);
   const cameraOf = () => ({ center: view.current.mapCenter, zoom: view.current.zoom });
 
-  const [hasPicture, setHasPicture] = useState(false);
-  const { map, styled, retry } = useMap(container, style, {
-    isDue: hasPicture,
-    cameraOf,
-    onMove: (moved) => onMove(moved),
-    onSettled: (settled) => settle(settled),
-    onRestored: (): void => overlay.current?.restart(),
-    onUnavailable: props.onUnavailable,
-  });
-  const { town, note } = useShade(inputs.view, props, props.showsShadows && styled !== null);
   const { overlay, shadeLayer, markerLayer, isPainted, clusters, ground } = useOverlay({
     ...inputs,
     dataset: useMemo(() => inputs.dataset.toData(), [inputs.dataset]),
-    town: town?.data ?? null,
     language: useLanguage(),
     palette,
   });
-  if (isPainted && !hasPicture) setHasPicture(true);
+  const { map, styled, retry } = useMap(container, style, {
+    isDue: isPainted,
+    cameraOf,
+    onMove: (moved) => onMove(moved),
+    onSettled: (settled) => settle(settled),
+    onRestored: () => overlay.current?.restart(),
+    onUnavailable: props.onUnavailable,
+  });
+  const { town, note } = useShade(inputs.view, props, props.showsShadows && styled !== null);
+  useLayoutEffect(() => overlay.current?.update({ town: town?.data ?? null }), [overlay, town]);
   useCutOuts(styled, ground, mapStyle);
 
   function onMove(moved: MapView) {

@@ -9,7 +9,7 @@ import { Overlay } from './Overlay';
  * Keeps an Overlay in two elements, up to date with a scene and the chosen time. A step in time goes
  * straight to the painter, and renders nothing.
  */
-export function useOverlay(scene: Omit<Scene, 'atMs' | 'live' | 'pixelRatio'>) {
+export function useOverlay(scene: Omit<Scene, 'atMs' | 'town' | 'live' | 'pixelRatio'>) {
   const shadeLayer = useRef<HTMLDivElement>(null);
   const markerLayer = useRef<HTMLDivElement>(null);
   const overlay = useRef<Overlay>(undefined);
@@ -19,7 +19,7 @@ export function useOverlay(scene: Omit<Scene, 'atMs' | 'live' | 'pixelRatio'>) {
 
   const start = useEffectEvent((layers: Layers<HTMLElement>) => {
     const { atMs } = selectChosenTime(store.getState());
-    const whole = { ...scene, atMs, live: scene.view, pixelRatio: devicePixelRatio };
+    const whole = { ...scene, atMs, town: null, live: scene.view, pixelRatio: devicePixelRatio };
     const started = new Overlay(layers, whole, {
       onPainted(changes) {
         // The benchmark times a first visit up to this.
