@@ -8,6 +8,7 @@ export {
   cameraShowing,
   latOfY,
   lonOfX,
+  movedSouth,
   worldSizePt,
   xOfLon,
   yOfLat,

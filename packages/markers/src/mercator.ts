@@ -56,3 +56,9 @@ export function cameraShowing(
     zoom: Math.min(maxZoom, Math.log2(worldPt / worldSizePt(0))),
   };
 }
+
+/** The place that lies so many points lower on a map. */
+export const movedSouth = ({ lat, lon }: LatLon, points: number, zoom: number): LatLon => ({
+  lat: points === 0 ? lat : latOfY(yOfLat(lat) + points / worldSizePt(zoom)),
+  lon,
+});

@@ -1,5 +1,5 @@
 import { useIsFocused, useNavigation, useRoute } from '@react-navigation/native';
-import { latOfY, worldSizePt, xOfLon, yOfLat } from '@sunny/markers';
+import { movedSouth, worldSizePt, xOfLon, yOfLat } from '@sunny/markers';
 import { boxHolds, type Bbox } from '@sunny/terraces';
 import { useEffect, useMemo, useRef, useState } from 'react';
 import useLatestCallback from 'use-latest-callback';
@@ -26,10 +26,10 @@ export function useViewArea(): Area {
   const isReported = useAppSelector(({ view }) => view.mapCenter !== view.target?.center);
   const southPt = isReported && map !== 'unavailable' ? (top - bottom) / 2 : 0;
   return useMemo(() => {
-    const shift = (lat: number) => latOfY(yOfLat(lat) + southPt / worldSizePt(zoom));
+    const shift = (lat: number) => movedSouth({ lat, lon: 0 }, southPt, zoom).lat;
     const [west, south, east, north] = bounds;
     return {
-      center: { lat: shift(mapCenter.lat), lon: mapCenter.lon },
+      center: movedSouth(mapCenter, southPt, zoom),
       zoom,
       bounds: map === 'page' ? [west, shift(south), east, shift(north)] : bounds,
     };

@@ -1,12 +1,12 @@
 // MapKit has regions instead of zoom levels.
-import { boundsAround, zoomShowing } from '@sunny/markers';
+import { boundsAround, movedSouth, zoomShowing } from '@sunny/markers';
 import { useEffect, useRef, type RefObject } from 'react';
 import { Dimensions } from 'react-native';
 import type { LatLng, default as MapView, Region } from 'react-native-maps';
 import useLatestCallback from 'use-latest-callback';
 import type { Camera } from '../../types/view';
 import { coordinateOf } from './appleMarkers';
-import { movedSouth, viewAt } from './view';
+import { viewAt } from './view';
 
 /** A report of rest can cross an order to move, and the map reports nothing while it glides. */
 const STILL_MS = 1000;

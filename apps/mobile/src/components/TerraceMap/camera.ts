@@ -1,4 +1,4 @@
-import { worldSizePt, xOfLon, yOfLat } from '@sunny/markers';
+import { movedSouth, worldSizePt, xOfLon, yOfLat } from '@sunny/markers';
 import type { LatLon } from '@sunny/sun';
 import { useEffect, useEffectEvent, useRef } from 'react';
 import useLatestCallback from 'use-latest-callback';
@@ -6,7 +6,7 @@ import { useReducedMotion } from '../../hooks/accessibility';
 import { ZOOM } from '../../theme/tokens';
 import type { Camera, MapView } from '../../types/view';
 import type { TerraceMapProps } from './types';
-import { movedSouth, uncovered } from './view';
+import { uncovered } from './view';
 
 type Insets = TerraceMapProps['insets'];
 

@@ -1,6 +1,5 @@
 // What a view of the map shows. The web's painter reads this too, so it has no React.
-import { boundsAround, latOfY, worldSizePt, yOfLat } from '@sunny/markers';
-import type { LatLon } from '@sunny/sun';
+import { boundsAround, movedSouth } from '@sunny/markers';
 import type { Bbox } from '@sunny/terraces';
 import { ZOOM } from '../../theme/tokens';
 import type { Camera, MapView } from '../../types/view';
@@ -14,11 +13,6 @@ export const SEATING_FROM_ZOOM = 17;
 export function viewAt({ center, zoom }: Camera, size: { width: number; height: number }): MapView {
   return { mapCenter: center, zoom, bounds: boundsAround(center, zoom, size) };
 }
-
-export const movedSouth = ({ lat, lon }: LatLon, points: number, zoom: number): LatLon => ({
-  lat: points === 0 ? lat : latOfY(yOfLat(lat) + points / worldSizePt(zoom)),
-  lon,
-});
 
 /** The part of a view that no control or sheet covers. */
 export function uncovered(
