@@ -60,7 +60,7 @@ export { listInView, type Sort } from './queries/listInView';
 export { findNearby, NEARBY_RADIUS_M, NearbyFinder } from './queries/nearby';
 export type { Candidate, ListResult, Match } from './queries/ranking';
 export { closureFor, comingStretch, endsBeforeArrival } from './queries/visit';
-export { nearestTerrace, waysOutOf } from './queries/waysOut';
+export { nearestTerrace, suggestionsFor } from './queries/suggestions';
 export { coverageOf, releaseProblems } from './releasePolicy';
 export { safeWebsite } from './safeWebsite';
 export { ARTICLES, KIND_WORDS, searchKey, wellFormed, withoutKind } from './spelling';

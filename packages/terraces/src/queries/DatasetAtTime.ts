@@ -86,8 +86,8 @@ export class DatasetAtTime {
     // The stay's last sample rules out the most, and all at once.
     const last = this.planFor(filters).later.at(-1);
     const wanted = this.rowsInState(rows, wantedState(filters));
-    const hopeful = last?.rowsKeeping(wanted, filters.mode) ?? wanted;
-    return hopeful.filter((row) => this.passesAll(row, filters));
+    const optimistic = last?.rowsKeeping(wanted, filters.mode) ?? wanted;
+    return optimistic.filter((row) => this.passesAll(row, filters));
   }
 
   /** The rows whose sun, or whose shade, may last through this moment. Night counts as shade. */

@@ -106,9 +106,9 @@ function longestRows(atTime: DatasetAtTime, query: ViewQuery): Candidate[] {
   // Thousands may keep their shade for the rest of the day. They tie, so the nearest will do.
   const latest = strides.at(-1)!;
   if (latest.sampleMs + SAMPLE_MS === endMs) {
-    const hopeful = new Set(latest.rows);
+    const optimistic = new Set(latest.rows);
     const allDay = nearestRows(dataset, query, (rows) =>
-      rows.filter((row) => hopeful.has(row) && endOf(row) === endMs),
+      rows.filter((row) => optimistic.has(row) && endOf(row) === endMs),
     );
     if (allDay.length >= limit) return allDay.map((it) => ({ ...it, untilMs: endMs }));
   }

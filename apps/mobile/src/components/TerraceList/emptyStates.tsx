@@ -4,7 +4,7 @@ import {
   boxAround,
   NEARBY_RADIUS_M,
   nearestTerrace,
-  waysOutOf,
+  suggestionsFor,
   type Bbox,
   type ListResult,
 } from '@sunny/terraces';
@@ -37,7 +37,7 @@ interface ListProps {
  * The taps that lead from an empty list to a terrace: fewer filters, another time, another place.
  * `onListed` follows a tap that fills the list, for a caller that is not showing it.
  */
-export function useWaysOut(
+export function useSuggestions(
   { result, from, bounds, atMs }: ListProps,
   onListed?: () => void,
 ): ButtonAction[] {
@@ -50,7 +50,7 @@ export function useWaysOut(
   const filters = useFilters();
   const nowMs = useNow();
   const { later, further, isUnfiltered } = useMemo(
-    () => waysOutOf(dataset, { result, from, bounds, atMs, nowMs, filters }),
+    () => suggestionsFor(dataset, { result, from, bounds, atMs, nowMs, filters }),
     [dataset, result, from, bounds, atMs, nowMs, filters],
   );
 
@@ -112,7 +112,7 @@ export function EmptyList(list: ListProps) {
   const dispatch = useAppDispatch();
   const filters = useFilters();
   const canStep = useAppSelector(({ view }) => view.minuteOfDay < SLIDER.lastMinute);
-  const actions = useWaysOut(list);
+  const actions = useSuggestions(list);
   const gap = useGap(from);
 
   if (result.state === 'sunDown') {

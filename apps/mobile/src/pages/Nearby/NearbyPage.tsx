@@ -7,7 +7,7 @@ import type { ButtonAction } from '../../components/controls/Button';
 import { Chip } from '../../components/controls/Chip';
 import { EmptyState } from '../../components/controls/EmptyState';
 import { Sheet } from '../../components/Sheet';
-import { EmptyList, useWaysOut } from '../../components/TerraceList/emptyStates';
+import { EmptyList, useSuggestions } from '../../components/TerraceList/emptyStates';
 import { ListChips } from '../../components/TerraceList/ListChips';
 import { MatchList } from '../../components/TerraceList/MatchList';
 import { TimeControl } from '../../components/time/TimeBar';
@@ -118,7 +118,7 @@ function WithoutPosition({ result, atMs }: { result: ListResult; atMs: number })
   const { status } = useLocation();
   const locate = useGoToNearby();
   const remedy = useLocationRemedy();
-  const ways = useWaysToBrowse(atMs);
+  const suggestions = useBrowseActions(atMs);
 
   if (result.state === 'sunDown') {
     const isDenied = status === 'denied';
@@ -127,7 +127,7 @@ function WithoutPosition({ result, atMs }: { result: ListResult; atMs: number })
         icon="moon"
         title={sun.down}
         hint={isDenied ? `${location.denied}. ${remedy.hint}` : undefined}
-        actions={isDenied ? [...ways, remedy.action] : ways}
+        actions={isDenied ? [...suggestions, remedy.action] : suggestions}
       />
     );
   }
@@ -138,12 +138,14 @@ function WithoutPosition({ result, atMs }: { result: ListResult; atMs: number })
           icon="noPlace"
           title={location.denied}
           hint={remedy.hint}
-          actions={[remedy.action, ...ways]}
+          actions={[remedy.action, ...suggestions]}
         />
       );
     case 'failed': {
       const retry = { label: actions.retry, onPress: locate };
-      return <EmptyState icon="noPlace" title={location.failed} actions={[retry, ...ways]} />;
+      return (
+        <EmptyState icon="noPlace" title={location.failed} actions={[retry, ...suggestions]} />
+      );
     }
     case 'undecided': {
       const allow = { label: location.allow, onPress: locate };
@@ -152,7 +154,7 @@ function WithoutPosition({ result, atMs }: { result: ListResult; atMs: number })
           icon="navigate"
           title={location.ask}
           hint={location.why}
-          actions={[allow, ...ways]}
+          actions={[allow, ...suggestions]}
         />
       );
     }
@@ -161,8 +163,8 @@ function WithoutPosition({ result, atMs }: { result: ListResult; atMs: number })
   }
 }
 
-/** The list of the map's view if it has a row, else the best way to one. */
-function useWaysToBrowse(atMs: number): ButtonAction[] {
+/** The list of the map's view if it has a row, else the best suggestion. */
+function useBrowseActions(atMs: number): ButtonAction[] {
   const { location } = useStrings();
   const navigation = useNavigation();
   const dataset = useDataset();
@@ -173,10 +175,10 @@ function useWaysToBrowse(atMs: number): ButtonAction[] {
     [dataset, bounds, from, atMs, filters],
   );
   const browse = () => navigation.navigate('List', undefined, { pop: true });
-  const ways = useWaysOut({ result, from, bounds, atMs }, browse);
+  const suggestions = useSuggestions({ result, from, bounds, atMs }, browse);
   return result.state === 'ok'
     ? [{ icon: 'list', label: location.browse, onPress: browse }]
-    : ways.slice(0, 1);
+    : suggestions.slice(0, 1);
 }
 
 const styles = StyleSheet.create({

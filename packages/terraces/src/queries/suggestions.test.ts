@@ -2,7 +2,14 @@ import { formatTime, instantOf, wallClock } from '@sunny/sun';
 import fc from 'fast-check';
 import { expect, test } from 'vitest';
 import { box, filters, moment, place, placeOnEarth, town } from '../../test/arbitraries';
-import { AMSTERDAM, DEFAULT_FILTERS, findNearby, listInView, waysOutOf, withoutFilters } from '..';
+import {
+  AMSTERDAM,
+  DEFAULT_FILTERS,
+  findNearby,
+  listInView,
+  suggestionsFor,
+  withoutFilters,
+} from '..';
 import { flatHorizon, makeDataset, makeTerrace } from '../testing';
 
 const north = (id, distanceM, more = {}) =>
@@ -14,10 +21,15 @@ function waysAt(minuteOfDay, terraces, { from = AMSTERDAM, ...changes } = {}) {
   const dataset = makeDataset(terraces);
   const atMs = instantOf('2027-06-21', minuteOfDay);
   const query = { from, atMs, filters: { ...DEFAULT_FILTERS, ...changes } };
-  const ways = waysOutOf(dataset, { ...query, nowMs: atMs, result: findNearby(dataset, query) });
+  const suggestions = suggestionsFor(dataset, {
+    ...query,
+    nowMs: atMs,
+    result: findNearby(dataset, query),
+  });
   const text = (ms) => ms && `${wallClock(ms).date.slice(8)} ${formatTime(ms)}`;
-  const further = ways.further && `${ways.further.terrace.id} ${text(ways.further.atMs)}`;
-  return { ...ways, later: text(ways.later), further };
+  const further =
+    suggestions.further && `${suggestions.further.terrace.id} ${text(suggestions.further.atMs)}`;
+  return { ...suggestions, later: text(suggestions.later), further };
 }
 
 test('by day it offers the next sun here, and the nearest sun beyond reach', () => {
@@ -56,7 +68,7 @@ test('at night a filter that nothing matches is dropped', () => {
   });
 });
 
-test('every empty list has a way out, and each ends at a terrace', () => {
+test('every empty list has a suggestion, and each ends at a terrace', () => {
   const seen = new Set();
   const area = fc.option(box, { nil: undefined, freq: 2 });
   const few = town.map((terraces) => terraces.slice(0, 6)).filter(({ length }) => length > 0);
@@ -83,7 +95,7 @@ test('every empty list has a way out, and each ends at a terrace', () => {
         const result = list(nowMs, filters);
         if (result.state === 'ok') return;
         const query = { result, from, bounds, atMs: nowMs, nowMs, filters };
-        const { later, further, isUnfiltered } = waysOutOf(dataset, query);
+        const { later, further, isUnfiltered } = suggestionsFor(dataset, query);
         const used = isUnfiltered ? { ...DEFAULT_FILTERS, mode: filters.mode } : filters;
         const isBlamed = result.emptiedBy?.length > 0;
         seen.add(result.state);

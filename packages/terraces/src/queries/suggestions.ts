@@ -33,7 +33,7 @@ interface Nearest {
   readonly distanceM: number;
 }
 
-interface WaysOut {
+interface Suggestions {
   /** The next time, today or tomorrow, at which the same list has a row. */
   readonly later?: number;
   /** The nearest terrace anywhere that is listed at its `atMs` or, failing that, the nearest of all. */
@@ -42,21 +42,21 @@ interface WaysOut {
   readonly isUnfiltered?: boolean;
 }
 
-/** Unless the dataset is empty, there is a way here or a filter to blame. */
-export function waysOutOf(dataset: Dataset, list: EmptyList): WaysOut {
+/** Unless the dataset is empty, there is a suggestion here or a filter to blame. */
+export function suggestionsFor(dataset: Dataset, list: EmptyList): Suggestions {
   const { result, from, atMs, filters } = list;
   if (result.state === 'ok') return {};
-  const filtered = listedWays(dataset, list);
+  const filtered = listedSuggestions(dataset, list);
   if (filtered) return filtered;
   if (result.state === 'none' && result.emptiedBy.length > 0) return {};
   const usual = { ...DEFAULT_FILTERS, mode: filters.mode };
-  const unfiltered = listedWays(dataset, { ...list, filters: usual });
+  const unfiltered = listedSuggestions(dataset, { ...list, filters: usual });
   if (unfiltered) return { ...unfiltered, isUnfiltered: true };
   const any = nearestTerrace(dataset, from);
   return { further: any && { ...any, atMs, isListed: false } };
 }
 
-function listedWays(dataset: Dataset, list: EmptyList): WaysOut | undefined {
+function listedSuggestions(dataset: Dataset, list: EmptyList): Suggestions | undefined {
   const later = nextTimeListed(dataset, list);
   const now = list.result.state === 'sunDown' ? undefined : nearestListed(dataset, list, list.atMs);
   if (later !== undefined || now) return { later, further: now };
