@@ -54,7 +54,7 @@ export const wording = { en, nl };
 type Reader = Pick<WidgetSettings, 'language' | 'distanceUnit'>;
 
 /** What is to be shown at a moment, before it is put into words. */
-interface Scene {
+interface EntryContent {
   readonly terraces: readonly SunnyTerrace[];
   readonly isDemo: boolean;
   readonly remark: string | null;
@@ -98,11 +98,11 @@ export function emptyEntry(
   };
 }
 
-export function describeEntry(atMs: number, scene: Scene, reader: Reader): WidgetEntry {
+export function describeEntry(atMs: number, content: EntryContent, reader: Reader): WidgetEntry {
   const words = wording[reader.language];
-  const note = join(' · ', [scene.isDemo && words.demo, scene.remark]) || null;
-  const rows = scene.terraces.map((terrace) => describeRow(terrace, reader));
-  const [terrace, row] = [scene.terraces[0], rows[0]];
+  const note = join(' · ', [content.isDemo && words.demo, content.remark]) || null;
+  const rows = content.terraces.map((terrace) => describeRow(terrace, reader));
+  const [terrace, row] = [content.terraces[0], rows[0]];
   if (!terrace || !row) return emptyEntry(atMs, 'none', reader.language, note);
 
   return {
@@ -112,8 +112,8 @@ export function describeEntry(atMs: number, scene: Scene, reader: Reader): Widge
     headline: words.heading,
     note,
     // The system cuts off the end of the line, so the time comes before a name of any length.
-    line: join(' · ', [scene.isDemo && words.shortDemo, row.until, row.name, row.distance]),
-    circle: [terrace.sunUntil, scene.isDemo ? words.shortDemo : row.distance],
+    line: join(' · ', [content.isDemo && words.shortDemo, row.until, row.name, row.distance]),
+    circle: [terrace.sunUntil, content.isDemo ? words.shortDemo : row.distance],
     url: row.url,
     label: join('. ', [row.label, note]),
   };

@@ -17,11 +17,11 @@ import { cleanEnvironment, runCommand } from '../../test/command';
 import { temporaryFolder, writeDatasetFixture } from '../../test/fixtures';
 import { readDataset } from '../datasetFile';
 import { startStandIns } from '../download/testing/startStandIns';
-import { SCENE, writeScene } from '../download/testing/writeScene';
+import { SAMPLE_TOWN, writeSampleTown } from '../download/testing/sampleTown';
 
 async function setUp() {
   const [sources, data] = [temporaryFolder(), temporaryFolder()];
-  await writeScene(sources);
+  await writeSampleTown(sources);
   const run = (env = {}, args = []) =>
     runCommand(['ensure', ...args], { SUNNY_DATA_DIR: data, ...env });
   const ensure = async (env = {}) => {
@@ -58,7 +58,7 @@ describe('ensure', () => {
     writeFileSync(first.file, '{"cut off');
     expect((await ensure({ SUNNY_SOURCES: sources })).names).toEqual(first.names);
 
-    await writeScene(sources, { ...SCENE, venues: SCENE.venues.slice(0, 1) });
+    await writeSampleTown(sources, { ...SAMPLE_TOWN, venues: SAMPLE_TOWN.venues.slice(0, 1) });
     expect((await ensure()).names).not.toContain('De Hoek');
   });
 
@@ -96,7 +96,7 @@ describe('ensure', () => {
   it('fails on broken sources rather than falling back, and leaves the previous dataset', async () => {
     const { sources, run, ensure } = await setUp();
     const { file } = await ensure({ SUNNY_SOURCES: sources });
-    const venues = path.join(sources, 'venues/scene.geojsonl');
+    const venues = path.join(sources, 'venues/town.geojsonl');
     appendFileSync(venues, '{"type":\n');
     const { exitCode, stderr } = await run({ SUNNY_SOURCES: sources });
     expect(exitCode).toBe(1);

@@ -3,7 +3,7 @@ import { expect, test } from 'vitest';
 import { UserError } from '../UserError';
 import { setUpDownload } from './testing/setUpDownload';
 import { exception, htmlError } from './testing/standIns';
-import { SCENE } from './testing/writeScene';
+import { SAMPLE_TOWN } from './testing/sampleTown';
 
 const edited = (edit) => (good) => ({ body: edit(JSON.stringify(good.body)) });
 const changed = (fields) => (good) => ({ body: { ...good.body, ...fields } });
@@ -129,14 +129,14 @@ test('a reply that repeats its first page is refused', async () => {
 
 test('a lone cell with many venues must have buildings', async () => {
   const copies = (venue, count) => Array(count).fill({ ...venue, id: undefined });
-  const venues = [...copies(SCENE.venues[0], 30), ...copies(SCENE.venues[5], 25)];
-  const { run, fail } = await setUpDownload({ ...SCENE, venues });
+  const venues = [...copies(SAMPLE_TOWN.venues[0], 30), ...copies(SAMPLE_TOWN.venues[5], 25)];
+  const { run, fail } = await setUpDownload({ ...SAMPLE_TOWN, venues });
   fail('buildings', onlyIf(/bbox=123000,487000/, noBuildings));
   await expect(run({ area: 'country' })).rejects.toThrow('no buildings for RD box 123000,487000');
 });
 
 test('a country with venues in only some municipalities is refused', async () => {
-  const { run } = await setUpDownload({ ...SCENE, venues: SCENE.venues.slice(0, 3) });
+  const { run } = await setUpDownload({ ...SAMPLE_TOWN, venues: SAMPLE_TOWN.venues.slice(0, 3) });
   await expect(run({ area: 'country' })).rejects.toThrow("no venue in 's-Gravenhage");
 });
 

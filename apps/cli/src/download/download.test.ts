@@ -5,7 +5,7 @@ import { expect, test } from 'vitest';
 import { runCommand } from '../../test/command';
 import { compareDatasets } from './testing/compareDatasets';
 import { setUpDownload } from './testing/setUpDownload';
-import { area, at, feature, ring, SCENE } from './testing/writeScene';
+import { area, at, feature, ring, SAMPLE_TOWN } from './testing/sampleTown';
 
 const covers = (areas, [lon, lat]) =>
   areas.some(({ geometry }) => contains(geometry, { lon, lat }));
@@ -39,7 +39,7 @@ test('venues keep their OSM id and tags, and seating keeps its area', async () =
     ['way/4', 'Polygon'],
     ['way/5', 'Polygon'],
   ]);
-  expect(venues[0].properties).toEqual(SCENE.venues[0].properties);
+  expect(venues[0].properties).toEqual(SAMPLE_TOWN.venues[0].properties);
   expect(venues[0].geometry.coordinates).toEqual(at(-60, -2));
 });
 
@@ -59,8 +59,8 @@ test('each roof part comes once, above its own ground, and of the far ones only 
   await run();
   const parts = await layer('buildings');
   const fidOf = ({ id }) => Number(id.split('.')[1]);
-  const [houses, courtyard, tower] = [SCENE.buildings.slice(0, 60), 60, 62];
-  const expected = [...houses, SCENE.buildings[courtyard], SCENE.buildings[tower]];
+  const [houses, courtyard, tower] = [SAMPLE_TOWN.buildings.slice(0, 60), 60, 62];
+  const expected = [...houses, SAMPLE_TOWN.buildings[courtyard], SAMPLE_TOWN.buildings[tower]];
   expect(
     parts
       .sort((a, b) => fidOf(a) - fidOf(b))
@@ -87,7 +87,10 @@ test('coverage holds the cells that were asked in full, and no others', async ()
 test('a venue that has closed comes too, for the sake of its permit', async () => {
   const tags = { name: 'Zonzijde', 'disused:amenity': 'cafe' };
   const former = feature(tags, { type: 'Point', coordinates: at(-20, -62) });
-  const { run, layer } = await setUpDownload({ ...SCENE, venues: [...SCENE.venues, former] });
+  const { run, layer } = await setUpDownload({
+    ...SAMPLE_TOWN,
+    venues: [...SAMPLE_TOWN.venues, former],
+  });
   await run();
   expect((await layer('venues')).map(({ properties }) => properties)).toContainEqual(tags);
 });
@@ -102,7 +105,10 @@ test('named places come as points', async () => {
 });
 
 test('streets come from near the venues only', async () => {
-  const { run, layer } = await setUpDownload({ ...SCENE, permits: SCENE.permits.slice(0, 1) });
+  const { run, layer } = await setUpDownload({
+    ...SAMPLE_TOWN,
+    permits: SAMPLE_TOWN.permits.slice(0, 1),
+  });
   await run();
   const kinds = (await layer('streets')).map(({ properties }) => properties.highway);
   // The southernmost street is 78 m from the nearest venue.
@@ -113,7 +119,10 @@ test('a tower counts from 20 km, and a block of flats does not', async () => {
   const far = [100, 40].map((height, i) =>
     feature({ height }, area(ring(i * 99, -20_000, 50, 50))),
   );
-  const { run, layer } = await setUpDownload({ ...SCENE, buildings: [...SCENE.buildings, ...far] });
+  const { run, layer } = await setUpDownload({
+    ...SAMPLE_TOWN,
+    buildings: [...SAMPLE_TOWN.buildings, ...far],
+  });
   await run();
   const heights = (await layer('buildings')).map(({ properties }) => properties.height);
   expect(heights.filter((height) => height >= 40)).toEqual([150, 100]);
@@ -130,8 +139,8 @@ test('OpenStreetMap gives the footprints that 3DBAG lacks, and no twins', async 
     osmOnly('far from every venue', -3000, 0, 10, 10),
   ];
   const { run, layer } = await setUpDownload({
-    ...SCENE,
-    buildings: [...SCENE.buildings, ...extra],
+    ...SAMPLE_TOWN,
+    buildings: [...SAMPLE_TOWN.buildings, ...extra],
   });
   await run();
   const footprints = (await layer('buildings')).filter(({ id }) => !id.startsWith('lod13'));
@@ -158,8 +167,8 @@ test.each([
   'where 3DBAG has nothing and the scan shows %s, a venue is covered: %s',
   async (_, isCovered, scan) => {
     const pavilion = feature({ in3dbag: 'no' }, area(ring(2500, 500, 12, 10)));
-    const buildings = SCENE.buildings.with(61, pavilion);
-    const { run, layer } = await setUpDownload({ ...SCENE, buildings, scan });
+    const buildings = SAMPLE_TOWN.buildings.with(61, pavilion);
+    const { run, layer } = await setUpDownload({ ...SAMPLE_TOWN, buildings, scan });
     const { missing } = await run({ area: 'country' });
     expect(covers(await layer('coverage'), at(2505, 502))).toBe(isCovered);
     expect(covers(await layer('buildings'), at(2505, 502))).toBe(true);
@@ -171,15 +180,15 @@ test('permits come in degrees under their own field names, the terrace as the ge
   const { run, layer } = await setUpDownload();
   await run();
   const [withTerrace, withoutTerrace, withoutAddress] = await layer('permits');
-  expect(withTerrace.properties).toMatchObject(SCENE.permits[0].properties);
-  expect(withTerrace.geometry.coordinates).toEqual([SCENE.permits[0].geometry.coordinates]);
+  expect(withTerrace.properties).toMatchObject(SAMPLE_TOWN.permits[0].properties);
+  expect(withTerrace.geometry.coordinates).toEqual([SAMPLE_TOWN.permits[0].geometry.coordinates]);
   expect([withoutTerrace.geometry, withoutAddress.properties.locatie]).toEqual([null, null]);
 });
 
 test('one permit with a negated x loses its shape and is named', async () => {
   const { run, fail, layer, notes } = await setUpDownload({
-    ...SCENE,
-    permits: Array(20).fill(SCENE.permits[0]),
+    ...SAMPLE_TOWN,
+    permits: Array(20).fill(SAMPLE_TOWN.permits[0]),
   });
   fail('permits', ({ body }) => ({
     body: JSON.stringify(body).replace('"coordinates":[[[[', '$&-'),
@@ -202,7 +211,7 @@ test('small pages give the same files as large ones', async () => {
 });
 
 test('sources.json dates and credits each source', async () => {
-  const { run, out } = await setUpDownload({ ...SCENE, scan: [[[0, 0, 50, 50], 2, 2]] });
+  const { run, out } = await setUpDownload({ ...SAMPLE_TOWN, scan: [[[0, 0, 50, 50], 2, 2]] });
   await run();
   const credits = creditsIn(out);
   expect(credits.map(({ credit }) => credit)).toEqual([

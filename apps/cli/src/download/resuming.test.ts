@@ -147,7 +147,7 @@ test('it refuses a folder that is not its own, and a file', async () => {
   const { run, sources, standIns } = await setUpDownload();
   const before = readdirSync(sources, { recursive: true });
   await expect(run({ out: sources })).rejects.toThrow('holds files that no download put there');
-  const file = path.join(sources, 'water/scene.geojsonl');
+  const file = path.join(sources, 'water/town.geojsonl');
   await expect(run({ out: file })).rejects.toThrow(`Cannot write ${file}`);
   expect([readdirSync(sources, { recursive: true }), standIns.log]).toEqual([before, []]);
 });

@@ -3,13 +3,13 @@ import { expect, onTestFinished, test } from 'vitest';
 import { addressOf, startCommand } from '../../test/command';
 import { temporaryFolder, writeWebAppFixture } from '../../test/fixtures';
 import { startStandIns } from '../download/testing/startStandIns';
-import { writeScene } from '../download/testing/writeScene';
+import { writeSampleTown } from '../download/testing/sampleTown';
 
 const PATIENTLY = { timeout: 60_000 };
 
 async function serveWithoutData(fault) {
   const sources = temporaryFolder();
-  await writeScene(sources);
+  await writeSampleTown(sources);
   const standIns = Object.assign(await startStandIns(sources), { fault });
   const server = startCommand(['serve'], {
     ...standIns.env,

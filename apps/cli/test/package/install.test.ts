@@ -3,7 +3,7 @@ import { cpSync, existsSync, readdirSync, readFileSync, writeFileSync } from 'no
 import path from 'node:path';
 import { fileURLToPath, pathToFileURL } from 'node:url';
 import { expect, it, onTestFinished } from 'vitest';
-import { writeScene } from '../../src/download/testing/writeScene';
+import { writeSampleTown } from '../../src/download/testing/sampleTown';
 import { addressOf, cleanEnvironment } from '../command';
 import { temporaryFolder } from '../fixtures';
 
@@ -74,7 +74,7 @@ it.each([
   ]);
   expect(existsSync(path.join(project, 'node_modules/opening_hours'))).toBe(true);
 
-  await writeScene(path.join(project, 'sources'));
+  await writeSampleTown(path.join(project, 'sources'));
   const command = (...args: string[]) =>
     run(project, 'npx', '--no', '--', 'sunny-terraces', ...args);
   command('build', '--sources', 'sources', '--out', 'town.json', '--workers', '2');

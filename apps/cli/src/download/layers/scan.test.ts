@@ -6,10 +6,10 @@ import { runCommand } from '../../../test/command';
 import { formatDownloadReport } from '../download';
 import { setUpDownload } from '../testing/setUpDownload';
 import { exception, htmlError } from '../testing/standIns';
-import { SCENE } from '../testing/writeScene';
+import { SAMPLE_TOWN } from '../testing/sampleTown';
 import { decodeScan, encodeScan, levelAt } from './scanImage';
 
-const SCANNED = { ...SCENE, scan: [[[-500, -500, 500, 500], 9.03, 1.5]] };
+const SCANNED = { ...SAMPLE_TOWN, scan: [[[-500, -500, 500, 500], 9.03, 1.5]] };
 
 async function levelsAt(out, x, y) {
   const levels = [];

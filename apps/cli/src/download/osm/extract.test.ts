@@ -5,7 +5,7 @@ import { expect, test } from 'vitest';
 import { UserError } from '../../UserError';
 import { extractOf } from '../testing/geofabrikStandIn';
 import { setUpDownload } from '../testing/setUpDownload';
-import { SCENE } from '../testing/writeScene';
+import { SAMPLE_TOWN } from '../testing/sampleTown';
 import { dataBlock, headerBlock } from '../testing/writePbf';
 import { NodePositions } from './NodePositions';
 
@@ -18,10 +18,10 @@ test.each([
   ['Fryslân', '/osm/netherlands/friesland-latest.osm.pbf'],
   ['../Atlantis', '/osm/netherlands-latest.osm.pbf'],
 ])('a municipality in %s reads %s', async (province, file) => {
-  const [town] = SCENE.municipalities;
+  const [town] = SAMPLE_TOWN.municipalities;
   const properties = { ...town.properties, ligt_in_provincie_naam: province };
   const municipalities = [{ ...town, properties }];
-  const { run, requestsTo } = await setUpDownload({ ...SCENE, municipalities });
+  const { run, requestsTo } = await setUpDownload({ ...SAMPLE_TOWN, municipalities });
   await run();
   expect(pathsOf(requestsTo('osm')).slice(3, 5)).toEqual([`${file}.md5`, file]);
 });
@@ -52,7 +52,7 @@ test('a server that ignores the range gives the whole file again', async () => {
 /** Stand-ins whose server can be given the next day's extract. */
 async function setUpChange() {
   const today = await setUpDownload();
-  const tomorrow = await setUpDownload({ ...SCENE, venues: SCENE.venues.slice(1) });
+  const tomorrow = await setUpDownload({ ...SAMPLE_TOWN, venues: SAMPLE_TOWN.venues.slice(1) });
   const get = async (name) => {
     const reply = await fetch(`${tomorrow.standIns.env.SUNNY_OSM_URL}/netherlands-261230.${name}`);
     return Buffer.from(await reply.arrayBuffer());
@@ -130,7 +130,7 @@ test.each([
 });
 
 test('an extract without streets around the venues is reported', async () => {
-  const { run } = await setUpDownload({ ...SCENE, streets: [] });
+  const { run } = await setUpDownload({ ...SAMPLE_TOWN, streets: [] });
   expect((await run()).missing).toEqual([expect.stringContaining('Streets around 7 of 7')]);
 });
 

@@ -39,7 +39,7 @@ const venue = (name: string, geometry: Geometry, id: string, tags = {}) =>
 const seating = { leisure: 'outdoor_seating', barrier: 'fence' };
 
 /** A made-up town. Its second municipality is one cell away, with a café and a house. */
-export const SCENE = {
+export const SAMPLE_TOWN = {
   municipalities: [
     feature(
       { naam: 'Amsterdam', code: '0363', ligt_in_provincie_naam: 'Noord-Holland' },
@@ -85,12 +85,14 @@ export const SCENE = {
   ],
 };
 
-/** `scan` lists boxes in the scene's metres, each with its surface and terrain level or NaN. */
-export type Scene = typeof SCENE & { scan?: [box: RdBox, surfaceM: number, terrainM: number][] };
+/** `scan` lists boxes in the town's metres, each with its surface and terrain level or NaN. */
+export type SampleTown = typeof SAMPLE_TOWN & {
+  scan?: [box: RdBox, surfaceM: number, terrainM: number][];
+};
 
-export async function writeScene(
+export async function writeSampleTown(
   folder: string,
-  { scan = [], ...scene }: Scene = SCENE,
+  { scan = [], ...town }: SampleTown = SAMPLE_TOWN,
 ): Promise<void> {
   for (const [index, [[minX, minY, maxX, maxY], ...levels]] of scan.entries()) {
     const box: RdBox = [X + minX, Y + minY, X + maxX, Y + maxY];
@@ -99,8 +101,8 @@ export async function writeScene(
       await writeWhole(path.join(folder, layer, `${index}.tif`), encodeScan(image));
     }
   }
-  for (const [layer, features] of Object.entries(scene)) {
+  for (const [layer, features] of Object.entries(town)) {
     const lines = features.map((one) => `${JSON.stringify(one)}\n`);
-    await writeWhole(path.join(folder, layer, 'scene.geojsonl'), lines.join(''));
+    await writeWhole(path.join(folder, layer, 'town.geojsonl'), lines.join(''));
   }
 }

@@ -15,15 +15,15 @@ import {
   type StandInRequest,
   type ServiceName,
 } from './startStandIns';
-import { SCENE, writeScene, type Scene } from './writeScene';
+import { SAMPLE_TOWN, writeSampleTown, type SampleTown } from './sampleTown';
 
 type Options = Partial<Parameters<typeof download>[0]> & { env?: Record<string, string> };
 
-/** A scene behind stand-ins, and a download from them that notes its waits and skips them. */
-export async function setUpDownload(scene: Scene = SCENE) {
+/** A town behind stand-ins, and a download from them that notes its waits and skips them. */
+export async function setUpDownload(town: SampleTown = SAMPLE_TOWN) {
   const folder = temporaryFolder();
-  const [sources, out] = [path.join(folder, 'scene'), path.join(folder, 'out')];
-  await writeScene(sources, scene);
+  const [sources, out] = [path.join(folder, 'town'), path.join(folder, 'out')];
+  await writeSampleTown(sources, town);
   const standIns = await startStandIns(sources);
   onTestFinished(standIns.close);
   const waits: number[] = [];

@@ -22,7 +22,7 @@ export interface StandInReply {
   isBrokenOff?: boolean;
 }
 
-/** `pageLimit` caps a page below what was asked for, so that a small scene has several. */
+/** `pageLimit` caps a page below what was asked for, so that a small town has several. */
 export type StandIn = (asked: StandInRequest, pageLimit: number) => StandInReply;
 
 interface StandIns {
