@@ -40,3 +40,10 @@ export interface BackupFiles {
   /** Lets the user choose a file. Null when they cancel. */
   pick(): Promise<{ size: number; text(): Promise<string> } | null>;
 }
+
+/** Where the app leaves one string for the widget. */
+export interface WidgetStore {
+  read(): Promise<string | null>;
+  /** Stores the text and has the widget drawn again. */
+  write(text: string): Promise<void>;
+}

@@ -1,13 +1,6 @@
 import { formatSharedState, isAlreadyShared, type SharedState } from '@sunny/widget';
 import { widgetStore } from './widgetStore';
 
-/** Where the app leaves one string for the widget. */
-export interface WidgetStore {
-  read(): Promise<string | null>;
-  /** Stores the text and has the widget drawn again. */
-  write(text: string): Promise<void>;
-}
-
 // One at a time, so that a slow write cannot bring back a location that a later one erased.
 let queue = Promise.resolve();
 

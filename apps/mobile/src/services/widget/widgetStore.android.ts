@@ -1,6 +1,6 @@
 import { SHARED_STATE_KEY } from '@sunny/widget';
+import type { WidgetStore } from '../../types/storage';
 import { storage } from '../storage/storage';
-import type { WidgetStore } from './shareWithWidget';
 
 let redraw: (text: string) => Promise<void> = async () => {};
 

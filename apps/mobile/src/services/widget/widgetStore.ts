@@ -1,7 +1,7 @@
 import { ExtensionStorage } from '@bacons/apple-targets';
 import { SHARED_STATE_KEY } from '@sunny/widget';
 import Constants from 'expo-constants';
-import type { WidgetStore } from './shareWithWidget';
+import type { WidgetStore } from '../../types/storage';
 
 const appGroup = new ExtensionStorage(Constants.expoConfig?.extra?.appGroup);
 
