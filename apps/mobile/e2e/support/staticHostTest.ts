@@ -1,10 +1,10 @@
 import { once } from 'node:events';
 import { rmSync, writeFileSync } from 'node:fs';
 import type { AddressInfo } from 'node:net';
-import { test as base } from '@playwright/test';
 import { makePacked, makeTerrace } from '@sunny/terraces/testing';
 import express from 'express';
 import { runCommand, type Settings } from '../../../../scripts/browser/command';
+import { test as base } from './clockTest';
 
 export { expect } from '@playwright/test';
 

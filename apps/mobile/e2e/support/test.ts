@@ -1,5 +1,5 @@
-import { test as base } from '@playwright/test';
 import { startServer, type Settings } from '../../../../scripts/browser/command';
+import { test as base } from './clockTest';
 
 export { expect } from '@playwright/test';
 
