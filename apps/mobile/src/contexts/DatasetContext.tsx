@@ -16,6 +16,7 @@ import {
   type PropsWithChildren,
   type ReactNode,
 } from 'react';
+import { useBusy } from '../hooks/useBusy';
 import { loadDataset } from '../services/loadDataset';
 import { correctedTerraces } from '../store/correctionsSlice';
 import { filtersCleared } from '../store/filtersSlice';
@@ -105,6 +106,7 @@ export function DatasetProvider({
 }: PropsWithChildren<{ fallback: (wait: DatasetWait) => ReactNode }>) {
   const store = useAppStore();
   const { arrived, info, failure, retry } = useLoad();
+  useBusy('data', arrived?.stage !== 'whole' && !failure);
   useAnswerableFilters(arrived);
   const corrections = useAppSelector((state) => state.corrections);
   const needsGrades = useAppSelector((state) => state.filters.surestOnly);

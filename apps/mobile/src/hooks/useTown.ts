@@ -4,6 +4,7 @@ import { useEffect, useState } from 'react';
 import { useNow } from '../contexts/ClockContext';
 import { useShadowTiles } from '../contexts/ShadowTilesContext';
 import type { TileFailure } from '../services/shadows/ShadowTiles';
+import { useBusy } from './useBusy';
 
 export interface TownResult {
   /** `off` without a box, and in a build without tiles. */
@@ -35,6 +36,7 @@ export function useTown(bbox: Bbox | null): TownResult {
     return () => void (isWanted = false);
   }, [tiles, key, nowMs]);
 
+  useBusy('data', !!tiles && key !== undefined && last.key !== key);
   if (!tiles || key === undefined) return OFF;
   return last.key === key ? last : { status: 'loading', town: last.town };
 }

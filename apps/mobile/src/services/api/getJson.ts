@@ -1,4 +1,5 @@
-import axios, { isAxiosError } from 'axios';
+import axios, { isAxiosError, type AxiosRequestConfig } from 'axios';
+import { markBusy } from '../busy';
 
 interface Request {
   params: object;
@@ -16,12 +17,16 @@ type Reply = { ok: true; body: unknown } | ({ ok: false } & Failure);
 
 const TOO_MANY_REQUESTS = 429;
 
+function get<Body>(url: string, config: AxiosRequestConfig) {
+  // Phones keep and send cookies unless told not to, and a cookie is an identifier.
+  return axios.get<Body>(url, { ...config, withCredentials: false }).finally(markBusy('data'));
+}
+
 /** It never throws; the body is unchecked and can be cut off. */
 export async function getJson(url: string, { params, timeoutMs, signal }: Request): Promise<Reply> {
   try {
-    // Phones keep and send cookies unless told not to, and a cookie is an identifier.
-    const config = { params, timeout: timeoutMs, signal, withCredentials: false };
-    return { ok: true, body: (await axios.get<unknown>(url, config)).data };
+    const { data } = await get<unknown>(url, { params, timeout: timeoutMs, signal });
+    return { ok: true, body: data };
   } catch (error) {
     const response = isAxiosError(error) ? error.response : undefined;
     return {
@@ -35,8 +40,10 @@ export async function getJson(url: string, { params, timeoutMs, signal }: Reques
 /** A file's bytes, unchecked; `unreachable` if no host answered, and `refused` for an error status. */
 export async function getBytes(url: string, timeoutMs: number) {
   try {
-    const config = { timeout: timeoutMs, withCredentials: false };
-    const { data } = await axios.get<ArrayBuffer>(url, { ...config, responseType: 'arraybuffer' });
+    const { data } = await get<ArrayBuffer>(url, {
+      timeout: timeoutMs,
+      responseType: 'arraybuffer',
+    });
     return new Uint8Array(data);
   } catch (error) {
     return isAxiosError(error) && error.response ? 'refused' : 'unreachable';

@@ -1,0 +1,2 @@
+/** What can keep the app from being at rest. */
+export type Work = 'camera' | 'picture' | 'sheet' | 'data';
