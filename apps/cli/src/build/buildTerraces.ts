@@ -9,7 +9,7 @@ import {
   type MergedVenues,
   type Venue,
 } from '@sunny/venues';
-import { findMunicipality } from '../download/findMunicipality';
+import { findMunicipality } from '../findMunicipality';
 import type { Progress } from '../Progress';
 import type { Sources } from '../sources/readSources';
 import type { DropReason, Outcome } from './report';
@@ -27,7 +27,7 @@ const MAX_BUILDING_DISTANCE_M = 200;
 
 /** From what was read to terraces with their horizons. */
 export async function buildTerraces(sources: Sources, options: BuildOptions): Promise<Outcome> {
-  options.progress.step('Merging venues');
+  options.progress.step('mergeVenues');
   const { venues, leftOut, unusedCorrections } = inMunicipality(
     mergeVenues(sources),
     options.municipality,

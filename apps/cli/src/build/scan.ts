@@ -20,7 +20,7 @@ export async function openScan(
   progress: Progress,
 ): Promise<Scan | undefined> {
   if (listed.length === 0) return;
-  progress.step('Checking the laser scan', listed.length);
+  progress.step('checkScan', listed.length);
   const files: ScanFile[] = [];
   for (const file of listed) {
     files.push(await checkScanFile(file));
@@ -44,6 +44,6 @@ export function addScan(
   const jobs = squaresOf(scene, places)
     .map((square) => ({ square, files: filesIn(square.window), year }))
     .filter((job) => job.files.length > 0);
-  options.progress.step('Reading roofs and ground from the laser scan', jobs.length);
+  options.progress.step('readScan', jobs.length);
   return withScan(sources.scene, runJobs('scan', scene, jobs, options));
 }

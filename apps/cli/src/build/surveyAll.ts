@@ -47,7 +47,7 @@ export async function surveyAll(
   const batches = Array.from({ length: Math.ceil(requests.length / BATCH_SIZE) }, (_, i) =>
     requests.slice(i * BATCH_SIZE, (i + 1) * BATCH_SIZE),
   );
-  options.progress.step('Casting skylines', batches.length);
+  options.progress.step('castSkylines', batches.length);
   const surveys: Survey[] = [];
   for await (const batch of runJobs('survey', scene, batches, options)) surveys.push(...batch);
   return surveys;

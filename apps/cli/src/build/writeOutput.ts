@@ -27,12 +27,12 @@ export async function writeOutput(
   { out, shadows: folder, progress }: OutputOptions,
 ): Promise<BuildReport['tiles']> {
   if (folder === undefined) {
-    progress.step('Writing the dataset');
+    progress.step('writeDataset');
     await writeDataset(out, packContent(content));
     return undefined;
   }
 
-  progress.step('Writing the shadow tiles');
+  progress.step('writeTiles');
   return replaceFolder(folder, INDEX_FILE, async (draft) => {
     const checksums: Record<string, string> = {};
     let sizeBytes = 0;
@@ -44,7 +44,7 @@ export async function writeOutput(
       sizeBytes += bytes.length;
     }
 
-    progress.step('Writing the dataset');
+    progress.step('writeDataset');
     const packed = packContent({ ...content, shadows: versionOf(checksums) });
     const index = toTileJson(checksums, openDataset(packed).info);
     writeFileSync(path.join(draft, INDEX_FILE), JSON.stringify(index));

@@ -130,7 +130,9 @@ export class ServiceClient {
         error.kind,
       );
     }
-    this.progress.note(`${service.name} ${error.message}. Trying again (${retriesLeft} left).`);
+    this.progress.waitToRetry(
+      `${service.name} ${error.message}. Trying again (${retriesLeft} left).`,
+    );
     if (error.retryAfterMs > 0) await this.wait(error.retryAfterMs);
     return true;
   }

@@ -4,7 +4,7 @@ import type { Progress } from '../Progress';
 import { PUBLISHERS } from '../sources/credits';
 import { UserError } from '../UserError';
 import { checkFirst } from './checks';
-import { namesakesIn } from './findMunicipality';
+import { namesakesIn } from '../findMunicipality';
 import type { Area, Job } from './job';
 import { fetchBuildings, writeCoverage } from './layers/buildings';
 import { fetchMunicipalities } from './layers/municipalities';
@@ -59,7 +59,7 @@ export async function download(options: DownloadOptions): Promise<DownloadReport
     const client = new ServiceClient(progress, wait);
     const job: Job = { services, client, cache, staged, progress, missing: [] };
 
-    progress.step('Checking the services');
+    progress.step('checkServices');
     // Being busy says nothing about a service's replies, so that is waited out.
     await checkFirst(job, needed, { ...QUICK_RETRIES, busy: PATIENT_RETRIES.busy });
     const checkScan = () =>

@@ -3,7 +3,7 @@ import type { MultiPolygon } from 'geojson';
 import { z } from 'zod';
 import { currentTime } from '../clock';
 import { UserError } from '../UserError';
-import { fromRd, type LonLat, type RdPoint } from './rd';
+import { fromRd, type LonLat, type RdPoint } from '../rd';
 import type { Service } from './services';
 
 export interface Reply {

@@ -8,14 +8,12 @@ import { lock } from 'proper-lockfile';
 import { z } from 'zod';
 import { currentTime } from '../clock';
 import { readJsonFile, writeWhole } from '../files';
+import { WORK_FOLDER } from '../sources/listSourceFiles';
 import { readFeatures } from '../sources/readFeatures';
 import { fileError, UserError } from '../UserError';
-import { namesakesIn } from './findMunicipality';
+import { namesakesIn } from '../findMunicipality';
 import type { Area } from './job';
 import { OUTPUTS, StagedSources } from './StagedSources';
-
-/** Where a download keeps its cache and unfinished layers, inside the sources folder. */
-export const WORK_FOLDER = '.download';
 
 const RESUME_WITHIN_MS = 14 * DAY_MS;
 const REUSE_FINISHED_WITHIN_MS = DAY_MS;

@@ -4,22 +4,22 @@ import { once } from 'node:events';
 import { text } from 'node:stream/consumers';
 import type { Readable } from 'node:stream';
 import type { DownloadStatus } from '@sunny/settings';
-import type { Progress } from '../Progress';
+import type { Progress, Step } from '../Progress';
 
-/** The long steps by their labels, with a guess at the percentage that is over at each end. */
-const STEPS = new Map<string, readonly [from: number, to: number]>([
-  ['OpenStreetMap extract', [2, 12]],
-  ['OpenStreetMap: points', [12, 16]],
-  ['OpenStreetMap: venues', [16, 17]],
-  ['OpenStreetMap: surroundings', [17, 20]],
-  ['Buildings', [20, 35]],
-  ['Tall buildings', [35, 38]],
-  ['Towers', [38, 40]],
-  ['Laser scan', [40, 82]],
-  ['Reading sources', [82, 84]],
-  ['Reading roofs and ground from the laser scan', [84, 92]],
-  ['Casting skylines', [92, 99]],
-]);
+/** For each long step, a guess at the percentage of the whole job that is done at its start and end. */
+const PERCENT_RANGES: Partial<Record<Step, readonly [from: number, to: number]>> = {
+  extract: [2, 12],
+  osmPoints: [12, 16],
+  osmVenues: [16, 17],
+  osmSurroundings: [17, 20],
+  buildings: [20, 35],
+  tallBuildings: [35, 38],
+  towers: [38, 40],
+  scan: [40, 82],
+  readSources: [82, 84],
+  readScan: [84, 92],
+  castSkylines: [92, 99],
+};
 
 /** Runs `ensure`, and returns the file that it gives, or nothing if it fails. */
 export async function ensureInChild(
@@ -36,7 +36,7 @@ export async function ensureInChild(
   return exitCode === 0 ? file.trim() : undefined;
 }
 
-/** In such a child, also sends the status to the parent, and ends with it. */
+/** In the child process, also sends the status to the parent, and exits when the parent does. */
 export function reportingToParent(progress: Progress): Progress {
   if (!process.channel) return progress;
   process.on('disconnect', () => process.exit(1));
@@ -53,9 +53,9 @@ export function reportingToParent(progress: Progress): Progress {
   };
   return {
     ...progress,
-    step(label, total) {
-      progress.step(label, total);
-      const [from, to] = STEPS.get(label) ?? [0, 0];
+    step(name, total) {
+      progress.step(name, total);
+      const [from, to] = PERCENT_RANGES[name] ?? [0, 0];
       step = { from, to, total: total || Infinity, done: 0 };
       send('running');
     },
@@ -64,9 +64,9 @@ export function reportingToParent(progress: Progress): Progress {
       step.done += amount;
       send('running');
     },
-    note(text) {
-      progress.note(text);
-      if (text.includes('Trying again')) send('waiting');
+    waitToRetry(reason) {
+      progress.waitToRetry(reason);
+      send('waiting');
     },
   };
 }

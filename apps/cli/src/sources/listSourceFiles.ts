@@ -1,7 +1,6 @@
 import { existsSync } from 'node:fs';
 import { readdir, stat } from 'node:fs/promises';
 import path from 'node:path';
-import { WORK_FOLDER } from '../download/workFolder';
 import { fileError, UserError } from '../UserError';
 import { MAX_FILE_BYTES } from './limits';
 
@@ -17,6 +16,9 @@ const LAYERS = [
   'places',
 ] as const;
 export type Layer = (typeof LAYERS)[number];
+
+/** Where a download keeps its cache and unfinished layers, inside the sources folder. */
+export const WORK_FOLDER = '.download';
 
 const SCAN_LAYERS = ['surface', 'terrain'] as const;
 export type ScanLayer = (typeof SCAN_LAYERS)[number];

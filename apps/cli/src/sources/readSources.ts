@@ -52,7 +52,7 @@ export async function readSources(
   const emptyFiles: string[] = [];
   const totalBytes = files.reduce((sum, file) => sum + file.sizeBytes, 0);
 
-  progress.step('Reading sources', totalBytes);
+  progress.step('readSources', totalBytes);
   for (const file of files) {
     const take = (feature: SourceFeature) => {
       if (isByproduct(file.layer, feature)) skipped.byproducts++;
@@ -76,7 +76,7 @@ export async function readSources(
     closedWays.flush();
     if (!count) emptyFiles.push(file.path);
   }
-  progress.step('Indexing buildings and estimating heights');
+  progress.step('indexBuildings');
   return { ...collector.finish(), skipped, emptyFiles };
 }
 

@@ -15,7 +15,7 @@ import {
   STREET,
 } from '../../test/sourcesFolder';
 import { encodeScan, forEachPixel } from '../download/layers/scanImage';
-import { fromRd, toRd } from '../download/rd';
+import { fromRd, toRd } from '../rd';
 import { checkScanFile, readScanWindow } from './scans';
 
 const SAMPLES = fileURLToPath(new URL('../../test/scans', import.meta.url));

@@ -1,7 +1,7 @@
 import { FINEST_CELL_M, Raster, type Box, type ScanWindow } from '@sunny/skyline';
 import Flatbush from 'flatbush';
 import { fromFile, type GeoTIFFImage } from 'geotiff';
-import { toRd, type RdBox } from '../download/rd';
+import { toRd, type RdBox } from '../rd';
 import { fileError, UserError } from '../UserError';
 import { isLevel, MAX_SCAN_CELL_M } from './limits';
 import type { ScanLayer, SourceFile } from './listSourceFiles';

@@ -6,7 +6,7 @@ import { LocalFrame, Outline } from '@sunny/skyline';
 import { BoxIndex, boxOf, centreOf, contains, polygonsOf } from '@sunny/venues';
 import type { Geometry } from 'geojson';
 import type { OsmFeature } from '../osm/OsmExtract';
-import { toRd, type LonLat } from '../rd';
+import { toRd, type LonLat } from '../../rd';
 import { CELLS, type RoofPart } from './roofParts';
 
 const MAX_BUFFERED = 100_000;

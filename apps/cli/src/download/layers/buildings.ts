@@ -1,6 +1,7 @@
 import type { Feature, Polygon } from 'geojson';
+import type { Step } from '../../Progress';
 import type { Job } from '../job';
-import { cornersOf, RdGrid, type RdPoint } from '../rd';
+import { cornersOf, RdGrid, type RdPoint } from '../../rd';
 import { ServiceFailure } from '../replies';
 import type { OsmFootprints } from './OsmFootprints';
 import { CELLS, fetchRoofParts, roofPartsUrl, type RoofPart } from './roofParts';
@@ -8,9 +9,9 @@ import { CELLS, fetchRoofParts, roofPartsUrl, type RoofPart } from './roofParts'
 // What these leave out stays under 2.5° of skyline (15 m from 400 m), and under 0.6° from 5 km on.
 const NEAR_M = 400;
 const FAR_PASSES = [
-  { label: 'Tall buildings', minHeightM: 15, reachM: 5000, grid: new RdGrid(5000) },
-  { label: 'Towers', minHeightM: 50, reachM: 25_000, grid: new RdGrid(25_000) },
-];
+  { step: 'tallBuildings', minHeightM: 15, reachM: 5000, grid: new RdGrid(5000) },
+  { step: 'towers', minHeightM: 50, reachM: 25_000, grid: new RdGrid(25_000) },
+] as const;
 
 /** More venues than a kilometre of beach has pavilions, which are not in the building register. */
 const SITES_THAT_HAVE_A_BUILDING = 25;
@@ -53,7 +54,7 @@ export async function fetchBuildings(
     job.staged.add('footprints', await footprints.missingFrom(parts, cell));
 
   const emptyCells = await fetchSquares(job, {
-    label: 'Buildings',
+    step: 'buildings',
     grid: CELLS,
     squares: [...cells],
     built: builtCells,
@@ -114,7 +115,7 @@ function outlineOf(cell: number): Feature<Polygon> {
 }
 
 interface Pass {
-  label: string;
+  step: Step;
   grid: RdGrid;
   squares: readonly number[];
   minHeightM?: number;
@@ -138,7 +139,7 @@ async function fetchSquares(job: Job, pass: Pass): Promise<number[]> {
   const ask = (square: number) =>
     fetchRoofParts(job.client, service, urlOf(square), (parts) => check(pass, square, parts));
 
-  progress.step(pass.label, pass.squares.length);
+  progress.step(pass.step, pass.squares.length);
   const doubtful = [];
   for (const square of pass.squares) {
     const cached = await cache.read<RoofPart[]>(urlOf(square));
@@ -149,7 +150,7 @@ async function fetchSquares(job: Job, pass: Pass): Promise<number[]> {
     progress.advance();
   }
 
-  if (doubtful.length > 0) progress.step(`${pass.label}: empty squares again`, doubtful.length);
+  if (doubtful.length > 0) progress.step('emptySquares', doubtful.length);
   const empty = [];
   for (const square of doubtful) {
     const cached = pass.built.has(square) ? undefined : await cache.read<RoofPart[]>(urlOf(square));

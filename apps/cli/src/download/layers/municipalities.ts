@@ -1,6 +1,6 @@
 import type { Feature, MultiPolygon } from 'geojson';
 import { z } from 'zod';
-import { findMunicipality } from '../findMunicipality';
+import { findMunicipality } from '../../findMunicipality';
 import type { Area, Job } from '../job';
 import { lonLatSchema, parseReply, polygonsSchema, ServiceFailure } from '../replies';
 import type { ServiceClient } from '../ServiceClient';
@@ -41,7 +41,7 @@ export async function checkMunicipalities(client: ServiceClient, service: Servic
 
 /** Writes the area's boundaries, and returns its municipalities. */
 export async function fetchMunicipalities(job: Job, area: Area): Promise<Municipality[]> {
-  job.progress.step('Municipalities');
+  job.progress.step('municipalities');
   const service = job.services.municipalities();
   const all: Municipality[] = [];
   let url: string | null = firstPageUrl(service, PAGE_SIZE);

@@ -6,7 +6,7 @@ import { PLACE_KINDS } from '../../sources/places';
 import { UserError } from '../../UserError';
 import type { Job } from '../job';
 import { OsmExtract, type OsmFeature, type OsmTags } from '../osm/OsmExtract';
-import { boxAround, cornersOf, toRd, type RdBox, type RdPoint } from '../rd';
+import { boxAround, cornersOf, toRd, type RdBox, type RdPoint } from '../../rd';
 import { cellsAround } from './buildings';
 import type { Municipality } from './municipalities';
 import { OsmFootprints } from './OsmFootprints';
@@ -51,8 +51,8 @@ export async function readOsm(
 }
 
 async function writeListed(job: Job, extract: OsmExtract, municipalities: readonly Municipality[]) {
-  const features = await extract.points('OpenStreetMap: points', isListed);
-  for await (const some of extract.areasAndLines('OpenStreetMap: venues', isListed)) {
+  const features = await extract.points('osmPoints', isListed);
+  for await (const some of extract.areasAndLines('osmVenues', isListed)) {
     features.push(...some);
   }
 
@@ -98,10 +98,7 @@ async function writeSurroundings(job: Job, extract: OsmExtract, sites: readonly 
   const footprints = new OsmFootprints(path.join(job.staged.stage, 'cells'), cells);
   const withStreet = new Set<RdPoint>();
 
-  for await (const features of extract.areasAndLines(
-    'OpenStreetMap: surroundings',
-    isSurrounding,
-  )) {
+  for await (const features of extract.areasAndLines('osmSurroundings', isSurrounding)) {
     const streets = features.filter(({ properties, geometry }) => {
       const near = isStreet(properties) ? siteIndex.touching(boxOf(geometry)) : [];
       for (const site of near) withStreet.add(site);

@@ -2,7 +2,7 @@ import type { Feature, MultiPolygon } from 'geojson';
 import { z } from 'zod';
 import { UserError } from '../../UserError';
 import type { Job } from '../job';
-import { fromRd, type RdPoint } from '../rd';
+import { fromRd, type RdPoint } from '../../rd';
 import { areaFromRd, parseReply, polygonsSchema, rdPointSchema, ServiceFailure } from '../replies';
 import type { ServiceClient } from '../ServiceClient';
 import type { Service } from '../services';
@@ -46,7 +46,7 @@ export function checkPermits(client: ServiceClient, service: Service): Promise<s
 
 /** Writes Amsterdam's permits, and returns where they are. */
 export async function fetchPermits(job: Job): Promise<RdPoint[]> {
-  job.progress.step('Permits');
+  job.progress.step('permits');
   const url = firstPageUrl(job.services.permits(), 1000);
   const permits = await job.cache.through(url, async () => convert(await fetchRows(job, url)));
   for (const { feature } of permits.filter(({ isFaulty }) => isFaulty)) {

@@ -1,6 +1,6 @@
 import type { Feature, MultiPolygon } from 'geojson';
 import { z } from 'zod';
-import { RdGrid, type RdBox } from '../rd';
+import { RdGrid, type RdBox } from '../../rd';
 import { areaFromRd, parseReply, polygonsSchema, rdPointSchema, ServiceFailure } from '../replies';
 import type { ServiceClient } from '../ServiceClient';
 import type { Service } from '../services';

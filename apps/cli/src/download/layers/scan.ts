@@ -4,7 +4,7 @@ import path from 'node:path';
 import { groupBy, joinBoxes, type Bbox } from '@sunny/terraces';
 import { writeWhole } from '../../files';
 import type { Job } from '../job';
-import { boxAround, RdGrid, type RdBox, type RdPoint } from '../rd';
+import { boxAround, RdGrid, type RdBox, type RdPoint } from '../../rd';
 import { bytesOf, gistOf, ServiceError, ServiceFailure } from '../replies';
 import type { ServiceClient } from '../ServiceClient';
 import { QUICK_RETRIES, type Service } from '../services';
@@ -100,7 +100,7 @@ export async function fetchScan(
     return bytes && file;
   }
 
-  progress.step('Laser scan', tiles.length);
+  progress.step('scan', tiles.length);
   for (const tile of tiles) {
     for (const layer of Object.keys(LAYERS) as ScanLayer[]) {
       const name = fileNameOf(tile.square);

@@ -1,7 +1,7 @@
 import { deflateSync } from 'node:zlib';
 import { fromArrayBuffer, writeArrayBuffer } from 'geotiff';
 import { isLevel } from '../../sources/limits';
-import type { RdBox } from '../rd';
+import type { RdBox } from '../../rd';
 
 /** A small piece of the laser scan: metres above NAP row by row from the north, NaN for no data. */
 export interface ScanImage {

@@ -1,6 +1,6 @@
 /* eslint-disable @typescript-eslint/no-non-null-assertion -- typed arrays, indexed within bounds */
 import { PbfReader, PbfWriter } from 'pbf';
-import type { LonLat } from '../rd';
+import type { LonLat } from '../../rd';
 
 export interface OsmNode {
   id: number;

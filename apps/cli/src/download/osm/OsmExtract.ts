@@ -7,9 +7,9 @@ import { wallClock } from '@sunny/sun';
 import type { Feature, Geometry } from 'geojson';
 import { OSMTransform, parse } from 'osm-pbf-parser-node';
 import osm2geojson from 'osm2geojson-lite';
-import type { Progress } from '../../Progress';
+import type { Progress, Step } from '../../Progress';
 import { fileError, UserError } from '../../UserError';
-import type { LonLat } from '../rd';
+import type { LonLat } from '../../rd';
 import { NodePositions, type OsmNode } from './NodePositions';
 
 export type OsmTags = Record<string, string>;
@@ -60,10 +60,10 @@ export class OsmExtract {
   ) {}
 
   /** Reads the whole file, and returns the nodes that are wanted. It comes before `areasAndLines`. */
-  async points(label: string, isWanted: Filter): Promise<OsmFeature[]> {
+  async points(step: Step, isWanted: Filter): Promise<OsmFeature[]> {
     const points: OsmFeature[] = [];
     let lastId = -Infinity;
-    for await (const [number, elements] of this.blocks(label)) {
+    for await (const [number, elements] of this.blocks(step)) {
       const nodes = elements.filter((element) => element.type === 'node');
       for (const node of nodes) {
         if (node.id <= lastId) {
@@ -88,14 +88,14 @@ export class OsmExtract {
   }
 
   /** The ways and multipolygons that are wanted and have a shape, some thousands at a time. */
-  async *areasAndLines(label: string, isWanted: Filter): AsyncGenerator<OsmFeature[]> {
+  async *areasAndLines(step: Step, isWanted: Filter): AsyncGenerator<OsmFeature[]> {
     const relations = this.multipolygons.filter(({ tags }) => isWanted(tags));
     const memberRefs = new Map<number, number[]>();
     for (const { members } of relations) {
       for (const { type, ref } of members) if (type === 'way') memberRefs.set(ref, []);
     }
 
-    for await (const [, elements] of this.blocks(label, this.wayBlocks)) {
+    for await (const [, elements] of this.blocks(step, this.wayBlocks)) {
       const features = [];
       for (const way of elements) {
         if (way.type !== 'way') continue;
@@ -143,7 +143,7 @@ export class OsmExtract {
     return refs.map((ref) => this.positions.get(ref)).filter((position) => position !== undefined);
   }
 
-  private async *blocks(label: string, only?: Set<number>): AsyncGenerator<[number, Element[]]> {
+  private async *blocks(step: Step, only?: Set<number>): AsyncGenerator<[number, Element[]]> {
     const { file, progress } = this;
     const refuse = (problem: string) => fileError('read', file, new Error(problem));
     const input = createReadStream(file, { highWaterMark: 1 << 20 });
@@ -151,7 +151,7 @@ export class OsmExtract {
     input.on('error', (error) => splitter.destroy(error));
     input.on('data', (chunk) => progress.advance(chunk.length)).pipe(splitter);
     try {
-      progress.step(label, (await stat(file)).size);
+      progress.step(step, (await stat(file)).size);
       let number = 0;
       for await (const block of splitter as AsyncIterable<Buffer | [Header]>) {
         number++;

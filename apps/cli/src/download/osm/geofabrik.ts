@@ -61,7 +61,7 @@ export async function fetchExtract(job: Job, province?: string): Promise<string>
   const file = cache.fileOf(url, 'osm.pbf');
   const currentHash = () => client.retrying(service, () => fetchHash(client, service, url));
 
-  progress.step('OpenStreetMap extract');
+  progress.step('extract');
   const earlierHash = await cache.read<string>(url);
   if (earlierHash && existsSync(file) && (await hashOf(file)) === earlierHash) return file;
 
@@ -82,7 +82,7 @@ export async function fetchExtract(job: Job, province?: string): Promise<string>
       if (startByte !== 0 && startByte !== haveBytes) {
         throw new ServiceFailure(`resumed at byte ${startByte}, not ${haveBytes}`, 'damaged');
       }
-      progress.step('OpenStreetMap extract', totalBytes);
+      progress.step('extract', totalBytes);
       progress.advance(startByte);
       if (startByte === 0) writeFileSync(file, '');
       for await (const chunk of reply.body) {

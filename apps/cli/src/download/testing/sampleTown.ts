@@ -2,7 +2,7 @@ import path from 'node:path';
 import type { Geometry } from 'geojson';
 import { writeWhole } from '../../files';
 import { encodeScan } from '../layers/scanImage';
-import { cornersOf, fromRd, type RdBox } from '../rd';
+import { cornersOf, fromRd, type RdBox } from '../../rd';
 
 // Metres from a corner of the kilometre grid, so that the town lies in four cells.
 const [X, Y] = [121_000, 487_000];

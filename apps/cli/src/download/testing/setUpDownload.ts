@@ -28,6 +28,7 @@ export async function setUpDownload(town: SampleTown = SAMPLE_TOWN) {
   onTestFinished(standIns.close);
   const waits: number[] = [];
   const notes: string[] = [];
+  const note = (text: string) => void notes.push(text);
   const backOffs = skipBackOffs();
 
   const run = ({ env, ...options }: Options = {}) =>
@@ -35,7 +36,7 @@ export async function setUpDownload(town: SampleTown = SAMPLE_TOWN) {
       area: { municipality: 'Amsterdam' },
       out,
       services: readSettings({ ...standIns.env, ...env }).services,
-      progress: { ...silentProgress, note: (text) => notes.push(text) },
+      progress: { ...silentProgress, note, waitToRetry: note },
       wait: async (ms) => waits.push(ms),
       ...options,
     });

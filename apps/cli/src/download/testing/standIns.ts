@@ -8,7 +8,7 @@ import { readBuildingTags } from '../../sources/readBuildingTags';
 import { readFeatures } from '../../sources/readFeatures';
 import { KNOWN_BLOCK } from '../layers/roofParts';
 import { decodeScan, encodeScan, forEachPixel, levelAt } from '../layers/scanImage';
-import { toRd, type LonLat, type RdBox } from '../rd';
+import { toRd, type LonLat, type RdBox } from '../../rd';
 import { withQuery } from '../urls';
 import type { StandInReply, StandIn } from './startStandIns';
 

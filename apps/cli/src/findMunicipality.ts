@@ -1,5 +1,5 @@
 import { distance } from 'fastest-levenshtein';
-import { UserError } from '../UserError';
+import { UserError } from './UserError';
 
 /** Everyday names that no rule of spelling leads to. */
 const OFFICIAL_NAMES = new Map([
