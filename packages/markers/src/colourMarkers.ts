@@ -7,7 +7,7 @@ import {
   wantedState,
   type Filters,
   type Grade,
-  type GradedSite,
+  type GradedViewpoint,
 } from '@sunny/terraces';
 import type { ClusterLook, MarkerLayout, MarkerLooks, PinLook } from './types';
 
@@ -81,8 +81,8 @@ export function colourMarkers(
 }
 
 /** The look of a terrace that shows whatever the filters, such as the chosen one. */
-export function lookOfSite(site: GradedSite, atMs: number, filters: Filters): PinLook {
-  const state = sunStateAt(site, atMs);
+export function lookOfSite(viewpoint: GradedViewpoint, atMs: number, filters: Filters): PinLook {
+  const state = sunStateAt(viewpoint, atMs);
   if (state === 'night') return NIGHT;
-  return lookOf(state, gradeAt(site, atMs, filters.mode), state === wantedState(filters));
+  return lookOf(state, gradeAt(viewpoint, atMs, filters.mode), state === wantedState(filters));
 }

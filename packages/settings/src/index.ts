@@ -35,7 +35,8 @@ export interface ServiceUrls {
   readonly municipalitiesUrl: string | null;
 }
 
-export interface Settings {
+/** Everything that environment variables set for the command and for a build of the app. */
+export interface EnvSettings {
   readonly app: AppSettings;
   readonly services: ServiceUrls;
   readonly isOffline: boolean;
@@ -74,7 +75,7 @@ const webUrl = z.url({ protocol: /^https?$/, hostname: /^([\w.-]+|\[[\da-f:]+\])
 const switchValue = z.stringbool();
 
 /** An empty variable counts as unset. Throws a SettingError for a value that cannot be used. */
-export function readSettings(env: Readonly<Record<string, string | undefined>>): Settings {
+export function readSettings(env: Readonly<Record<string, string | undefined>>): EnvSettings {
   const text = (name: string) => env[name]?.trim() || null;
 
   const offline = switchValue.safeParse(text('SUNNY_OFFLINE') ?? '0');
@@ -126,7 +127,7 @@ export function readSettings(env: Readonly<Record<string, string | undefined>>):
 export const SHADOWS_PATH = 'shadows/';
 
 /** A phone has no host of its own, so without SUNNY_SHADOWS it takes the web app's shadow tiles. */
-export function phoneSettings({ app, isOffline }: Settings): AppSettings {
+export function phoneSettings({ app, isOffline }: EnvSettings): AppSettings {
   const hosted = app.publicUrl && ifAllowed(folderOf(app.publicUrl) + SHADOWS_PATH, isOffline);
   return { ...app, shadowsUrl: app.shadowsUrl ?? hosted };
 }

@@ -38,7 +38,7 @@ export {
   stateUntil,
   sunStateAt,
   sunStateBehind,
-  type Site,
+  type Viewpoint,
   type SunState,
 } from './intervals';
 export { isSheltered } from './shelter';

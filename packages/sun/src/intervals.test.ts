@@ -4,11 +4,11 @@ import { SAMPLE_MS, sunIntervals, sunPosition, sunStateAt, wallClock } from '.';
 
 const DAM = { lat: 52.3731, lon: 4.8897 };
 const MIDSUMMER = '2027-06-21';
-const site = (elevationOf) => ({
+const viewpoint = (elevationOf) => ({
   ...DAM,
   horizon: Array.from({ length: 72 }, (_, bin) => elevationOf(bin)),
 });
-const southWindow = (sillDeg) => site((bin) => (bin >= 30 && bin <= 40 ? sillDeg : 90));
+const southWindow = (sillDeg) => viewpoint((bin) => (bin >= 30 && bin <= 40 ? sillDeg : 90));
 const spell = (intervals) => intervals.map(({ start, end }) => `${start}–${end}`);
 const at = (hours, minutes = 0) => instantOf(MIDSUMMER, hours * 60 + minutes);
 
@@ -60,7 +60,7 @@ describe('a window to the south in a wall all around', () => {
 test('a tower to the south splits the day in two', () => {
   expect(
     sunIntervals(
-      site((bin) => (bin === 35 || bin === 36 ? 90 : 0)),
+      viewpoint((bin) => (bin === 35 || bin === 36 ? 90 : 0)),
       MIDSUMMER,
     ),
   ).toHaveLength(2);
@@ -69,14 +69,14 @@ test('a tower to the south splits the day in two', () => {
 test('under an open sky the sun lasts until sunset', () => {
   expect(
     sunIntervals(
-      site(() => 0),
+      viewpoint(() => 0),
       MIDSUMMER,
     ),
   ).toEqual([daylight(DAM, MIDSUMMER)]);
   expect(
     formatTime(
       stateUntil(
-        site(() => 0),
+        viewpoint(() => 0),
         at(12),
       ),
     ),
@@ -95,7 +95,7 @@ test('daylight moves by an hour over each clock change', () => {
 });
 
 test('a polar night has no daylight, and a midnight sun ends with the day', () => {
-  const svalbard = { ...site(() => 0), lat: 78, lon: 15 };
+  const svalbard = { ...viewpoint(() => 0), lat: 78, lon: 15 };
   expect(daylight(svalbard, '2027-12-21').minutes).toBe(0);
   expect(stateUntil(svalbard, at(12))).toBe(at(24));
 });

@@ -45,7 +45,7 @@ export function firstSampleWhere(span: Span, test: (sampleMs: number) => boolean
 export type SunState = 'sunny' | 'shade' | 'night';
 
 /** A place with a skyline: degrees of elevation for each of the horizon's bins. */
-export interface Site extends LatLon {
+export interface Viewpoint extends LatLon {
   readonly horizon: ArrayLike<number>;
 }
 
@@ -60,15 +60,18 @@ export function sunStateBehind(readBin: BinReader, place: LatLon, epochMs: numbe
   return elevationDeg > interpolateBins(readBin, azimuthDeg) ? 'sunny' : 'shade';
 }
 
-export function sunStateAt(site: Site, epochMs: number): SunState {
-  return sunStateBehind(binsOf(site.horizon), site, epochMs);
+export function sunStateAt(viewpoint: Viewpoint, epochMs: number): SunState {
+  return sunStateBehind(binsOf(viewpoint.horizon), viewpoint, epochMs);
 }
 
 /** The end of the running stretch of sun or of shade; null at night. */
-export function stateUntil(site: Site, epochMs: number): number | null {
-  const state = sunStateAt(site, epochMs);
+export function stateUntil(viewpoint: Viewpoint, epochMs: number): number | null {
+  const state = sunStateAt(viewpoint, epochMs);
   if (state === 'night') return null;
-  return firstSampleWhere(restOfDay(epochMs), (sampleMs) => sunStateAt(site, sampleMs) !== state);
+  return firstSampleWhere(
+    restOfDay(epochMs),
+    (sampleMs) => sunStateAt(viewpoint, sampleMs) !== state,
+  );
 }
 
 export interface SunInterval extends Span {
@@ -96,8 +99,8 @@ export function intervalsWhere(date: DateKey, test: (sampleMs: number) => boolea
   return intervals;
 }
 
-export function sunIntervals(site: Site, date: DateKey): SunInterval[] {
-  return intervalsWhere(date, (sampleMs) => sunStateAt(site, sampleMs) === 'sunny');
+export function sunIntervals(viewpoint: Viewpoint, date: DateKey): SunInterval[] {
+  return intervalsWhere(date, (sampleMs) => sunStateAt(viewpoint, sampleMs) === 'sunny');
 }
 
 /** From that date's sunrise to its sunset, in whole samples. Empty in a polar night. */
@@ -108,12 +111,12 @@ export function daylight(place: LatLon, date: DateKey): SunInterval {
 }
 
 /** The interval that is running at a moment, else the next one that day. */
-export function comingSun(site: Site, epochMs: number): SunInterval | undefined {
-  return sunIntervals(site, wallClock(epochMs).date).find(({ endMs }) => endMs > epochMs);
+export function comingSun(viewpoint: Viewpoint, epochMs: number): SunInterval | undefined {
+  return sunIntervals(viewpoint, wallClock(epochMs).date).find(({ endMs }) => endMs > epochMs);
 }
 
 /** The running interval, else the next one today, else tomorrow's first. */
-export function nextSun(site: Site, epochMs: number): SunInterval | null {
+export function nextSun(viewpoint: Viewpoint, epochMs: number): SunInterval | null {
   const tomorrow = addDays(wallClock(epochMs).date, 1);
-  return comingSun(site, epochMs) ?? sunIntervals(site, tomorrow)[0] ?? null;
+  return comingSun(viewpoint, epochMs) ?? sunIntervals(viewpoint, tomorrow)[0] ?? null;
 }

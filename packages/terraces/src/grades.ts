@@ -5,7 +5,7 @@ import type { Terrace } from './model';
 /** How much of the seating has what is wanted: at least 80%, 50% or 20% of it, or less. */
 export type Grade = 'most' | 'half' | 'some' | 'none';
 export type Mode = 'sun' | 'shade';
-export type GradedSite = LatLon & Pick<Terrace, 'horizon' | 'horizonMost' | 'horizonSome'>;
+export type GradedViewpoint = LatLon & Pick<Terrace, 'horizon' | 'horizonMost' | 'horizonSome'>;
 
 interface GradedState {
   readonly state: SunState;
@@ -21,34 +21,38 @@ export function gradeFrom(isSunny: boolean, isCleared: boolean, mode: Mode): Gra
   return isCleared === isSunny ? 'none' : 'some';
 }
 
-function gradedStateAt(site: GradedSite, atMs: number, mode: Mode): GradedState {
-  const { azimuthDeg, elevationDeg } = sunPosition(floorToSample(atMs), site);
+function gradedStateAt(viewpoint: GradedViewpoint, atMs: number, mode: Mode): GradedState {
+  const { azimuthDeg, elevationDeg } = sunPosition(floorToSample(atMs), viewpoint);
   const clears = (horizon: readonly number[]) =>
     elevationDeg > 0 && elevationDeg > horizonAt(horizon, azimuthDeg);
-  const isSunny = clears(site.horizon);
-  const deciding = isSunny ? site.horizonMost : site.horizonSome;
+  const isSunny = clears(viewpoint.horizon);
+  const deciding = isSunny ? viewpoint.horizonMost : viewpoint.horizonSome;
   return {
     state: isSunny ? 'sunny' : elevationDeg > 0 ? 'shade' : 'night',
     grade: deciding && gradeFrom(isSunny, clears(deciding), mode),
   };
 }
 
-export function gradeAt(site: GradedSite, atMs: number, mode: Mode = 'sun'): Grade | undefined {
-  return gradedStateAt(site, atMs, mode).grade;
+export function gradeAt(
+  viewpoint: GradedViewpoint,
+  atMs: number,
+  mode: Mode = 'sun',
+): Grade | undefined {
+  return gradedStateAt(viewpoint, atMs, mode).grade;
 }
 
 /** A whole day or a part of it, night included, cut wherever the state or the grade changes. */
 export function gradedSpans(
-  site: GradedSite,
+  viewpoint: GradedViewpoint,
   time: DateKey | Span,
   mode: Mode = 'sun',
 ): GradedSpan[] {
   const day = typeof time === 'string' ? daySpan(time) : time;
   const spans: GradedSpan[] = [];
   for (let startMs = day.startMs; startMs < day.endMs;) {
-    const { state, grade } = gradedStateAt(site, startMs, mode);
+    const { state, grade } = gradedStateAt(viewpoint, startMs, mode);
     const endMs = firstSampleWhere({ startMs, endMs: day.endMs }, (sampleMs) => {
-      const next = gradedStateAt(site, sampleMs, mode);
+      const next = gradedStateAt(viewpoint, sampleMs, mode);
       return next.state !== state || next.grade !== grade;
     });
     spans.push({ startMs, endMs, state, grade });

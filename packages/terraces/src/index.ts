@@ -23,7 +23,7 @@ export {
   gradeAt,
   gradedSpans,
   type Grade,
-  type GradedSite,
+  type GradedViewpoint,
   type GradedSpan,
   type Mode,
 } from './grades';

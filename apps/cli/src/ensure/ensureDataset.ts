@@ -1,29 +1,29 @@
 import path from 'node:path';
-import type { Settings } from '@sunny/settings';
+import type { EnvSettings } from '@sunny/settings';
 import envPaths from 'env-paths';
 import { download, formatDownloadReport } from '../download/download';
 import type { Progress } from '../Progress';
 import { UserError } from '../UserError';
 import { BuiltDatasets } from './BuiltDatasets';
 
-const dataFolderOf = ({ dataFolder }: Settings) =>
+const dataFolderOf = ({ dataFolder }: EnvSettings) =>
   path.resolve(dataFolder ?? envPaths('sunny-terraces', { suffix: '' }).cache);
 
-export const builtDatasets = (settings: Settings, progress: Progress) =>
+export const builtDatasets = (settings: EnvSettings, progress: Progress) =>
   new BuiltDatasets(path.join(dataFolderOf(settings), 'datasets'), progress);
 
 /**
  * The file of the dataset that was asked for, of one from the sources that were asked for, or of the
  * real one of last time. What was asked for never falls back to something else.
  */
-export async function localDataset(settings: Settings, progress: Progress) {
+export async function localDataset(settings: EnvSettings, progress: Progress) {
   if (settings.datasetFile) return settings.datasetFile;
   const built = builtDatasets(settings, progress);
   return settings.sourcesFolder ? built.from(settings.sourcesFolder) : built.latest();
 }
 
 /** The file of a local dataset, else of Amsterdam downloaded, else of the demo town. */
-export async function ensureDataset(settings: Settings, progress: Progress): Promise<string> {
+export async function ensureDataset(settings: EnvSettings, progress: Progress): Promise<string> {
   const local = await localDataset(settings, progress);
   if (local) return local;
 

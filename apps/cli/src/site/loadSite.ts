@@ -1,7 +1,7 @@
 import { readdir, readFile } from 'node:fs/promises';
 import path from 'node:path';
 import { fileURLToPath } from 'node:url';
-import { SHADOWS_PATH, type Settings } from '@sunny/settings';
+import { SHADOWS_PATH, type EnvSettings } from '@sunny/settings';
 import type { PackedDataset } from '@sunny/terraces';
 import { readDataset } from '../datasetFile';
 import { ensureDataset } from '../ensure/ensureDataset';
@@ -14,7 +14,7 @@ const NO_SHADOWS =
   'No shadow tiles: the app will draw no shade, and take no corrections or spots. Use build --shadows, with a folder beside the dataset or in SUNNY_SHADOWS.';
 
 /** The web app with the dataset and the shadow tiles that the settings lead to. */
-export async function loadSite(settings: Settings) {
+export async function loadSite(settings: EnvSettings) {
   const app = await readWebApp(settings.webAppFolder ?? undefined);
   const file = await withProgress((progress) => ensureDataset(settings, progress));
   const { dataset, json } = await readDataset(file);

@@ -3,7 +3,7 @@ import { rmSync, writeFileSync } from 'node:fs';
 import type { AddressInfo } from 'node:net';
 import { makePacked, makeTerrace } from '@sunny/terraces/testing';
 import express from 'express';
-import { runCommand, type Settings } from '../../../../scripts/browser/command';
+import { runCommand, type EnvVariables } from '../../../../scripts/browser/command';
 import { test as base } from './clockTest';
 
 export { expect } from '@playwright/test';
@@ -18,7 +18,7 @@ interface StaticHost {
   /** Requests whose path matches get this status, or with `stalls` no answer at all. */
   fault?: { path: RegExp; reply: number | 'stalls' };
   /** Replaces the hosted files with a release whose one terrace has this name and the id "one". */
-  publish(name: string, settings?: Settings): void;
+  publish(name: string, settings?: EnvVariables): void;
   stop(): void;
 }
 

@@ -4,7 +4,7 @@ import {
   SAMPLE_MS,
   sunStateAt,
   type DateKey,
-  type Site,
+  type Viewpoint,
 } from '@sunny/sun';
 import { wantedState, type Filters, type Terrace } from '@sunny/terraces';
 import type { Strings } from './strings';
@@ -16,16 +16,19 @@ export const describePlace = ({ address, municipality }: Terrace) =>
 
 /** A line for each interval of a day, "Sun 11:15–15:45 (4 h 30 min)", or the one line "No direct sun". */
 export function describeDay(
-  site: Site,
+  viewpoint: Viewpoint,
   date: DateKey,
   mode: Filters['mode'],
   { sun, time }: Strings,
 ) {
-  const intervals = intervalsWhere(date, (ms) => sunStateAt(site, ms) === wantedState({ mode }));
+  const intervals = intervalsWhere(
+    date,
+    (ms) => sunStateAt(viewpoint, ms) === wantedState({ mode }),
+  );
   if (intervals.length === 0) return [sun.none[mode]];
   return intervals.map((each) => {
     // Shade neither begins at sunrise nor ends at sunset.
-    const isOpenAt = (edgeMs: number) => mode === 'shade' && !isSunUp(site, edgeMs);
+    const isOpenAt = (edgeMs: number) => mode === 'shade' && !isSunUp(viewpoint, edgeMs);
     const [isFirst, isLast] = [isOpenAt(each.startMs - SAMPLE_MS), isOpenAt(each.endMs)];
     if (isFirst) return isLast ? sun.shadeAllDay : sun.shadeUntil(each.end);
     if (isLast) return sun.from.shade(each.start);

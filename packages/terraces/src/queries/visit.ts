@@ -7,7 +7,7 @@ import {
   restOfDay,
   sunStateAt,
   wallClock,
-  type Site,
+  type Viewpoint,
   type Span,
 } from '@sunny/sun';
 import { walkingMinutes } from '../distance';
@@ -21,11 +21,14 @@ import type { Match } from './ranking';
  * The sun or shade that is running at a moment, from there on, else the next that day. Shade does
  * not end at sunset: the day's last lasts until midnight.
  */
-export function comingStretch(site: Site, atMs: number, mode: Mode): Span | undefined {
+export function comingStretch(viewpoint: Viewpoint, atMs: number, mode: Mode): Span | undefined {
   const rest = restOfDay(atMs);
-  const startMs = firstSampleWhere(rest, (ms) => sunStateAt(site, ms) === wantedState({ mode }));
+  const startMs = firstSampleWhere(
+    rest,
+    (ms) => sunStateAt(viewpoint, ms) === wantedState({ mode }),
+  );
   if (startMs === rest.endMs) return undefined;
-  const isOver = (ms: number) => (sunStateAt(site, ms) === 'sunny') !== (mode === 'sun');
+  const isOver = (ms: number) => (sunStateAt(viewpoint, ms) === 'sunny') !== (mode === 'sun');
   return { startMs, endMs: firstSampleWhere({ ...rest, startMs }, isOver) };
 }
 

@@ -7,7 +7,7 @@ import {
   type LatLon,
   type Span,
 } from '@sunny/sun';
-import { gradedSpans, type GradedSite } from '@sunny/terraces';
+import { gradedSpans, type GradedViewpoint } from '@sunny/terraces';
 import { memo } from 'react';
 import { StyleSheet, View, type ViewStyle } from 'react-native';
 import { useTheme } from '../../contexts/ThemeContext';
@@ -35,7 +35,7 @@ export function bands(axis: Span, stretches: readonly (Span & { color: string })
 }
 
 interface SunStripProps {
-  terrace: GradedSite;
+  terrace: GradedViewpoint;
   /** Within one day. */
   span: Span;
   height?: number;

@@ -1,5 +1,5 @@
 import { daylight, daySpan, HOUR_MS, MINUTES_PER_DAY, type Span } from '@sunny/sun';
-import { closedSpans, type GradedSite, type Terrace } from '@sunny/terraces';
+import { closedSpans, type GradedViewpoint, type Terrace } from '@sunny/terraces';
 import { hourAt, type Forecast } from '@sunny/weather';
 import { memo } from 'react';
 import { StyleSheet, View } from 'react-native';
@@ -15,7 +15,7 @@ const WHOLE_DAY = { firstMinute: 0, lastMinute: MINUTES_PER_DAY };
 const HEIGHT = 30;
 
 interface Props {
-  terrace: GradedSite & Pick<Terrace, 'hours' | 'permitHours' | 'seasons'>;
+  terrace: GradedViewpoint & Pick<Terrace, 'hours' | 'permitHours' | 'seasons'>;
   forecast?: Forecast | null;
 }
 

@@ -1,6 +1,6 @@
 // The drawing that the page and the saved picture share: days run down, and hours run across.
 import { addDays, MINUTES_PER_DAY, wallClock, type DateKey } from '@sunny/sun';
-import { gradedSpans, type GradedSite } from '@sunny/terraces';
+import { gradedSpans, type GradedViewpoint } from '@sunny/terraces';
 import { memo } from 'react';
 import { Path, Rect } from 'react-native-svg';
 import { sunColor, type Colors } from '../../theme/tokens';
@@ -20,7 +20,7 @@ export const dateOfDay = (year: number, dayOfYear: number): DateKey =>
   addDays(`${year}-01-01`, dayOfYear);
 
 interface Props {
-  terrace: GradedSite;
+  terrace: GradedViewpoint;
   year: number;
   /** Each row shows its middle day. It must divide 24. */
   rowDays: number;
