@@ -3,15 +3,4 @@ export { LABEL_PT, Labeller, type Label } from './labels';
 export { layOutMarkers, PINS_FROM_ZOOM } from './layOutMarkers';
 export { areaCovers, markerAreaOf, type MarkerArea } from './markerArea';
 export { markerAt } from './markerAt';
-export {
-  boundsAround,
-  cameraShowing,
-  latOfY,
-  lonOfX,
-  movedSouth,
-  worldSizePt,
-  xOfLon,
-  yOfLat,
-  zoomShowing,
-} from './mercator';
 export type { Cluster, ClusterLook, MarkerLayout, MarkerLooks, Pin, PinLook } from './types';

@@ -2,7 +2,7 @@ import { AMSTERDAM } from '@sunny/terraces';
 import fc from 'fast-check';
 import { expect, test } from 'vitest';
 import { LABEL_PT, Labeller } from './labels';
-import { boundsAround, latOfY, lonOfX, worldSizePt, xOfLon, yOfLat } from './mercator';
+import { boundsAround, latOfY, lonOfX, worldSizePt, xOfLon, yOfLat } from '@sunny/mercator';
 
 const [WIDTH, HEIGHT, ZOOM] = [390, 600, 16];
 const bounds = boundsAround(AMSTERDAM, ZOOM, { width: WIDTH, height: HEIGHT });

@@ -1,6 +1,6 @@
 import type { LatLon } from '@sunny/sun';
 import { withoutKind, type Bbox } from '@sunny/terraces';
-import { worldSizePt, xOfLon, yOfLat } from './mercator';
+import { worldSizePt, xOfLon, yOfLat } from '@sunny/mercator';
 
 /** A label is a name over a line such as "until 19:15". Every map draws it within these sizes. */
 export const LABEL_PT = { nameSize: 13, noteSize: 11, height: 28, minWidth: 60, maxWidth: 176 };

@@ -7,7 +7,7 @@ import {
   shiftOfLine,
   type MarkerArea,
 } from './markerArea';
-import { latOfY, lonOfX, worldSizePt, xOfLon, yOfLat } from './mercator';
+import { latOfY, lonOfX, worldSizePt, xOfLon, yOfLat } from '@sunny/mercator';
 import type { Cluster, MarkerLayout, Pin } from './types';
 
 /** From this zoom on, dots are far enough apart to tap even in the centre of Amsterdam. */

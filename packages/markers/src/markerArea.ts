@@ -1,5 +1,5 @@
 import type { Bbox } from '@sunny/terraces';
-import { latOfY, lonOfX, worldSizePt, xOfLon, yOfLat } from './mercator';
+import { latOfY, lonOfX, worldSizePt, xOfLon, yOfLat } from '@sunny/mercator';
 
 // Clusters are the cells of a grid that is fixed to the world, so panning never regroups them and
 // no index has to be built. Odd lines are shifted by half a cell, like bricks, to hide the grid.

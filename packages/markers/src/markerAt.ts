@@ -1,5 +1,5 @@
 import type { LatLon } from '@sunny/sun';
-import { worldSizePt, xOfLon, yOfLat } from './mercator';
+import { worldSizePt, xOfLon, yOfLat } from '@sunny/mercator';
 import type { Cluster, MarkerLayout, MarkerLooks } from './types';
 
 // How far from its centre a marker still takes a tap. A dot is much smaller than a thumb.

@@ -13,17 +13,10 @@ import {
   openState,
 } from '@sunny/terraces';
 import { flatHorizon, makeDataset, makeTerrace } from '@sunny/terraces/testing';
-import {
-  areaCovers,
-  boundsAround,
-  colourMarkers,
-  layOutMarkers,
-  markerAreaOf,
-  markerAt,
-  zoomShowing,
-} from './index';
+import { areaCovers, colourMarkers, layOutMarkers, markerAreaOf, markerAt } from './index';
+import { boundsAround } from '@sunny/mercator';
 import { BUBBLE_PT, PINS_FROM_ZOOM } from './layOutMarkers';
-import { worldSizePt, xOfLon, yOfLat } from './mercator';
+import { worldSizePt, xOfLon, yOfLat } from '@sunny/mercator';
 
 const RUNS = { seed: 20270621, numRuns: 120 };
 const PHONE = { width: 390, height: 844 };
@@ -263,9 +256,4 @@ test('an area with a margin serves a small pan, but not a zoom or a long one', (
   expect(areaCovers(area, areaAt(4.901, 15.2))).toBe(true);
   expect(areaCovers(area, areaAt(4.9, 15.5))).toBe(false);
   expect(areaCovers(area, areaAt(4.91, 15))).toBe(false);
-});
-
-test('zoomShowing undoes boundsAround', () => {
-  const [minLon, , maxLon] = boundsAround(AMSTERDAM, 14.3, PHONE);
-  expect(zoomShowing(maxLon - minLon, PHONE.width)).toBeCloseTo(14.3);
 });

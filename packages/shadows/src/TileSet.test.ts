@@ -1,5 +1,5 @@
 import { VectorTile } from '@mapbox/vector-tile';
-import { latOfY, lonOfX, xOfLon, yOfLat } from '@sunny/markers';
+import { latOfY, lonOfX, xOfLon, yOfLat } from '@sunny/mercator';
 import { surveyTerrace } from '@sunny/skyline';
 import { area, at, block, line, metresOf, point, townOf } from '@sunny/skyline/testing';
 import { scanned } from '@sunny/skyline/testing/scanned';

@@ -1,10 +1,10 @@
-import { xOfLon, yOfLat } from '@sunny/markers';
+import { xOfLon, yOfLat } from '@sunny/mercator';
 import { groundFromNeighbours, LocalFrame, Outline } from '@sunny/skyline/seat';
 import type { LatLon } from '@sunny/sun';
 import { tileName, type Box } from './grid';
 import {
   readTile,
-  type Area,
+  type Shape,
   type Block,
   type GroundPatch,
   type Path,
@@ -41,12 +41,12 @@ export class Town {
       .filter(({ standsFor }) => standsFor === undefined || !detailed.has(standsFor));
   }
 
-  /** Where the buildings are complete. The areas overlap. Sunlight elsewhere would be a guess. */
-  get known(): Area[] {
+  /** Where the buildings are complete. The shapes overlap. Sunlight elsewhere would be a guess. */
+  get known(): Shape[] {
     return this.tiles.flatMap((tile) => tile.known());
   }
 
-  get water(): Area[] {
+  get water(): Shape[] {
     return this.tiles.flatMap((tile) => tile.water());
   }
 
@@ -55,7 +55,7 @@ export class Town {
   }
 
   /** The outlines of permitted, mapped and corrected terraces. */
-  get seating(): Area[] {
+  get seating(): Shape[] {
     return this.tiles.flatMap((tile) => tile.seating());
   }
 
@@ -129,9 +129,9 @@ export class Viewpoint {
     return outline;
   }
 
-  /** Metres to an area; 0 inside it. */
-  distanceTo(area: Area): number {
-    const outline = this.outlineOf(area.rings);
+  /** Metres to a shape; 0 inside it. */
+  distanceTo(shape: Shape): number {
+    const outline = this.outlineOf(shape.rings);
     return outline.contains(0, 0) ? 0 : outline.distanceTo(0, 0);
   }
 }

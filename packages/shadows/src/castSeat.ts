@@ -9,7 +9,7 @@ import {
 import type { LatLon } from '@sunny/sun';
 import FlatQueue from 'flatqueue';
 import type { Box } from './grid';
-import type { Area, Block } from './readTile';
+import type { Shape, Block } from './readTile';
 import { Viewpoint, type Town } from './Town';
 
 /** Why a place has no horizon. `outside` is where the buildings are not known. */
@@ -84,17 +84,17 @@ export function castSeat(town: Town, place: LatLon): Cast {
 function isInWater(town: Town, view: Viewpoint): boolean {
   return (
     covers(town.water, view, BANK_M) &&
-    !town.seating.some((area) => view.isNear(area, BANK_M) && view.distanceTo(area) <= BANK_M) &&
+    !town.seating.some((shape) => view.isNear(shape, BANK_M) && view.distanceTo(shape) <= BANK_M) &&
     view.outlineOf(town.bridges, 'lines').distanceTo(0, 0) > BRIDGE_M
   );
 }
 
-/** Whether the areas together hold the viewpoint, and the points `marginM` to each side of it. */
-function covers(areas: readonly Area[], view: Viewpoint, marginM: number): boolean {
+/** Whether the shapes together hold the viewpoint, and the points `marginM` to each side of it. */
+function covers(shapes: readonly Shape[], view: Viewpoint, marginM: number): boolean {
   let uncovered = CROSS;
-  return areas.some((area) => {
-    if (!view.isNear(area, marginM)) return false;
-    const outline = view.outlineOf(area.rings);
+  return shapes.some((shape) => {
+    if (!view.isNear(shape, marginM)) return false;
+    const outline = view.outlineOf(shape.rings);
     uncovered = uncovered.filter(([x, y]) => !outline.contains(x * marginM, y * marginM));
     return uncovered.length === 0;
   });

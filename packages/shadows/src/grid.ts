@@ -1,4 +1,4 @@
-import { xOfLon, yOfLat } from '@sunny/markers';
+import { xOfLon, yOfLat } from '@sunny/mercator';
 import { boxAround, joinBoxes, type Bbox } from '@sunny/terraces';
 
 /** The basemap's finest zoom, so asking for a tile tells no more than looking at the map. */

@@ -1,6 +1,6 @@
 export { castSeat, type Cast, type Refusal, type Seat } from './castSeat';
 export type { Box } from './grid';
-export type { Area, Block, Path, Prism, Tile } from './readTile';
+export type { Shape, Block, Path, Prism, Tile } from './readTile';
 export { TownMesh, type Mesh } from './shade/mesh';
 export { polygonOf, shadePolygons, type Polygon, type ShadePolygons } from './shade/polygons';
 export { boxOf, knownShare, offsetAt, overlap, reaches, riseOf, type Offset } from './shade/shadow';

@@ -5,13 +5,13 @@ import { blockAt, EXTENT, type Box, type TileId } from './grid';
 /** x0, y0, x1, y1 and so on, in Web Mercator's unit square. A ring's last point is not its first. */
 export type Path = readonly number[];
 
-export interface Area extends Box {
+export interface Shape extends Box {
   /** The outer ring, clockwise on a map, and its holes. */
   readonly rings: readonly Path[];
 }
 
 /** A building, or a slice of its roof: upright walls and a flat top. */
-export interface Prism extends Area {
+export interface Prism extends Shape {
   /** Above its own ground. */
   readonly heightM: number;
   /** Above NAP; NaN if unknown. */
@@ -46,12 +46,12 @@ export interface Tile {
   readonly ground: () => readonly GroundPatch[];
   /** Decodes only one block's ground. Undefined where there is no scan. */
   readonly groundAt: (x: number, y: number) => number | undefined;
-  readonly water: () => readonly Area[];
+  readonly water: () => readonly Shape[];
   /** The stretches of street that cross water. */
   readonly bridges: () => readonly Path[];
-  readonly seating: () => readonly Area[];
-  /** Where the buildings are complete. The areas overlap. */
-  readonly known: () => readonly Area[];
+  readonly seating: () => readonly Shape[];
+  /** Where the buildings are complete. The shapes overlap. */
+  readonly known: () => readonly Shape[];
 }
 
 /** Decodes only the blocks' boxes; the rest follows when it is asked for. */
@@ -69,9 +69,9 @@ export function readTile(id: TileId, bytes: Uint8Array): Tile {
     }
     return path;
   };
-  const areasOf = (feature: VectorTileFeature): Area[] =>
+  const shapesOf = (feature: VectorTileFeature): Shape[] =>
     classifyRings(feature.loadGeometry()).map((rings) =>
-      areaOf(rings.map((ring) => pathOf(ring, ring.length - 1))),
+      shapeOf(rings.map((ring) => pathOf(ring, ring.length - 1))),
     );
   const prismsOf = (feature: VectorTileFeature): Prism[] => {
     const { height, ground = NaN, estimated, slice } = feature.properties;
@@ -81,7 +81,7 @@ export function readTile(id: TileId, bytes: Uint8Array): Tile {
       isEstimated: !!estimated,
       isSlice: !!slice,
     };
-    return areasOf(feature).map((area) => Object.assign(area, roof));
+    return shapesOf(feature).map((shape) => Object.assign(shape, roof));
   };
 
   // The roofs are stored block after block.
@@ -92,7 +92,7 @@ export function readTile(id: TileId, bytes: Uint8Array): Tile {
     nextRoof += Number(count);
     const prisms = lazy(() => featuresOf('roofs', first, Number(count)).flatMap(prismsOf));
     return {
-      ...areasOf(feature)[0]!,
+      ...shapesOf(feature)[0]!,
       heightM: Number(height),
       roofM: Number(roof),
       standsFor: tile?.toString(),
@@ -104,11 +104,11 @@ export function readTile(id: TileId, bytes: Uint8Array): Tile {
 
   const groundFeatures = lazy(() => featuresOf('ground'));
   const patchesOf = (feature: VectorTileFeature): GroundPatch[] =>
-    areasOf(feature).map((area) =>
-      Object.assign(area, { levelM: Number(feature.properties.level) }),
+    shapesOf(feature).map((shape) =>
+      Object.assign(shape, { levelM: Number(feature.properties.level) }),
     );
 
-  const areasIn = (name: string) => lazy(() => featuresOf(name).flatMap(areasOf));
+  const areasIn = (name: string) => lazy(() => featuresOf(name).flatMap(shapesOf));
   return {
     source: [id, bytes],
     blocks,
@@ -134,7 +134,7 @@ export function readTile(id: TileId, bytes: Uint8Array): Tile {
   };
 }
 
-function areaOf(rings: Path[]): Area {
+function shapeOf(rings: Path[]): Shape {
   const path = rings[0]!;
   let west = Infinity;
   let north = Infinity;

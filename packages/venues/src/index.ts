@@ -7,8 +7,8 @@ export {
 export { findPossibleDuplicates, type PossibleDuplicate } from './findPossibleDuplicates';
 export { boxOf, centreOf, contains, polygonsOf } from './geometry';
 export { mergeVenues, type MergedVenues } from './mergeVenues';
-export type { Area, Exclusion, LeftOut, SourceFeature, Tags, Venue } from './model';
+export type { Boundary, Exclusion, LeftOut, SourceFeature, Tags, Venue } from './model';
 export { faultOfVenue } from './readListings';
 export { spelledAsRegister } from './readPermit';
-export { AreaIndex, BoxIndex } from './spatialIndex';
+export { BoundaryIndex, BoxIndex } from './spatialIndex';
 export { categoryOf, isSeating, tagOf, textOf } from './tags';

@@ -4,15 +4,15 @@ import { describeVenue, isAboutSeating, type Candidate } from './describeVenue';
 import { metresBetween, nearest } from './geometry';
 import { groupListings, type Group } from './groupListings';
 import { withIds } from './ids';
-import type { Area, LeftOut, SourceFeature, Venue } from './model';
+import type { Boundary, LeftOut, SourceFeature, Venue } from './model';
 import { readListings } from './readListings';
 import { assignSeating } from './seating';
-import { AreaIndex, BoxIndex } from './spatialIndex';
+import { BoundaryIndex, BoxIndex } from './spatialIndex';
 
 interface VenueSources {
   readonly venues: readonly SourceFeature[];
   readonly permits: readonly SourceFeature[];
-  readonly municipalities: readonly Area[];
+  readonly municipalities: readonly Boundary[];
   readonly corrections?: readonly Correction[];
 }
 
@@ -84,8 +84,8 @@ const SAME_TOWN_M = 1000;
 const UNKNOWN_MUNICIPALITY = 'Unknown';
 
 /** By the boundary around a venue or just beside it, else by its own or a neighbour's town. */
-function municipalitiesOf(groups: readonly Group[], areas: readonly Area[]): string[] {
-  const boundaries = new AreaIndex(areas);
+function municipalitiesOf(groups: readonly Group[], areas: readonly Boundary[]): string[] {
+  const boundaries = new BoundaryIndex(areas);
   const withTown = BoxIndex.ofPlaces(groups.flat().filter(({ town }) => town));
   return groups.map((group) => {
     const [place] = group;

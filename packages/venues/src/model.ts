@@ -14,7 +14,7 @@ export interface SourceFeature {
   readonly premises?: Geometry | null;
 }
 
-export interface Area {
+export interface Boundary {
   readonly name: string;
   readonly geometry: MultiPolygon;
 }

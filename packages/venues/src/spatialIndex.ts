@@ -2,7 +2,7 @@ import type { LatLon } from '@sunny/sun';
 import { boxAround, type Bbox } from '@sunny/terraces';
 import Flatbush from 'flatbush';
 import { boxOf, contains, metresTo, nearest } from './geometry';
-import type { Area } from './model';
+import type { Boundary } from './model';
 
 /** Finds items by their bounding boxes, and gives them in the order in which they were given. */
 export class BoxIndex<Item> {
@@ -32,19 +32,19 @@ export class BoxIndex<Item> {
   }
 }
 
-export class AreaIndex {
-  readonly #index: BoxIndex<Area>;
+export class BoundaryIndex {
+  readonly #index: BoxIndex<Boundary>;
 
-  constructor(areas: readonly Area[]) {
-    this.#index = new BoxIndex(areas, (area) => boxOf(area.geometry));
+  constructor(boundaries: readonly Boundary[]) {
+    this.#index = new BoxIndex(boundaries, (boundary) => boxOf(boundary.geometry));
   }
 
-  at(place: LatLon): Area | undefined {
-    return this.#index.around(place, 0).find((area) => contains(area.geometry, place));
+  at(place: LatLon): Boundary | undefined {
+    return this.#index.around(place, 0).find((boundary) => contains(boundary.geometry, place));
   }
 
-  nearestTo(place: LatLon, limitM: number): Area | undefined {
-    const areas = this.#index.around(place, limitM);
-    return nearest(areas, (area) => metresTo(area.geometry, place), limitM);
+  nearestTo(place: LatLon, limitM: number): Boundary | undefined {
+    const boundaries = this.#index.around(place, limitM);
+    return nearest(boundaries, (boundary) => metresTo(boundary.geometry, place), limitM);
   }
 }

@@ -2,7 +2,7 @@ import { Scene } from '@sunny/skyline';
 import type { LatLon } from '@sunny/sun';
 import { boxAround, joinBoxes, NEARBY_RADIUS_M, type Bbox, type Terrace } from '@sunny/terraces';
 import {
-  AreaIndex,
+  BoundaryIndex,
   findPossibleDuplicates,
   mergeVenues,
   type LeftOut,
@@ -37,7 +37,7 @@ export async function buildTerraces(sources: Sources, options: BuildOptions): Pr
     dropped.push({ name, municipality, reason });
 
   const scene = new Scene(sources.scene);
-  const coverage = sources.coverage && new AreaIndex(sources.coverage);
+  const coverage = sources.coverage && new BoundaryIndex(sources.coverage);
   const covered: Venue[] = [];
   for (const venue of venues) {
     if (coverage ? coverage.at(venue) : scene.hasBuildingWithin(venue, MAX_BUILDING_DISTANCE_M)) {

@@ -1,7 +1,7 @@
 import { readdir, readFile, realpath } from 'node:fs/promises';
 import path from 'node:path';
 import { gunzipSync } from 'node:zlib';
-import { latOfY, lonOfX } from '@sunny/markers';
+import { latOfY, lonOfX } from '@sunny/mercator';
 import { SHADOWS_PATH } from '@sunny/settings';
 import { INDEX_FILE } from '@sunny/shadows';
 import { Router } from 'express';

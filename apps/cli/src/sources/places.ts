@@ -7,7 +7,15 @@ import {
   type Place,
 } from '@sunny/terraces';
 import { MAX_LIST_LENGTH, MAX_TEXT_LENGTH } from '@sunny/terraces';
-import { AreaIndex, BoxIndex, centreOf, tagOf, textOf, type Area, type Tags } from '@sunny/venues';
+import {
+  BoundaryIndex,
+  BoxIndex,
+  centreOf,
+  tagOf,
+  textOf,
+  type Boundary,
+  type Tags,
+} from '@sunny/venues';
 import type { Geometry } from 'geojson';
 
 /** OpenStreetMap's values of `place`. Any other, such as a province, is nowhere to look for a terrace. */
@@ -70,9 +78,9 @@ function withoutRepeats(places: Place[]): Place[] {
 /** The places that go into a dataset with this box, each once and with its municipality. */
 export function placesIn(
   bbox: Bbox,
-  { places, municipalities }: { places: readonly Place[]; municipalities: readonly Area[] },
+  { places, municipalities }: { places: readonly Place[]; municipalities: readonly Boundary[] },
 ): Place[] {
-  const areas = new AreaIndex(municipalities);
+  const areas = new BoundaryIndex(municipalities);
   return withoutRepeats(places.filter((place) => boxHolds(bbox, place))).map((place) => ({
     ...place,
     municipality: areas.at(place)?.name,

@@ -9,7 +9,7 @@ import {
   type Correction,
   tagOf,
   textOf,
-  type Area,
+  type Boundary,
   type SourceFeature,
 } from '@sunny/venues';
 import type { Geometry, MultiPolygon, Position } from 'geojson';
@@ -84,10 +84,10 @@ export interface Sources {
   readonly venues: SourceFeature[];
   readonly permits: SourceFeature[];
   readonly corrections: Correction[];
-  readonly municipalities: Area[];
+  readonly municipalities: Boundary[];
   readonly places: Place[];
   /** Absent without that layer. An empty layer covers nothing. */
-  readonly coverage?: Area[];
+  readonly coverage?: Boundary[];
   readonly scene: SceneData;
 }
 
@@ -102,9 +102,9 @@ export function collectSources({ hasCoverage }: { hasCoverage: boolean }): Colle
   const venues = new VenueLayer();
   const permits = new VenueLayer();
   const corrections = new VenueLayer();
-  const municipalities: Area[] = [];
+  const municipalities: Boundary[] = [];
   const places: Place[] = [];
-  const coverage: Area[] | undefined = hasCoverage ? [] : undefined;
+  const coverage: Boundary[] | undefined = hasCoverage ? [] : undefined;
 
   const take: Record<Layer, (feature: SourceFeature) => void> = {
     venues: (feature) => venues.add({ ...feature, geometry: geometryOf(feature) }),

@@ -1,5 +1,5 @@
 import { useIsFocused, useNavigation, useRoute } from '@react-navigation/native';
-import { movedSouth, worldSizePt, xOfLon, yOfLat } from '@sunny/markers';
+import { movedSouth, worldSizePt, xOfLon, yOfLat } from '@sunny/mercator';
 import { boxHolds, type Bbox } from '@sunny/terraces';
 import { useEffect, useMemo, useRef, useState } from 'react';
 import useLatestCallback from 'use-latest-callback';

@@ -1,5 +1,5 @@
 import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
-import { boundsAround } from '@sunny/markers';
+import { boundsAround } from '@sunny/mercator';
 import { AMSTERDAM } from '@sunny/terraces';
 import { currentMinute } from '../services/clock';
 import { ZOOM } from '../theme/tokens';

@@ -1,4 +1,4 @@
-import { yOfLat } from '@sunny/markers';
+import { yOfLat } from '@sunny/mercator';
 import { useEffect, useEffectEvent, useImperativeHandle } from 'react';
 import { Dimensions, View } from 'react-native';
 import type { LatLng, Region } from 'react-native-maps';

@@ -20,7 +20,7 @@ export interface Mesh {
   readonly outlines: Uint32Array;
 }
 
-interface Shape {
+interface Outline {
   readonly rings: readonly Path[];
   readonly riseM?: number;
   readonly groundM?: number;
@@ -76,7 +76,7 @@ export class TownMesh {
       .map((group) => group.mesh());
   }
 
-  private meshOf(shapes: readonly Shape[]): Mesh {
+  private meshOf(shapes: readonly Outline[]): Mesh {
     let cornerCount = 0;
     for (const { rings } of shapes) for (const ring of rings) cornerCount += ring.length / 2;
     const vertices = new Float32Array(8 * cornerCount);

@@ -1,16 +1,16 @@
 // The shade as a few polygons, for maps whose GPU an app cannot program. A union of shadows takes
 // seconds without a JIT, so they are gathered on a grid whose columns are the sun's rays.
-import { latOfY, lonOfX } from '@sunny/markers';
+import { latOfY, lonOfX } from '@sunny/mercator';
 import simplify from 'simplify-js';
 import type { Box } from '../grid';
-import type { Area, Path } from '../readTile';
+import type { Shape, Path } from '../readTile';
 import type { Town } from '../Town';
 import { offsetAt, overlap, reaches, ringOf, riseOf, terrainOf, type Offset } from './shadow';
 
 /** Closed rings of [lon, lat]: the outer one, then its holes. */
 export type Polygon = [lon: number, lat: number][][];
 
-export const polygonOf = ({ rings }: Area): Polygon =>
+export const polygonOf = ({ rings }: Shape): Polygon =>
   rings.map((ring) =>
     Array.from({ length: ring.length / 2 + 1 }, (_, corner) => {
       const at = (2 * corner) % ring.length;

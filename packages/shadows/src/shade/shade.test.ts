@@ -1,4 +1,4 @@
-import { xOfLon, yOfLat } from '@sunny/markers';
+import { xOfLon, yOfLat } from '@sunny/mercator';
 import { surveyTerrace } from '@sunny/skyline';
 import { area, at, block, point, ring, townOf } from '@sunny/skyline/testing';
 import { instantOf, isSunUp, sunStateAt } from '@sunny/sun';

@@ -1,5 +1,5 @@
 // Where a prism's shadow falls. A map draws it as a mesh (mesh.ts) or as polygons (polygons.ts).
-import { latOfY, lonOfX, xOfLon, yOfLat } from '@sunny/markers';
+import { latOfY, lonOfX, xOfLon, yOfLat } from '@sunny/mercator';
 import { EYE_M } from '@sunny/skyline/seat';
 import { floorToSample, sunPosition } from '@sunny/sun';
 import type { Bbox } from '@sunny/terraces';

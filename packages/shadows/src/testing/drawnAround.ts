@@ -1,4 +1,4 @@
-import { xOfLon, yOfLat } from '@sunny/markers';
+import { xOfLon, yOfLat } from '@sunny/mercator';
 import type { LatLon } from '@sunny/sun';
 import { boxAround } from '@sunny/terraces';
 import { shadePolygons, type Polygon } from '../shade/polygons';

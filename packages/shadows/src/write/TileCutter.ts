@@ -1,5 +1,5 @@
 import type { Feature } from '@maplibre/vt-pbf';
-import { latOfY, lonOfX, xOfLon, yOfLat } from '@sunny/markers';
+import { latOfY, lonOfX, xOfLon, yOfLat } from '@sunny/mercator';
 import type { Scene } from '@sunny/skyline';
 import { LocalFrame, Outline } from '@sunny/skyline/seat';
 import { groupBy } from '@sunny/terraces';

@@ -1,7 +1,7 @@
 import path from 'node:path';
 import { setFlagsFromString } from 'node:v8';
 import type { LatLon } from '@sunny/sun';
-import { AreaIndex, BoxIndex, boxOf, categoryOf, centreOf, isSeating } from '@sunny/venues';
+import { BoundaryIndex, BoxIndex, boxOf, categoryOf, centreOf, isSeating } from '@sunny/venues';
 import { PLACE_KINDS } from '../../sources/places';
 import { UserError } from '../../UserError';
 import type { Job } from '../job';
@@ -56,7 +56,7 @@ async function writeListed(job: Job, extract: OsmExtract, municipalities: readon
     features.push(...some);
   }
 
-  const index = new AreaIndex(municipalities);
+  const index = new BoundaryIndex(municipalities);
   const served = new Set<unknown>();
   const venues: OsmFeature[] = [];
   const places: OsmFeature[] = [];

@@ -1,4 +1,4 @@
-import { latOfY, lonOfX, worldSizePt } from '@sunny/markers';
+import { latOfY, lonOfX, worldSizePt } from '@sunny/mercator';
 import { boxOf } from '@sunny/shadows';
 import { useEffect, useEffectEvent, useLayoutEffect, useMemo, useRef } from 'react';
 import { Dimensions } from 'react-native';

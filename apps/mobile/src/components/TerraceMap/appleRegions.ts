@@ -1,5 +1,5 @@
 // MapKit has regions instead of zoom levels.
-import { boundsAround, movedSouth, zoomShowing } from '@sunny/markers';
+import { boundsAround, movedSouth, zoomShowing } from '@sunny/mercator';
 import { useEffect, useRef, type RefObject } from 'react';
 import { Dimensions } from 'react-native';
 import type { LatLng, default as MapView, Region } from 'react-native-maps';

@@ -1,4 +1,4 @@
-import { movedSouth, worldSizePt, xOfLon, yOfLat } from '@sunny/markers';
+import { movedSouth, worldSizePt, xOfLon, yOfLat } from '@sunny/mercator';
 import type { LatLon } from '@sunny/sun';
 import { useEffect, useEffectEvent, useRef } from 'react';
 import useLatestCallback from 'use-latest-callback';

@@ -3,13 +3,10 @@ import {
   areaCovers,
   colourMarkers,
   Labeller,
-  latOfY,
   layOutMarkers,
   lookOfSite,
   markerAreaOf,
   markerAt,
-  worldSizePt,
-  yOfLat,
   type ClusterLook,
   type Label,
   type MarkerArea,
@@ -17,6 +14,7 @@ import {
   type MarkerLooks,
   type PinLook,
 } from '@sunny/markers';
+import { latOfY, worldSizePt, yOfLat } from '@sunny/mercator';
 import { floorToSample, formatTime, restOfDay, type LatLon } from '@sunny/sun';
 import {
   DatasetAtTime,

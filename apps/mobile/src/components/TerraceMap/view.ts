@@ -1,5 +1,5 @@
 // What a view of the map shows. The web's painter reads this too, so it has no React.
-import { boundsAround, movedSouth } from '@sunny/markers';
+import { boundsAround, movedSouth } from '@sunny/mercator';
 import type { Bbox } from '@sunny/terraces';
 import { ZOOM } from '../../theme/tokens';
 import type { Camera, MapView } from '../../types/view';

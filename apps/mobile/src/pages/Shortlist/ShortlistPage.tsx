@@ -1,6 +1,6 @@
 import { useNavigation } from '@react-navigation/native';
 import { MAX_SHORTLIST } from '@sunny/links';
-import { cameraShowing } from '@sunny/markers';
+import { cameraShowing } from '@sunny/mercator';
 import { type Terrace } from '@sunny/terraces';
 import { useDeferredValue, useEffect, useEffectEvent } from 'react';
 import { useWindowDimensions, View } from 'react-native';

@@ -1,5 +1,6 @@
-import { LABEL_PT, xOfLon, yOfLat, type ClusterLook, type PinLook } from '@sunny/markers';
-import { overlap, type Area } from '@sunny/shadows';
+import { LABEL_PT, type ClusterLook, type PinLook } from '@sunny/markers';
+import { xOfLon, yOfLat } from '@sunny/mercator';
+import { overlap, type Shape } from '@sunny/shadows';
 import type { LatLon } from '@sunny/sun';
 import { BUBBLE, bubbleOf, markDots, pinDot, pinScaleAt, type Dot } from '../dots';
 import type { Mark, MarkerLabel, Markers } from '../markers';
@@ -12,7 +13,7 @@ type Context = OffscreenCanvasRenderingContext2D;
 
 interface Picture {
   markers: Markers;
-  seating: readonly Area[];
+  seating: readonly Shape[];
   palette: MapPalette;
   isSun: boolean;
 }

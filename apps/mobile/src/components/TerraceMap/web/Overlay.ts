@@ -1,4 +1,4 @@
-import { worldSizePt } from '@sunny/markers';
+import { worldSizePt } from '@sunny/mercator';
 import { boxOf } from '@sunny/shadows';
 import { showOn, sizeOf } from './canvases';
 import type {

@@ -1,6 +1,6 @@
 // Paints the shade and the markers off the page's thread. scripts/exportWebApp.js bundles it apart.
 import { lruMemoize } from '@reduxjs/toolkit';
-import { worldSizePt } from '@sunny/markers';
+import { worldSizePt } from '@sunny/mercator';
 import { boxOf, townFrom, type TownData } from '@sunny/shadows';
 import { datasetFrom } from '@sunny/terraces';
 import * as strings from '../../../i18n/strings/map';
