@@ -2,6 +2,7 @@ import { mkdirSync, writeFileSync } from 'node:fs';
 import path from 'node:path';
 import type { Page } from '@playwright/test';
 import { instantOf } from '@sunny/sun';
+import { atRest } from '../../../scripts/browser/atRest';
 import { runCommand } from '../../../scripts/browser/command';
 import { moveMap, pinStates } from '../../../scripts/browser/mapPins';
 import { button, slideTo, text } from './support/actions';
@@ -218,7 +219,7 @@ test.describe('with a finger', () => {
     await devtools.send('Input.dispatchTouchEvent', { type: 'touchStart', touchPoints });
     await expect(page.getByRole('dialog')).toBeVisible();
     await devtools.send('Input.dispatchTouchEvent', { type: 'touchEnd', touchPoints: [] });
-    await page.waitForTimeout(500);
+    await atRest(page);
     expect(await page.evaluate('clicks')).toBe(0);
   });
 });

@@ -1,4 +1,5 @@
 import type { Page } from '@playwright/test';
+import { atRest } from '../../../../scripts/browser/atRest';
 import { mapCamera, moveMap } from '../../../../scripts/browser/mapPins';
 import { button, part, rows, text, title } from '../support/actions';
 import { expect, test } from '../support/test';
@@ -8,7 +9,7 @@ import { expect, test } from '../support/test';
 test.beforeEach(async ({ page }) => {
   await page.clock.setSystemTime('2027-06-21T15:00+02:00');
   await page.goto('./?page=list');
-  await rows(page).first().waitFor();
+  await atRest(page);
 });
 
 const focusedRow = (page: Page) => page.locator('[data-testid=terrace-row]:focus');
@@ -37,16 +38,14 @@ test('a list keeps its place and its focus while a terrace is open', async ({ pa
   await page.keyboard.press('Enter');
   await expect(title(page)).toHaveText(name!);
   await button(page, 'Close').click();
-  // The map glides back meanwhile.
-  await mapCamera(page);
-  await page.waitForTimeout(1500);
+  await atRest(page);
   await expect(focusedRow(page)).toContainText(name!);
   await expect(focusedRow(page)).toBeInViewport();
 });
 
 test('opening and closing the list leaves the map where it was', async ({ page }) => {
   await button(page, 'Close').click();
-  await page.waitForTimeout(1500);
+  await atRest(page);
   const before = await mapCamera(page);
   const isBack = async () => Math.abs((await mapCamera(page)).lat - before.lat) < 0.00005;
   await button(page, 'List the terraces in view').click();

@@ -1,5 +1,6 @@
 import type { Page } from '@playwright/test';
 import fc from 'fast-check';
+import { atRest } from '../../../../scripts/browser/atRest';
 import { waitForPins } from '../../../../scripts/browser/mapPins';
 import { button, catchLinks, tab } from '../support/actions';
 import { watchRequests } from '../support/privacy';
@@ -62,10 +63,12 @@ async function act(page: Page, [kindOfAction, choice, amount]: [number, number, 
 /** Returns to the English map by the app's own controls, which shows that there is always a way back. */
 async function goHome(page: Page) {
   const back = button(page, /^(Close|Sluiten|Clear search|Zoektekst wissen)$/);
-  await expect(async () => {
-    while (await back.count()) await back.first().click({ timeout: 2000 });
-    await page.getByRole('tab').last().click({ timeout: 2000 });
-  }).toPass();
+  await atRest(page);
+  while (await back.count()) {
+    await back.first().click();
+    await atRest(page);
+  }
+  await page.getByRole('tab').last().click();
   await page.getByRole('radio', { name: 'English' }).click();
   await tab(page, 'Map').click();
   await page.getByRole('searchbox').fill('Amsterdam');

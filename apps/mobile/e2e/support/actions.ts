@@ -1,4 +1,5 @@
 import type { Page } from '@playwright/test';
+import { atRest } from '../../../../scripts/browser/atRest';
 
 // Pages that are not in front stay mounted, so everything here looks at what is visible only.
 
@@ -28,7 +29,9 @@ export const rowNames = async (page: Page) => (await rowLines(page)).map(([name]
 
 /** Brings the sheet to full height. In the wide panel all of a page shows anyway. */
 export async function expand(page: Page) {
+  await atRest(page);
   if (await page.getByRole('dialog').count()) await button(page, 'Show more').click();
+  await atRest(page);
 }
 
 export async function slideTo(page: Page, clock: string) {
