@@ -41,6 +41,7 @@ const DEVICES = [
 
 describe.each(DEVICES)('on a device in %s with Intl %s', (zone, intl) => {
   let sun;
+  let askIntl;
   const utcOf = (date, minuteOfDay) => new Date(sun.instantOf(date, minuteOfDay)).toISOString();
 
   beforeAll(async () => {
@@ -52,13 +53,24 @@ describe.each(DEVICES)('on a device in %s with Intl %s', (zone, intl) => {
     const library = `${import.meta.resolve('@date-fns/tz/tzOffset')}?${zone}-${intl}`;
     const { tzOffset } = await import(/* @vite-ignore */ library);
     expect(Number.isNaN(tzOffset('Europe/Amsterdam', new Date(0)))).toBe(intl !== 'complete');
-    vi.doMock('@date-fns/tz/tzOffset', () => ({ tzOffset }));
+    askIntl = vi.fn(tzOffset);
+    vi.doMock('@date-fns/tz/tzOffset', () => ({ tzOffset: askIntl }));
     sun = await import('./index');
   });
 
   afterAll(() => {
     vi.unstubAllEnvs();
     vi.unstubAllGlobals();
+  });
+
+  test('every hour of a year has its offset, for a few dozen calls to Intl', () => {
+    askIntl.mockClear();
+    const hours = Array.from({ length: 365 * 24 }, (_, hour) => Date.UTC(2031, 0, 1, hour, 30));
+    const [from, to] = [Date.UTC(2031, 2, 30, 1), Date.UTC(2031, 9, 26, 1)];
+    expect(hours.map(sun.offsetMinutesAt)).toEqual(
+      hours.map((ms) => (ms >= from && ms < to ? 120 : 60)),
+    );
+    expect(askIntl.mock.calls.length).toBeLessThan(40);
   });
 
   test('turns the reference times into their instants and back', () => {

@@ -13,22 +13,38 @@ export const MINUTES_PER_DAY = 1440;
 export const HOUR_MS = 60 * MINUTE_MS;
 export const DAY_MS = 24 * HOUR_MS;
 const MAX_KNOWN_OFFSETS = 1000;
+/** The clocks never change twice within this time. */
+const FOUR_WEEKS_IN_HOURS = 28 * 24;
 
-/** By UTC hour, as the clocks change on the hour. Intl is slow on phones. */
+/** By UTC hour, as the clocks change on the hour. */
 const knownOffsets = new Map<number, number>();
 
-/** How far Amsterdam's clocks are ahead of UTC. */
-export function offsetMinutesAt(epochMs: number): number {
-  const hour = Math.floor(epochMs / HOUR_MS);
+function offsetInHour(hour: number): number {
   let offset = knownOffsets.get(hour);
   if (offset === undefined) {
-    offset = tzOffset('Europe/Amsterdam', new Date(epochMs));
+    offset = tzOffset('Europe/Amsterdam', new Date(hour * HOUR_MS));
     // tzOffset gives NaN where Intl is absent or lacks `longOffset`, as on some Hermes builds.
-    if (Number.isNaN(offset)) offset = offsetByEuRule(epochMs);
+    if (Number.isNaN(offset)) offset = offsetByEuRule(hour * HOUR_MS);
     if (knownOffsets.size >= MAX_KNOWN_OFFSETS) knownOffsets.clear();
     knownOffsets.set(hour, offset);
   }
   return offset;
+}
+
+/**
+ * How far Amsterdam's clocks are ahead of UTC. Intl is slow on phones, so it is asked about the ends
+ * of four weeks, and that span is halved only while its ends differ.
+ */
+export function offsetMinutesAt(epochMs: number): number {
+  const hour = Math.floor(epochMs / HOUR_MS);
+  let from = Math.floor(hour / FOUR_WEEKS_IN_HOURS) * FOUR_WEEKS_IN_HOURS;
+  let to = from + FOUR_WEEKS_IN_HOURS;
+  while (from < hour && offsetInHour(from) !== offsetInHour(to)) {
+    const middle = Math.floor((from + to) / 2);
+    if (hour < middle) to = middle;
+    else from = middle;
+  }
+  return offsetInHour(from);
 }
 
 /** Summer time runs from 01:00 UTC on March's last Sunday to 01:00 UTC on October's. */
