@@ -11,13 +11,24 @@ const { bundleId, appleTeamId, buildNumber, easProjectId } = readStoreSettings(p
 /** The widget's Swift derives the same name from its own bundle id. */
 const appGroup = `group.${bundleId}`;
 
-const LOCATION_REASON = {
-  en: 'Your location is used to find the nearest terraces in the sun. It stays on your phone.',
-  nl: 'Je locatie wordt gebruikt om de dichtstbijzijnde terrassen in de zon te vinden. Hij blijft op je telefoon.',
+/** iOS stops an app that lacks one when it is needed. The share sheet's "Save Image" needs the second. */
+const USAGE_DESCRIPTIONS = {
+  en: {
+    NSLocationWhenInUseUsageDescription:
+      'Your location is used to find the nearest terraces in the sun. It stays on your phone.',
+    NSPhotoLibraryAddUsageDescription:
+      'The picture of a terrace’s sun through the year is added to your photos.',
+  },
+  nl: {
+    NSLocationWhenInUseUsageDescription:
+      'Je locatie wordt gebruikt om de dichtstbijzijnde terrassen in de zon te vinden. Hij blijft op je telefoon.',
+    NSPhotoLibraryAddUsageDescription:
+      'De afbeelding van de zon op een terras door het jaar wordt aan je foto’s toegevoegd.',
+  },
 };
 
-const localeOf = (language: keyof typeof LOCATION_REASON) => ({
-  ios: { NSLocationWhenInUseUsageDescription: LOCATION_REASON[language] },
+const localeOf = (language: keyof typeof USAGE_DESCRIPTIONS) => ({
+  ios: USAGE_DESCRIPTIONS[language],
   android: pickerTexts(language),
 });
 
@@ -42,7 +53,7 @@ export default {
     config: { usesNonExemptEncryption: false },
     entitlements: { 'com.apple.security.application-groups': [appGroup] },
     infoPlist: {
-      NSLocationWhenInUseUsageDescription: LOCATION_REASON.en,
+      ...USAGE_DESCRIPTIONS.en,
       RCTAsyncStorageExcludeFromBackup: true,
     },
     // CocoaPods adds what React Native and the other pods declare.

@@ -70,15 +70,18 @@ describe('the widget’s target', () => {
 });
 
 describe('the app', () => {
-  it('asks only for location when in use, with its reason in both languages', () => {
+  it('asks only for location when in use and to add a photo, with reasons in both languages', () => {
     const info = readPlist('ios/SunnyTerraces/Info.plist');
     expect(Object.keys(info).filter((key) => /Usage|BackgroundModes/.test(key))).toEqual([
       'NSLocationWhenInUseUsageDescription',
+      'NSPhotoLibraryAddUsageDescription',
     ]);
     const reason = (language: string) =>
       app.read(`ios/SunnyTerraces/Supporting/${language}.lproj/InfoPlist.strings`);
     expect(reason('en')).toContain('stays on your phone');
     expect(reason('nl')).toContain('blijft op je telefoon');
+    expect(reason('en')).toMatch(/NSPhotoLibraryAddUsageDescription = .*your photos/);
+    expect(reason('nl')).toMatch(/NSPhotoLibraryAddUsageDescription = .*je foto/);
     expect(app.read('ios/Podfile')).toMatch(/setup_permissions\(\[\s*'LocationWhenInUse',?\s*\]\)/);
   });
 
