@@ -1,12 +1,13 @@
 import type { ConfigPlugin } from 'expo/config-plugins';
+import { builtSetting } from './withFixedSettings';
 
 /**
  * Has shared https links open the app. Both systems first look for the host's consent, in the files
  * that `site` writes.
  */
 const withAppLinks: ConfigPlugin = (config) => {
-  const publicUrl: unknown = config.extra?.settings.publicUrl;
-  if (typeof publicUrl !== 'string' || !publicUrl.startsWith('https:')) return config;
+  const publicUrl = builtSetting(config, 'publicUrl');
+  if (!publicUrl?.startsWith('https:')) return config;
   const { hostname, pathname } = new URL(publicUrl);
   const filter = {
     action: 'VIEW',

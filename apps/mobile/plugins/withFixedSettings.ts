@@ -1,3 +1,4 @@
+import type { AppSettings } from '@sunny/settings';
 import type { ExpoConfig } from 'expo/config';
 import { withDangerousMod, withProjectBuildGradle, type ConfigPlugin } from 'expo/config-plugins';
 import { appendFileSync } from 'node:fs';
@@ -10,8 +11,15 @@ const VARIABLE = 'SUNNY_PREBUILT_EXTRA';
 
 /** The app config's `extra` as prebuild fixed it, when a native build is the reader. */
 export function prebuiltExtra(env: NodeJS.ProcessEnv): ExpoConfig['extra'] {
-  const encoded = env[VARIABLE];
-  return encoded ? JSON.parse(Buffer.from(encoded, 'base64url').toString()) : undefined;
+  const encoded = env[VARIABLE] as string | undefined;
+  if (!encoded) return undefined;
+  return JSON.parse(Buffer.from(encoded, 'base64url').toString()) as ExpoConfig['extra'];
+}
+
+/** A setting that the app is built with. Expo serialises a null as {}, so only a string counts. */
+export function builtSetting(config: ExpoConfig, name: keyof AppSettings): string | undefined {
+  const value = (config.extra?.settings as Partial<AppSettings> | undefined)?.[name];
+  return typeof value === 'string' ? value : undefined;
 }
 
 const withFixedSettings: ConfigPlugin = (config) => {

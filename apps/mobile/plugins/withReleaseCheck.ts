@@ -25,11 +25,20 @@ def checkDataset = tasks.register('checkDataset', Exec) {
 tasks.matching { it.name == 'preReleaseBuild' }.configureEach { dependsOn checkDataset }
 `;
 
+// The xcode package ships no types. These are the parts that are used here.
+interface XcodeProject {
+  addBuildPhase: (files: [], kind: string, name: string, targetId: string, options: object) => void;
+}
+interface XcodeTarget {
+  buildPhases: unknown[];
+}
+
 /** Every release build checks its dataset, whether EAS, a workflow, Xcode or Gradle started it. */
 const withReleaseCheck: ConfigPlugin = (config) => {
   config = withXcodeProject(config, (mod) => {
-    const [appId, app] = IOSConfig.Target.findFirstNativeTarget(mod.modResults);
-    mod.modResults.addBuildPhase([], 'PBXShellScriptBuildPhase', 'Check the dataset', appId, {
+    const project = mod.modResults as XcodeProject;
+    const [appId, app] = IOSConfig.Target.findFirstNativeTarget(project) as [string, XcodeTarget];
+    project.addBuildPhase([], 'PBXShellScriptBuildPhase', 'Check the dataset', appId, {
       shellPath: '/bin/sh',
       shellScript: XCODE_SCRIPT,
     });

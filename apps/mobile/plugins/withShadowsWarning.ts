@@ -1,11 +1,12 @@
 import type { ConfigPlugin } from 'expo/config-plugins';
+import { builtSetting } from './withFixedSettings';
 
 /** Expo reads the app config several times in one command, also from processes of its own. */
 const HAS_WARNED = 'SUNNY_WARNED_OF_SHADOWS';
 
 /** Says once that a phone build has no shadow tiles. The web app is given its tiles later. */
 const withShadowsWarning: ConfigPlugin = (config) => {
-  const hasTiles = typeof config.extra?.settings?.shadowsUrl === 'string';
+  const hasTiles = builtSetting(config, 'shadowsUrl') !== undefined;
   if (!hasTiles && !process.argv.includes('web') && !process.env[HAS_WARNED]) {
     process.env[HAS_WARNED] = '1';
     console.warn(

@@ -3,8 +3,9 @@ import Constants from 'expo-constants';
 import { version } from '../../package.json';
 
 /** On phones the settings are fixed when the app is built, in the app config's `extra.settings`. */
-const built: Partial<Record<keyof AppSettings, unknown>> =
-  Constants.expoConfig?.extra?.settings ?? {};
+const built = (Constants.expoConfig?.extra?.settings ?? {}) as Partial<
+  Record<keyof AppSettings, unknown>
+>;
 
 // Expo serialises a null in the app config as {}, so only a string counts.
 const url = (value: unknown) => (typeof value === 'string' ? value : null);

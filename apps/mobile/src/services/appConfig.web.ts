@@ -2,7 +2,7 @@ import type { AppSettings } from '@sunny/settings';
 import { version } from '../../package.json';
 
 /** The page carries the settings, so that one export of the app serves with any of them. */
-const page: AppSettings = JSON.parse(document.getElementById('settings')?.textContent ?? '');
+const page = JSON.parse(document.getElementById('settings')?.textContent ?? '') as AppSettings;
 
 const resolve = (url: string) => new URL(url, document.baseURI).href;
 
