@@ -20,7 +20,7 @@ export type Layer = (typeof LAYERS)[number];
 /** Where a download keeps its cache and unfinished layers, inside the sources folder. */
 export const WORK_FOLDER = '.download';
 
-const SCAN_LAYERS = ['surface', 'terrain'] as const;
+export const SCAN_LAYERS = ['surface', 'terrain'] as const;
 export type ScanLayer = (typeof SCAN_LAYERS)[number];
 
 export interface SourceFile<Name = Layer> {

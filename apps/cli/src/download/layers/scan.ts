@@ -1,43 +1,33 @@
 import { existsSync, statSync } from 'node:fs';
 import { readFile } from 'node:fs/promises';
 import path from 'node:path';
-import { groupBy, joinBoxes, type Bbox } from '@sunny/terraces';
 import { writeWhole } from '../../files';
+import { SCAN_LAYERS, type ScanLayer } from '../../sources/listSourceFiles';
 import type { Job } from '../job';
-import { boxAround, RdGrid, type RdBox, type RdPoint } from '../../rd';
+import type { RdBox, RdPoint } from '../../rd';
 import { bytesOf, gistOf, ServiceError, ServiceFailure } from '../replies';
 import type { ServiceClient } from '../ServiceClient';
 import { QUICK_RETRIES, type Service } from '../services';
 import { OUTPUTS } from '../StagedSources';
 import { withQuery } from '../urls';
 import { KNOWN_BLOCK } from './roofParts';
-import { decodeScan, encodeScan, forEachPixel, levelAt, type ScanImage } from './scanImage';
+import { decodeScan, encodeScan, forEachPixel, levelAt } from './scanImage';
+import {
+  CELL_M,
+  fileNameOf,
+  isWithinReach,
+  keepWithinReach,
+  squaresAround,
+  tilesAround,
+  type ScanTile,
+} from './scanTiles';
 
-/** PDOK serves AHN4, whose last flights were in this year. */
-export const SCAN_YEAR = '2022';
-
-const NATIVE_CELL_M = 0.5;
-const LAYERS = {
-  surface: { coverageId: 'dsm_05m', cellM: NATIVE_CELL_M },
-  terrain: { coverageId: 'dtm_05m', cellM: 1 },
-};
-type ScanLayer = keyof typeof LAYERS;
-const REACH_M = 80;
-/** A narrower strip is not worth a request. */
-const MIN_SIDE_M = 10;
-const SQUARES = new RdGrid(500);
+const COVERAGE_IDS = { surface: 'dsm_05m', terrain: 'dtm_05m' };
 
 /** A square may lie outside the scan. So many in a row mean that the service has changed. */
 const MAX_FAILURES_IN_A_ROW = 20;
 /** Roofs take a third to two thirds of the dry land in Amsterdam's centre. */
 const MAX_ROOFED_SHARE = 0.25;
-
-/** The part of a square that lies within reach of sites, and those sites. */
-interface Tile {
-  square: number;
-  box: RdBox;
-  sites: RdPoint[];
-}
 
 export async function checkScan(client: ServiceClient, service: Service, layer: ScanLayer) {
   const { levelsM } = await fetchImage(client, service, layer, KNOWN_BLOCK);
@@ -63,12 +53,12 @@ export async function fetchScan(
 ): Promise<boolean> {
   const { cache, staged, progress } = job;
   const tiles = tilesAround(sites);
-  const failed = new Set<Tile>();
+  const failed = new Set<ScanTile>();
   let lastError = checkFault;
   let failuresInARow = checkFault ? Infinity : 0;
 
   /** The known block tells a bad square, which is passed over, from a busy service, which is waited out. */
-  async function fetchTile(service: Service, layer: ScanLayer, { box }: Tile) {
+  async function fetchTile(service: Service, layer: ScanLayer, { box }: ScanTile) {
     const quickly = () =>
       fetchImage(job.client, { ...service, retries: QUICK_RETRIES }, layer, box);
     return quickly().catch(async () => {
@@ -81,7 +71,7 @@ export async function fetchScan(
   }
 
   /** The tile's file in the cache, or nothing where the scan has no data. */
-  async function cachedFile(layer: ScanLayer, tile: Tile): Promise<string | undefined> {
+  async function cachedFile(layer: ScanLayer, tile: ScanTile): Promise<string | undefined> {
     const service = job.services.scan();
     const key = [service.url, layer, tile];
     const file = cache.fileOf(key, 'tif');
@@ -102,7 +92,7 @@ export async function fetchScan(
 
   progress.step('scan', tiles.length);
   for (const tile of tiles) {
-    for (const layer of Object.keys(LAYERS) as ScanLayer[]) {
+    for (const layer of SCAN_LAYERS) {
       const name = fileNameOf(tile.square);
       const file = await cachedFile(layer, tile).catch((error: unknown) => {
         if (!(error instanceof ServiceError)) throw error;
@@ -127,7 +117,7 @@ export async function fetchScan(
 /** Whether the fetched scan shows few roofs around a site. Under a roof the terrain has a gap. */
 export async function isOpenGround({ staged }: Job, site: RdPoint): Promise<boolean> {
   let [dry, roofed] = [0, 0];
-  for (const square of SQUARES.squaresNear([site], REACH_M)) {
+  for (const square of squaresAround(site)) {
     const read = async (layer: ScanLayer) => {
       const file = path.join(staged.stage, layer, fileNameOf(square));
       return existsSync(file) ? decodeScan(await readFile(file)) : undefined;
@@ -143,48 +133,14 @@ export async function isOpenGround({ staged }: Job, site: RdPoint): Promise<bool
   return roofed < dry * MAX_ROOFED_SHARE;
 }
 
-function fileNameOf(square: number): string {
-  const [x, y] = SQUARES.boxOf(square);
-  return `ahn-${SCAN_YEAR}_x${x}_y${y}.tif`;
-}
-
-function tilesAround(sites: readonly RdPoint[]): Tile[] {
-  const pairs = sites.flatMap((site) =>
-    SQUARES.squaresNear([site], REACH_M - MIN_SIDE_M).map((square) => ({ square, site })),
-  );
-  return [...groupBy(pairs, ({ square }) => square)].map(([square, own]) => {
-    const near = own.map(({ site }) => site);
-    const wanted = near.map((site): Bbox => boxAround(site, REACH_M)).reduce(joinBoxes);
-    const limit = SQUARES.boxOf(square);
-    // On even metres, so that every cell size fits.
-    const low = (i: 0 | 1) => Math.max(limit[i], Math.floor(wanted[i] / 2) * 2);
-    const high = (i: 2 | 3) => Math.min(limit[i], Math.ceil(wanted[i] / 2) * 2);
-    return { square, box: [low(0), low(1), high(2), high(3)], sites: near };
-  });
-}
-
-const isWithinReach = (site: RdPoint, x: number, y: number) =>
-  (x - site[0]) ** 2 + (y - site[1]) ** 2 <= REACH_M ** 2;
-
-function keepWithinReach(image: ScanImage, sites: readonly RdPoint[]): void {
-  // The site that reached one pixel mostly reaches the next.
-  let [last] = sites;
-  forEachPixel(image, (index, x, y) => {
-    if (last && isWithinReach(last, x, y)) return;
-    const site = sites.find((other) => isWithinReach(other, x, y));
-    if (site) last = site;
-    else image.levelsM[index] = NaN;
-  });
-}
-
 function fetchImage(client: ServiceClient, service: Service, layer: ScanLayer, box: RdBox) {
-  const { coverageId, cellM } = LAYERS[layer];
+  const [coverageId, cellM] = [COVERAGE_IDS[layer], CELL_M[layer]];
   const [minX, minY, maxX, maxY] = box;
   const query = { service: 'WCS', version: '2.0.1', request: 'GetCoverage', coverageId };
   const url = [
     withQuery(service.url, query),
     `format=image/tiff&subset=x(${minX},${maxX})&subset=y(${minY},${maxY})`,
-    ...(cellM === NATIVE_CELL_M
+    ...(cellM === CELL_M.surface
       ? []
       : [`scalesize=x(${(maxX - minX) / cellM}),y(${(maxY - minY) / cellM})`]),
   ].join('&');

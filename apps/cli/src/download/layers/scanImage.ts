@@ -15,6 +15,8 @@ const NO_DATA = -9999;
 /** The scan is good to about 5 cm. A binary fraction ends in zero bits, which compress. */
 const STEPS_PER_METRE = 16;
 const DEFLATE = 8;
+/** The higher levels take several times as long on a scan's noise. */
+const DEFLATE_LEVEL = 3;
 
 /** Throws for anything but a whole GeoTIFF. */
 export async function decodeScan(bytes: Uint8Array): Promise<ScanImage> {
@@ -25,12 +27,12 @@ export async function decodeScan(bytes: Uint8Array): Promise<ScanImage> {
 }
 
 export function encodeScan({ box, width, height, levelsM }: ScanImage): Buffer {
-  const pixels = Buffer.alloc(levelsM.length * 4);
-  levelsM.forEach((level, i) => {
-    const rounded = Math.round(level * STEPS_PER_METRE) / STEPS_PER_METRE;
-    pixels.writeFloatBE(Number.isNaN(level) ? NO_DATA : rounded, i * 4);
-  });
-  const strip = deflateSync(pixels);
+  const pixels = new DataView(new ArrayBuffer(levelsM.length * 4));
+  for (let i = 0; i < levelsM.length; i++) {
+    const rounded = Math.round((levelsM[i] ?? NaN) * STEPS_PER_METRE) / STEPS_PER_METRE;
+    pixels.setFloat32(i * 4, Number.isNaN(rounded) ? NO_DATA : rounded);
+  }
+  const strip = deflateSync(pixels, { level: DEFLATE_LEVEL });
 
   // The library cannot compress. It writes the header and one byte, in whose place the strip goes.
   const [minX, minY, maxX, maxY] = box;
