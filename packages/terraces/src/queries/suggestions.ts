@@ -1,13 +1,14 @@
 // What an empty list can offer: another time, or another place, at which there is a terrace.
-import { addDays, instantOf, wallClock, type DateKey, type LatLon } from '@sunny/sun';
+import { addDays, instantOf, MINUTE_MS, wallClock, type DateKey, type LatLon } from '@sunny/sun';
 import type { Dataset } from '../dataset/Dataset';
-import { boxAround } from '../distance';
+import { boxAround, walkingMinutes } from '../distance';
 import type { Bbox, Terrace } from '../model';
 import { DatasetAtTime } from './DatasetAtTime';
 import { DEFAULT_FILTERS, rowsOfKind, type Filters } from './filters';
 import { nearestRows } from './listInView';
 import { NEARBY_RADIUS_M } from './nearby';
-import { bestOf, type ListResult } from './ranking';
+import { bestOf, candidateOf, type ListResult } from './ranking';
+import { SHORTEST_STAY_MINUTES } from './visit';
 
 // On the wall clock, as the slider has them.
 const STEP_MINUTES = 15;
@@ -17,6 +18,8 @@ const LAST_MINUTE = 23 * 60;
 const OUTING_MINUTE = 12 * 60;
 /** Only the nearest are followed through the day, so the cost is the same for any view. */
 const MOST_FOLLOWED = 300;
+/** Anyone would ride rather than walk for longer. */
+const LONGEST_TRIP_MINUTES = 90;
 
 interface EmptyList {
   readonly result: ListResult;
@@ -36,7 +39,7 @@ interface Nearest {
 interface Suggestions {
   /** The next time, today or tomorrow, at which the same list has a row. */
   readonly later?: number;
-  /** The nearest terrace anywhere that is listed at its `atMs` or, failing that, the nearest of all. */
+  /** The nearest terrace that is listed at its `atMs` and can be reached in time or, failing that, the nearest of all. */
   readonly further?: Nearest & { readonly atMs: number; readonly isListed: boolean };
   /** Nothing anywhere passes the user's filters, so these are for the default ones. */
   readonly isUnfiltered?: boolean;
@@ -91,9 +94,20 @@ function nextTimeListed(dataset: Dataset, list: EmptyList): number | undefined {
   const rows = bestOf(dataset, near, MOST_FOLLOWED).map(({ row }) => row);
   if (rows.length === 0) return undefined;
   rows.sort((a, b) => a - b);
-  return timesToTry(list).find(
-    (atMs) => new DatasetAtTime(dataset, atMs).listed(rows, filters).length > 0,
-  );
+  return timesToTry(list).find((atMs) => worthTheTrip(dataset, list, atMs)(rows).length > 0);
+}
+
+/** Selects the rows that are listed at a time, and stay so for a while once the user is there. */
+function worthTheTrip(dataset: Dataset, { from, nowMs, filters }: EmptyList, atMs: number) {
+  const atTime = new DatasetAtTime(dataset, atMs);
+  function lasts(row: number) {
+    const walkMinutes = walkingMinutes(candidateOf(dataset, row, from).distanceM);
+    const tripMs = Math.min(walkMinutes, LONGEST_TRIP_MINUTES) * MINUTE_MS;
+    // No one travels to a look back at this morning.
+    const arrivalMs = atMs < nowMs ? atMs : Math.max(atMs, nowMs + tripMs);
+    return atTime.untilOf(row) >= arrivalMs + SHORTEST_STAY_MINUTES * MINUTE_MS;
+  }
+  return (rows: number[]) => atTime.listed(rows, filters).filter(lasts);
 }
 
 function nearest(dataset: Dataset, from: LatLon, select: (rows: number[]) => number[]) {
@@ -102,9 +116,8 @@ function nearest(dataset: Dataset, from: LatLon, select: (rows: number[]) => num
   return best && { terrace: dataset.terraceAt(best.row), distanceM: best.distanceM };
 }
 
-function nearestListed(dataset: Dataset, { from, filters }: EmptyList, atMs: number) {
-  const atTime = new DatasetAtTime(dataset, atMs);
-  const found = nearest(dataset, from, (rows) => atTime.listed(rows, filters));
+function nearestListed(dataset: Dataset, list: EmptyList, atMs: number) {
+  const found = nearest(dataset, list.from, worthTheTrip(dataset, list, atMs));
   return found && { ...found, atMs, isListed: true };
 }
 

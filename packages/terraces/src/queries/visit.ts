@@ -67,6 +67,9 @@ export function closureFor(terrace: Terrace, atMs: number, mode: Mode): Closure 
   return closesMs < endMs ? closure('beforeLeaving', closesMs) : undefined;
 }
 
+/** Less sun or shade than this is not worth going to. */
+export const SHORTEST_STAY_MINUTES = 15;
+
 /** Whether its sun or shade is over before someone who sets off at `leaveMs` has walked there. */
 export function endsBeforeArrival({ distanceM, untilMs }: Match, leaveMs: number): boolean {
   return leaveMs + walkingMinutes(distanceM) * MINUTE_MS >= untilMs;
