@@ -19,6 +19,9 @@ export function walkingMinutes(distanceM: number): number {
   return Math.max(1, Math.round((distanceM * DETOUR) / WALKING_M_PER_MINUTE));
 }
 
+/** No longer distance counts as a walk of this many minutes. */
+export const walkingRangeM = (minutes: number) => ((minutes + 0.5) * WALKING_M_PER_MINUTE) / DETOUR;
+
 /** The length of a degree of longitude, as a share of a degree of latitude. */
 export const lonScaleAt = (lat: number) => Math.cos((lat * Math.PI) / 180);
 

@@ -58,6 +58,14 @@ export {
 export { findAgain } from './queries/findAgain';
 export { listInView, type Sort } from './queries/listInView';
 export { findNearby, NEARBY_RADIUS_M, NearbyFinder } from './queries/nearby';
+export {
+  BEST_WALK_MINUTES,
+  bestDuring,
+  findBest,
+  isLarge,
+  LARGE_FROM_M2,
+  type Recommendation,
+} from './queries/recommend';
 export type { Candidate, ListResult, Match } from './queries/ranking';
 export { closureFor, comingStretch, endsBeforeArrival } from './queries/visit';
 export { nearestTerrace, suggestionsFor } from './queries/suggestions';
