@@ -71,4 +71,4 @@ export { closureFor, comingStretch, endsBeforeArrival } from './queries/visit';
 export { nearestTerrace, suggestionsFor } from './queries/suggestions';
 export { coverageOf, releaseProblems } from './releasePolicy';
 export { safeWebsite } from './safeWebsite';
-export { ARTICLES, KIND_WORDS, searchKey, wellFormed, withoutKind } from './spelling';
+export { ARTICLES, KIND_WORDS, oneLine, searchKey, wellFormed, withoutKind } from './spelling';

@@ -3,6 +3,14 @@ export function wellFormed(text: string): string {
   return text.replace(/[\ud800-\udfff]/gu, '\ufffd');
 }
 
+/** Trimmed and composed, with a space for each run of white space and control characters. */
+export function oneLine(text: string): string {
+  return text
+    .replace(/[\s\p{Cc}\u200b\u202a-\u202e\u2066-\u2069]+/gu, ' ')
+    .trim()
+    .normalize();
+}
+
 const ALREADY_PLAIN = /^[0-9A-Za-z]+$/;
 const ACCENTS_AND_APOSTROPHES = /[\u0300-\u036f\ufe0f'`\u2018\u2019\u02bc]/g;
 const SPACES_AND_PUNCTUATION = /[^0-9A-Za-z\u00c0-\u1fff\u2070-\u2fff\u3040-\uffff]+/g;
