@@ -2,6 +2,8 @@
 import type { Grade, Mode } from './grades';
 import type { Terrace } from './model';
 
+type Seating = Pick<Terrace, 'position' | 'areaM2'>;
+
 const en = {
   /** For seating whose outline is known. */
   known: { most: 'nearly all tables', half: 'half the tables' },
@@ -19,15 +21,18 @@ const nl: typeof en = {
 
 export const GRADE_WORDS = { en, nl };
 
+export const hasKnownSeating = ({ position, areaM2 }: Seating) =>
+  position !== 'estimated' && (position === 'permit' || areaM2 !== undefined);
+
 /** Tables where the seating's outline is known, else how likely. Nothing for none, or unknown. */
 export function describeGrade(
-  { position, areaM2 }: Pick<Terrace, 'position' | 'areaM2'>,
+  seating: Seating,
   grade: Grade | undefined,
   mode: Mode,
   { grades }: { grades: typeof en },
 ): string | undefined {
   if (grade === undefined || grade === 'none') return undefined;
-  const isKnown = position !== 'estimated' && (position === 'permit' || areaM2 !== undefined);
+  const isKnown = hasKnownSeating(seating);
   if (grade === 'some') return grades[isKnown ? 'someKnown' : 'someGuessed'][mode];
   return grades[isKnown ? 'known' : 'guessed'][grade];
 }

@@ -27,7 +27,7 @@ export {
   type GradedSpan,
   type Mode,
 } from './grades';
-export { describeGrade, GRADE_WORDS } from './gradeWords';
+export { describeGrade, GRADE_WORDS, hasKnownSeating } from './gradeWords';
 export {
   closedSpans,
   closesAt,

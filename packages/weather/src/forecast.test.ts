@@ -2,7 +2,7 @@ import { instantOf } from '@sunny/sun';
 import fc from 'fast-check';
 import { expect, test } from 'vitest';
 import { isFresh, windOf } from './forecast';
-import { bestHours, hourAt, skyOf } from './index';
+import { badWeatherOf, bestHours, heatOf, hourAt, skyOf } from './index';
 
 test.each([
   ['59 minutes later', 12 * 60, 59, true],
@@ -64,4 +64,17 @@ test.each([
 ])('a wind of %s km/h from %s° to shelter from is %j', (windKmh, windFromDeg, wind) => {
   const hour = { startMs: 0, cloudCoverPct: 0, temperatureC: 20, rainChancePct: 0 };
   expect(windOf({ ...hour, windKmh, windFromDeg })).toEqual(wind);
+});
+
+test('rain from 40%, cloud from 70% and heat from 27° are worth a word', () => {
+  expect(badWeatherOf({ cloudCoverPct: 69, rainChancePct: 39 })).toEqual(badWeatherOf(null));
+  expect(badWeatherOf({ cloudCoverPct: 70, rainChancePct: 40 })).toEqual({
+    isOvercast: true,
+    rainChancePct: 40,
+  });
+  expect([26.4, 26.5, null].map((temperatureC) => heatOf({ temperatureC }))).toEqual([
+    null,
+    27,
+    null,
+  ]);
 });

@@ -69,6 +69,25 @@ export function bestHours(intervals: readonly Span[], forecast: Forecast | null)
   return best;
 }
 
+const RAINY_FROM_PCT = 40;
+
+/** What may spoil an hour outside. `rainChancePct` is null where rain is unlikely or unknown. */
+export function badWeatherOf(hour: ForecastHour | null) {
+  const rainChancePct = hour?.rainChancePct ?? 0;
+  return {
+    isOvercast: skyOf(hour?.cloudCoverPct) === 'cloudy',
+    rainChancePct: rainChancePct >= RAINY_FROM_PCT ? rainChancePct : null,
+  };
+}
+
+const HOT_FROM_C = 27;
+
+/** The hour's temperature in whole degrees, if it is hot enough to look for shade. */
+export function heatOf(hour: ForecastHour | null): number | null {
+  const temperatureC = Math.round(hour?.temperatureC ?? 0);
+  return temperatureC >= HOT_FROM_C ? temperatureC : null;
+}
+
 /** From here on, a terrace's shelter matters: force 4, which lifts napkins. */
 export const WINDY_FROM_KMH = 20;
 

@@ -1,6 +1,8 @@
 export {
+  badWeatherOf,
   bestHours,
   forecastSchema,
+  heatOf,
   hourAt,
   isFresh,
   skyOf,

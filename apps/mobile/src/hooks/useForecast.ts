@@ -12,6 +12,7 @@ import { shallowEqual } from 'react-redux';
 import { useNow } from '../contexts/ClockContext';
 import { refreshForecast } from '../store/forecastsSlice';
 import { useAppDispatch, useAppSelector } from '../store/hooks';
+import type { RootState } from '../store/store';
 
 export interface ForecastResult {
   status: 'loading' | 'ready' | 'unavailable';
@@ -30,6 +31,12 @@ function standIn(cell: GridCell, byCell: Record<GridCell, Forecast>, nowMs: numb
   return (nearest && byCell[nearest]) || null;
 }
 
+/** The forecast that the app shows for a place. It fetches nothing. */
+export function selectForecast({ forecasts: { byCell }, view }: RootState, place: LatLon) {
+  const cell = gridCellOf(place);
+  return byCell[cell] ?? standIn(cell, byCell, view.nowMs);
+}
+
 /**
  * The forecast for the grid cell that holds this place, kept fresh while it is on screen. Until
  * there is one, a neighbouring cell's stands in.
@@ -45,8 +52,9 @@ export function useForecast(place: LatLon): ForecastResult {
     if (isLoaded) void dispatch(refreshForecast(cell));
   }, [dispatch, cell, nowMs, isLoaded]);
 
-  return useAppSelector(({ forecasts: { byCell, backOffs, rateLimit } }): ForecastResult => {
-    const forecast = byCell[cell] ?? standIn(cell, byCell, nowMs);
+  return useAppSelector((state): ForecastResult => {
+    const { backOffs, rateLimit } = state.forecasts;
+    const forecast = selectForecast(state, place);
     const hasFailed = cell in backOffs || nowMs < (rateLimit?.endMs ?? 0);
     if (!forecast)
       return { status: hasFailed ? 'unavailable' : 'loading', forecast, isStale: false };

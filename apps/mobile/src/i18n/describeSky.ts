@@ -1,5 +1,5 @@
 import { formatTime, wallClock, type SunPosition } from '@sunny/sun';
-import { hourAt, skyOf, type Forecast } from '@sunny/weather';
+import { badWeatherOf, hourAt, skyOf, type Forecast } from '@sunny/weather';
 import type { Strings } from './strings';
 import { formatDate } from './format';
 
@@ -18,6 +18,21 @@ export function describeSky(
     isDaylight && weather.sky[sky],
   ];
   return parts.filter(Boolean).join(', ');
+}
+
+/** "heavy cloud, 85% chance of rain", or nothing if the hour is fair or unknown. After dark only rain counts. */
+export function describeBadWeather(
+  forecast: Forecast | null,
+  atMs: number,
+  isDaylight: boolean,
+  { weather }: Strings,
+): string | undefined {
+  const { isOvercast, rainChancePct } = badWeatherOf(hourAt(forecast, atMs));
+  const parts = [
+    isDaylight && isOvercast && weather.overcast,
+    rainChancePct !== null && weather.rainChance(rainChancePct),
+  ];
+  return parts.filter(Boolean).join(', ') || undefined;
 }
 
 /** "as of 16:05", with the day when it is not today. */

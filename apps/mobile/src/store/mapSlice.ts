@@ -9,19 +9,29 @@ export interface MarkedPlace extends LatLon {
   name: string;
 }
 
+interface NumberedPin {
+  terraceId: string;
+  number: number;
+}
+
 interface MapState {
+  /** The pins of the rows in sight, while a list is in front. */
+  numbered: NumberedPin[];
   /** The result of a search. */
   markedPlace: MarkedPlace | null;
   /** The place under the cross, for as long as the map shows one. */
   cross: LatLon | null;
 }
 
-const initialState: MapState = { markedPlace: null, cross: null };
+const initialState: MapState = { numbered: [], markedPlace: null, cross: null };
 
 export const mapSlice = createSlice({
   name: 'map',
   initialState,
   reducers: {
+    pinsNumbered(map, { payload }: PayloadAction<NumberedPin[]>) {
+      map.numbered = payload;
+    },
     placeMarked(map, { payload }: PayloadAction<MarkedPlace | null>) {
       map.markedPlace = payload;
     },
@@ -34,7 +44,7 @@ export const mapSlice = createSlice({
   },
 });
 
-export const { placeMarked, crossMoved, crossRemoved } = mapSlice.actions;
+export const { pinsNumbered, placeMarked, crossMoved, crossRemoved } = mapSlice.actions;
 
 /** Shows the cross, and moves the map to put this place under it. */
 export const crossPlaced = (place: LatLon) => (dispatch: Dispatch) => {

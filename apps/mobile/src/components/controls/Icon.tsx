@@ -3,18 +3,24 @@ import ArrowLeft from 'lucide-react-native/icons/arrow-left';
 import ArrowRight from 'lucide-react-native/icons/arrow-right';
 import ArrowUp from 'lucide-react-native/icons/arrow-up';
 import ArrowUpDown from 'lucide-react-native/icons/arrow-up-down';
+import CalendarDays from 'lucide-react-native/icons/calendar-days';
 import Check from 'lucide-react-native/icons/check';
 import ChevronDown from 'lucide-react-native/icons/chevron-down';
 import ChevronLeft from 'lucide-react-native/icons/chevron-left';
 import ChevronRight from 'lucide-react-native/icons/chevron-right';
+import ChevronsLeft from 'lucide-react-native/icons/chevrons-left';
+import ChevronsRight from 'lucide-react-native/icons/chevrons-right';
 import Clock from 'lucide-react-native/icons/clock';
 import Cloud from 'lucide-react-native/icons/cloud';
+import CloudRain from 'lucide-react-native/icons/cloud-rain';
 import Download from 'lucide-react-native/icons/download';
 import Footprints from 'lucide-react-native/icons/footprints';
 import Globe from 'lucide-react-native/icons/globe';
+import Images from 'lucide-react-native/icons/images';
 import Info from 'lucide-react-native/icons/info';
 import Layers from 'lucide-react-native/icons/layers';
 import List from 'lucide-react-native/icons/list';
+import ListCheck from 'lucide-react-native/icons/list-check';
 import ListFilter from 'lucide-react-native/icons/list-filter';
 import ListPlus from 'lucide-react-native/icons/list-plus';
 import Map from 'lucide-react-native/icons/map';
@@ -41,6 +47,7 @@ import TriangleAlert from 'lucide-react-native/icons/triangle-alert';
 import Undo2 from 'lucide-react-native/icons/undo-2';
 import Wind from 'lucide-react-native/icons/wind';
 import X from 'lucide-react-native/icons/x';
+import ZoomOut from 'lucide-react-native/icons/zoom-out';
 import { memo, type ComponentProps } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useTheme } from '../../contexts/ThemeContext';
@@ -50,6 +57,7 @@ import { Text } from './Text';
 // Imported one by one, because the package's index would bundle every icon.
 const ICONS = {
   back: ChevronLeft,
+  calendar: CalendarDays,
   check: Check,
   clock: Clock,
   close: X,
@@ -57,6 +65,8 @@ const ICONS = {
   east: ArrowRight,
   edit: Pencil,
   expand: ChevronDown,
+  farBack: ChevronsLeft,
+  farForward: ChevronsRight,
   filters: ListFilter,
   follow: Footprints,
   forward: ChevronRight,
@@ -71,8 +81,10 @@ const ICONS = {
   north: ArrowUp,
   noPlace: MapPinOff,
   phone: Phone,
+  photos: Images,
   place: MapPin,
   plus: Plus,
+  rain: CloudRain,
   save: Download,
   search: Search,
   settings: Settings2,
@@ -80,6 +92,7 @@ const ICONS = {
   shadows: Layers,
   share: Share,
   shortlist: ListPlus,
+  shortlisted: ListCheck,
   skyline: Mountain,
   sort: ArrowUpDown,
   south: ArrowDown,
@@ -91,6 +104,7 @@ const ICONS = {
   warning: TriangleAlert,
   website: Globe,
   west: ArrowLeft,
+  wider: ZoomOut,
   wind: Wind,
 };
 

@@ -1,9 +1,9 @@
 import fc from 'fast-check';
 import { fakeDevice } from '../../../test/fakes/fakeDevice';
 import { SQUARE } from '../../../test/town';
-import { directionsUrl } from './directionsUrl';
-import { directionsUrl as androidUrl } from './directionsUrl.android';
-import { directionsUrl as webUrl } from './directionsUrl.web';
+import { directionsUrl, lookUpUrl } from './mapsUrls';
+import { directionsUrl as androidUrl, lookUpUrl as androidLookUp } from './mapsUrls.android';
+import { directionsUrl as webUrl, lookUpUrl as webLookUp } from './mapsUrls.web';
 import { openWebsite } from './openLink';
 
 const NAME = "Café 't Smalle & Zn #2 (achter)";
@@ -37,6 +37,13 @@ test('the web sends Apple devices to Apple Maps and others to Google Maps', () =
   expect(webUrl(terrace)).toBe(
     'https://www.google.com/maps/dir/?api=1&destination=52.37404%2C4.88973&travelmode=walking',
   );
+});
+
+test('a look-up holds the whole name, on every platform', () => {
+  expect(queryOf(lookUpUrl(NAME, SQUARE))).toEqual({ q: NAME, sll: '52.37404,4.88973' });
+  expect(queryOf(androidLookUp(NAME, SQUARE))).toEqual({ q: NAME });
+  browser('Mozilla/5.0 (Linux; Android 15) AppleWebKit/537.36');
+  expect(queryOf(webLookUp(NAME, SQUARE))).toEqual({ api: '1', query: NAME });
 });
 
 test('a website opens only if it is http or https', async () => {

@@ -1,7 +1,7 @@
 import type { LatLon } from '@sunny/sun';
 import { safeWebsite, type Terrace } from '@sunny/terraces';
 import { Linking } from 'react-native';
-import { directionsUrl } from './directionsUrl';
+import { directionsUrl, lookUpUrl } from './mapsUrls';
 
 /** False when no app takes the link. Asking `canOpenURL` first would need each scheme declared. */
 export function openLink(url: string): Promise<boolean> {
@@ -25,6 +25,12 @@ export function openDialler(phone: string): Promise<boolean> {
 /** False when no maps app opened. */
 export function openDirections(terrace: Terrace): Promise<boolean> {
   return openLink(directionsUrl(terrace));
+}
+
+/** Searches the maps app by name and address, since only a venue that it knows has photos and reviews. */
+export function openVenueInMaps(terrace: Terrace): Promise<boolean> {
+  const { name, address, municipality } = terrace;
+  return openLink(lookUpUrl([name, address, municipality].filter(Boolean).join(', '), terrace));
 }
 
 /** OpenStreetMap's form for a note at this place. Unlike its editor, it needs no account. */
