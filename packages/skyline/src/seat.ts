@@ -1,5 +1,7 @@
-// What a device needs to cast one seat: no shared memory, no index and no seat model.
+// What a device needs to cast seats: no shared memory, no index and no seat model.
 export { LocalFrame, Outline } from './geometry';
-export { horizonsOfSeat, SEAT_RAYS, type Horizons } from './horizons';
+export { fitHorizons, horizonsOfSeat, SEAT_RAYS, type Horizons } from './horizons';
 export { groundFromNeighbours } from './scene/ground';
 export { EYE_M, RayFan, Silhouette } from './Silhouette';
+export { seatsInCircle } from './seating/circleSeats';
+export { SeatSkylines } from './SeatSkylines';

@@ -6,6 +6,7 @@ import type { Scene } from './scene/Scene';
 import { estimatedSeats, seatsBeside } from './seating/estimatedSeats';
 import { knownSeats, type Seat, type Seating } from './seating/knownSeats';
 import type { SeatModel } from './seating/SeatModel';
+import { SeatSkylines } from './SeatSkylines';
 import { RayFan } from './Silhouette';
 import { SkylineCaster } from './SkylineCaster';
 
@@ -163,48 +164,12 @@ function skylinesOf(
   }
 
   const caster = new SkylineCaster(scene, fan);
-  const total = seats.reduce((sum, seat) => sum + seat.weight, 0);
-  const slopesByRay = new Float64Array(fan.count * total);
-  const estimatedCounts = new Float64Array(fan.count);
-  let column = 0;
+  const skylines = new SeatSkylines(
+    fan.count,
+    seats.reduce((sum, seat) => sum + seat.weight, 0),
+  );
   for (const group of groups.values()) {
-    caster.castGroup(group, ({ weight }, { slopes, isEstimated }) => {
-      for (const end = column + weight; column < end; column++) {
-        for (let ray = 0; ray < fan.count; ray++) {
-          slopesByRay[ray * total + column] = slopes[ray]!;
-          estimatedCounts[ray]! += isEstimated[ray]!;
-        }
-      }
-    });
+    caster.castGroup(group, ({ weight }, silhouette) => skylines.add(silhouette, weight));
   }
-  const estimatedShares = estimatedCounts.map((count) => count / total);
-
-  const [some, half, most] = percentilesByRay(slopesByRay, total, [20, 50, 80]);
-  return { most: most!, half: half!, some: some!, estimatedShares };
-}
-
-/**
- * Seats rank much the same from one ray to the next. So an insertion sort that starts from the last
- * ray's order is faster than selecting anew.
- */
-function percentilesByRay(slopesByRay: Float64Array, total: number, pcts: number[]) {
-  const rayCount = slopesByRay.length / total;
-  const results = pcts.map(() => new Float64Array(rayCount));
-  const order = Int32Array.from({ length: total }, (_, column) => column);
-  const sorted = new Float64Array(total);
-  for (let ray = 0; ray < rayCount; ray++) {
-    for (let next = 0; next < total; next++) {
-      const column = order[next]!;
-      const slope = slopesByRay[ray * total + column]!;
-      let at = next;
-      for (; at > 0 && sorted[at - 1]! > slope; at--) {
-        sorted[at] = sorted[at - 1]!;
-        order[at] = order[at - 1]!;
-      }
-      sorted[at] = slope;
-      order[at] = column;
-    }
-    pcts.forEach((pct, at) => (results[at]![ray] = sorted[Math.ceil((total * pct) / 100) - 1]!));
-  }
-  return results;
+  return skylines.percentiles();
 }

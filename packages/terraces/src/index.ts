@@ -9,6 +9,7 @@ export {
 } from './dataset/Dataset';
 export { openPart, saveInParts, type Arrived } from './dataset/parts';
 export * from './distance';
+export { byDoubt, doubtMinutes } from './doubt';
 export { DatasetError } from './format/DatasetError';
 export { joinLines, Lines } from './format/encoding';
 export type { Municipality } from './format/head';

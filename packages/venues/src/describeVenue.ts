@@ -3,7 +3,7 @@ import type { Group } from './groupListings';
 import type { Address, Exclusion, Listing, MappedSeating, Venue } from './model';
 import { isNameless, otherNamesFor, plainName, type Name } from './names';
 import { Similarity, similarityOf } from './nameSimilarity';
-import { readOpeningHours, weeklyHoursOf } from './readOpeningHours';
+import { readAllowedHours, readOpeningHours, weeklyHoursOf } from './readOpeningHours';
 import { seatingOf } from './seating';
 
 const MAX_OTHER_NAMES = 8;
@@ -43,6 +43,12 @@ export function describeVenue(
     group.flatMap((listing) => [listing.name.text, ...listing.otherNames]),
   );
   const category = firstOf([...permits, ...osm], (listing) => listing.category);
+  const terraceHours =
+    firstOf(osm, (listing) => listing.terraceHours) ?? seatingBeside.find((it) => it.hours)?.hours;
+  const hours = readOpeningHours(
+    firstOf(osm, (listing) => listing.openingHours),
+    terraceHours,
+  );
   const { lat, lon } = premisesOf(permits[0], osm[0]) ?? group[0];
 
   const exclusion =
@@ -65,12 +71,9 @@ export function describeVenue(
       phone: firstOf(osm, (listing) => listing.phone),
       ...(cuisines.length > 0 && { cuisines: cuisines.slice(0, MAX_CUISINES) }),
       ...(isFastFood(name, group) && { fastFood: true }),
-      ...readOpeningHours(
-        firstOf(osm, (listing) => listing.openingHours),
-        firstOf(osm, (listing) => listing.terraceHours) ??
-          seatingBeside.find((it) => it.hours)?.hours,
-      ),
-      permitHours: permitHoursOf(permits),
+      ...hours,
+      permitHours:
+        permitHoursOf(permits) ?? (hours.hours ? undefined : readAllowedHours(terraceHours)),
       confirmed,
       seating,
       listedAs: group.map((listing) => listing.name.text),

@@ -1,18 +1,29 @@
+import { readDay } from '@sunny/changes';
+import type { DateKey } from '@sunny/sun';
 import type { Exclusion, Listing, Tags } from './model';
 import { wordsOf, type Name } from './names';
 import { isNeverOpen } from './readOpeningHours';
-import { categoryOf, isSeating, isUpstairs, tagListOf, tagOf } from './tags';
+import {
+  ABOVE_STREET,
+  categoryOf,
+  isOnRoofOrBalcony,
+  isSeating,
+  isUpstairs,
+  lowestFloorOf,
+  outdoorSeatingOf,
+  tagListOf,
+  tagOf,
+} from './tags';
 
 // What an OpenStreetMap feature's tags say.
 
-const ROOF = /^roof/;
 /** In any spelling. */
 const COFFEESHOP = /(cof+e+|koffie)-?shop/;
 /** Mappers who doubt whether to delete a venue put it in the name. */
 const CLOSED_NAME =
   /(^|[(:-] ?|(permanent|permanently|definitief|tijdelijk) )(gesloten|closed|failliet)\??(\)|:|$)|\((voormalig|former)\)/;
 /** As `disused=yes`, or as `disused:amenity=cafe`. */
-const LIFECYCLE = [
+export const LIFECYCLE = [
   'disused',
   'abandoned',
   'closed',
@@ -21,31 +32,57 @@ const LIFECYCLE = [
   'removed',
   'vacant',
   'was',
+  'destroyed',
+  'former',
+  'construction',
+  'proposed',
+  'planned',
 ];
+const LIFECYCLE_AMENITIES = LIFECYCLE.map((stage) => `${stage}:amenity`);
 
-export function exclusionByTags(tags: Tags): Exclusion | undefined {
-  if (isClosed(tags)) return 'closed';
+export function exclusionByTags(tags: Tags, today: DateKey): Exclusion | undefined {
+  if (isClosed(tags, today)) return 'closed';
   if (sellsCannabis(tags)) return 'coffeeshop';
-  if (['private', 'members'].includes(tagOf(tags, 'access') ?? '')) return 'membersClub';
-  const seating = tagListOf(tags, 'outdoor_seating');
-  const isSeasonal = tagOf(tags, 'outdoor_seating:conditional')?.startsWith('yes');
+  if (isPrivate(tags)) return 'membersClub';
+  const seating = outdoorSeatingOf(tags);
+  const isSeasonal = /\byes ?@/.test(tagOf(tags, 'outdoor_seating:conditional') ?? '');
   if (seating.length && seating.every((value) => value === 'no') && !isSeasonal)
     return 'noOutdoorSeating';
   const places = seating.filter((value) => value !== 'only');
-  if (places.length && places.every((value) => ROOF.test(value))) return 'rooftop';
+  if (places.length && places.every((value) => ABOVE_STREET.test(value))) return 'rooftop';
   // A venue on the first floor often has tables in the street. One higher up has them beside it.
-  if (isUpstairs(tags) && (isSeating(tags) || tagOf(tags, 'level') !== '1')) return 'rooftop';
+  const isHighUp = isOnRoofOrBalcony(tags) || lowestFloorOf(tags) > 1;
+  if (isSeating(tags) ? isUpstairs(tags) : isHighUp) return 'rooftop';
 }
 
-export function isClosed(tags: Tags): boolean {
-  // Beside a living `amenity`, such a prefix tells of the previous tenant.
-  const wasVenue = (stage: string) => !categoryOf(tags) && categoryOf(tags, `${stage}:amenity`);
+export const isPrivate = (tags: Tags): boolean =>
+  ['private', 'members', 'employees', 'residents'].includes(tagOf(tags, 'access') ?? '');
+
+/**
+ * A venue that is gone or yet to come, such as `was:amenity=cafe`. Beside a living `amenity`, such
+ * a prefix tells of another tenant.
+ */
+export const isFormerVenue = (tags: Tags): boolean =>
+  LIFECYCLE_AMENITIES.some((key) => key in tags && categoryOf(tags, key)) && !categoryOf(tags);
+
+export function isClosed(tags: Tags, today: DateKey): boolean {
   return (
-    LIFECYCLE.some((stage) => tagOf(tags, stage) === 'yes' || wasVenue(stage)) ||
+    isFormerVenue(tags) ||
+    LIFECYCLE.some((stage) => tagOf(tags, stage) === 'yes') ||
+    compareWith(today, tagOf(tags, 'end_date')) < 0 ||
+    ['opening_date', 'start_date'].some((key) => compareWith(today, tagOf(tags, key)) > 0) ||
+    tagOf(tags, 'access') === 'no' ||
     tagOf(tags, 'operational_status') === 'closed' ||
     isNeverOpen(tagOf(tags, 'opening_hours')) ||
     CLOSED_NAME.test(tagOf(tags, 'name') ?? '')
   );
+}
+
+/** Below 0 for a day, month or year that is over, above 0 for one to come, and else 0. */
+function compareWith(today: DateKey, written = ''): number {
+  const period = readDay(written) ?? /^\d{4}(-\d\d)?$/.exec(written)?.[0] ?? '';
+  const current = today.slice(0, period.length);
+  return Number(period > current) - Number(period < current);
 }
 
 /** `cuisine=coffee_shop` is about coffee. On a Dutch door, "coffeeshop" is not. */

@@ -68,7 +68,7 @@ const CORRECTIONS: readonly (readonly [RegExp, string])[] = [
   [/^[\s;]+/, ''],
 ];
 
-const DATE = `(?:(?:${MONTHS.join('|')})(?: \\d\\d(?!:))?|easter(?: [+-][1-6]?\\d days?)?)`;
+const DATE = `(?:(?:${MONTHS.join('|')})(?: \\d\\d(?!:\\d))?|easter(?: [+-][1-6]?\\d days?)?)`;
 const DAY = `(?:${WEEKDAYS.join('|')}|PH)`;
 const TIME = '\\d\\d:\\d\\d(?:-\\d\\d:\\d\\d\\+?|\\+)';
 /** The part of the library's normal form that a dataset can hold. */

@@ -4,6 +4,7 @@ export {
   type Correction,
   type UnusedCorrection,
 } from './corrections';
+export { isFormerVenue } from './exclusions';
 export { findPossibleDuplicates, type PossibleDuplicate } from './findPossibleDuplicates';
 export { boxOf, centreOf, contains, polygonsOf } from './geometry';
 export { mergeVenues, type MergedVenues } from './mergeVenues';

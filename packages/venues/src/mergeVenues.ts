@@ -1,10 +1,12 @@
+import type { DateKey } from '@sunny/sun';
 import { groupBy } from '@sunny/terraces';
 import { applyCorrections, type Correction, type UnusedCorrection } from './corrections';
 import { describeVenue, isAboutSeating, type Candidate } from './describeVenue';
 import { metresBetween, nearest } from './geometry';
 import { groupListings, type Group } from './groupListings';
 import { withIds } from './ids';
-import type { Boundary, LeftOut, SourceFeature, Venue } from './model';
+import type { Boundary, LeftOut, Listing, SourceFeature, Venue } from './model';
+import { Similarity, similarityOf } from './nameSimilarity';
 import { readListings } from './readListings';
 import { assignSeating } from './seating';
 import { BoundaryIndex, BoxIndex } from './spatialIndex';
@@ -22,10 +24,10 @@ export interface MergedVenues {
   readonly unusedCorrections: UnusedCorrection[];
 }
 
-/** One record for each venue that can have a terrace, and the reason for each of the others. */
-export function mergeVenues(sources: VenueSources): MergedVenues {
-  const { listings, seatings, unplaced } = readListings(sources.venues, sources.permits);
-  const groups = groupListings(listings);
+/** One record for each venue that can have a terrace, and the reason for each of the others. `today` decides which have closed for good, or have yet to open. */
+export function mergeVenues(sources: VenueSources, today: DateKey): MergedVenues {
+  const { listings, seatings, unplaced } = readListings(sources.venues, sources.permits, today);
+  const groups = groupListings(withoutOldPremises(listings));
   const seatingBeside = assignSeating(groups, seatings);
   const municipalities = municipalitiesOf(groups, sources.municipalities);
   const candidates = groups.map((group, row) =>
@@ -75,6 +77,24 @@ export function mergeVenues(sources: VenueSources): MergedVenues {
     ],
     unusedCorrections: unused,
   };
+}
+
+/** As far as a permit is matched to its namesake. */
+const MOVED_WITHIN_M = 100;
+
+/** A venue that has moved leaves a `was:amenity` behind, which must not close the new premises. */
+function withoutOldPremises(listings: readonly Listing[]): Listing[] {
+  const open = BoxIndex.ofPlaces(
+    listings.filter((it) => it.osmId && it.category && it.exclusion !== 'closed'),
+  );
+  const hasMoved = (old: Listing) =>
+    open
+      .around(old, MOVED_WITHIN_M)
+      .some(
+        ({ osmId, name }) =>
+          osmId !== old.osmId && similarityOf(name, old.name) === Similarity.same,
+      );
+  return listings.filter((it) => !(it.exclusion === 'closed' && !it.category && hasMoved(it)));
 }
 
 /** Boundaries leave out beaches, piers and harbours, and are simplified. */

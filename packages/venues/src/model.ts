@@ -51,6 +51,8 @@ export interface Listing extends LatLon {
   readonly exclusion?: Exclusion;
   readonly confirmed: boolean;
   readonly address?: Address;
+  /** Who runs it, as OSM names them. */
+  readonly operator?: string;
   readonly town?: string;
   readonly website?: string;
   readonly phone?: string;
@@ -68,6 +70,7 @@ export interface Listing extends LatLon {
 export interface MappedSeating {
   readonly geometry: Geometry;
   readonly hours?: string;
+  readonly operator?: string;
 }
 
 export interface Seating {

@@ -1,5 +1,6 @@
+import type { DateKey } from '@sunny/sun';
 import { groupBy } from '@sunny/terraces';
-import { isClosed } from './exclusions';
+import { isClosed, isPrivate } from './exclusions';
 import { cornersOf } from './geometry';
 import type { Listing, MappedSeating, SourceFeature } from './model';
 import { Similarity, similarityOf } from './nameSimilarity';
@@ -18,6 +19,7 @@ interface Listings {
 export function readListings(
   venues: readonly SourceFeature[],
   permitFeatures: readonly SourceFeature[],
+  today: DateKey,
 ): Listings {
   const listings: Listing[] = [];
   const seatings: MappedSeating[] = [];
@@ -25,9 +27,13 @@ export function readListings(
     const { geometry, properties } = feature;
     if (!geometry) continue;
     if (categoryOf(properties) || !isSeating(properties)) {
-      listings.push(readOsmVenue(feature, geometry));
-    } else if (!isUpstairs(properties) && !isClosed(properties)) {
-      seatings.push({ geometry, hours: textOf(properties, 'opening_hours') });
+      listings.push(readOsmVenue(feature, geometry, today));
+    } else if (!isUpstairs(properties) && !isClosed(properties, today) && !isPrivate(properties)) {
+      seatings.push({
+        geometry,
+        hours: textOf(properties, 'opening_hours'),
+        operator: textOf(properties, 'operator'),
+      });
     }
   }
 
@@ -75,6 +81,7 @@ const TEXT_KEYS = [
   'name',
   ...FORMER_NAME_KEYS,
   ...SEARCH_NAME_KEYS,
+  'operator',
   'addr:street',
   'addr:housenumber',
   'addr:city',

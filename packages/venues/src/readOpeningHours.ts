@@ -42,11 +42,15 @@ const HOLIDAYS = [
 
 /**
  * The ordinary week of an OSM `opening_hours`, and the seasons, dates and holidays that differ from
- * it. The terrace's own hours rule wherever they say anything.
+ * it. The terrace's own hours rule wherever they say anything, and its curfews, such as
+ * "20:00-08:00 off", are taken out of whichever hours hold.
  */
 export function readOpeningHours(venueText: string | undefined, terraceText?: string): Hours {
-  const [venue, terrace] = [asMeant(parseRules(venueText)), asMeant(parseRules(terraceText))];
-  const rules = [...venue, ...terrace];
+  const terraceRules = parseRules(terraceText) ?? [];
+  const curfews = terraceRules.filter(isCurfew);
+  const venue = asMeant(parseRules(venueText));
+  const terrace = asMeant(terraceRules.filter((rule) => !isCurfew(rule)));
+  const rules = [...venue, ...terrace, ...curfews];
   if (!rules.length) return {};
 
   const terraceNamesDays = terrace.some(({ weekdays }) => weekdays);
@@ -61,7 +65,9 @@ export function readOpeningHours(venueText: string | undefined, terraceText?: st
         times?.length === 0 && !terraceNamesDays ? times : (outside[i] ?? times),
       );
       openEnd ||= week.some((times) => times?.some((range) => range.isOpenEnded));
-      weeks.set(key, weeklyHoursOfDays(week));
+      const open = weeklyHoursOfDays(week);
+      const inForce = curfews.filter((rule) => holdsOn(rule, day));
+      weeks.set(key, open && withoutCurfews(open, inForce, isHoliday));
     }
     return weeks.get(key);
   }
@@ -82,6 +88,14 @@ export function readOpeningHours(venueText: string | undefined, terraceText?: st
     ...(seasons.length > 0 && { seasons }),
     ...(openEnd ? { openEnd } : {}),
   };
+}
+
+const isCurfew = ({ state, times }: Rule): boolean => state === 'closed' && times.length > 0;
+
+/** When a terrace's curfews of all year allow it to open. Nothing if it has none. */
+export function readAllowedHours(terraceText: string | undefined): WeeklyHours | undefined {
+  const curfews = parseRules(terraceText)?.filter((rule) => isCurfew(rule) && !rule.dates);
+  return curfews?.length ? withoutCurfews([[0, MINUTES_PER_WEEK]], curfews, false) : undefined;
 }
 
 /** "closed", 'off "verbouwing"', "Mo-Su off" and the like. */
@@ -207,6 +221,26 @@ const without = (times: readonly TimeRange[], breaks: readonly TimeRange[]) =>
         .filter(({ from, to }) => to > from),
     times,
   );
+
+function withoutCurfews(
+  hours: WeeklyHours,
+  curfews: readonly Rule[],
+  isHoliday: boolean,
+): WeeklyHours {
+  const closed = curfews.flatMap((rule) =>
+    (isHoliday && rule.onHolidays ? EVERY_DAY : weekdaysOf(rule)).flatMap((weekday) =>
+      rule.times.map(
+        ({ from, to }) =>
+          [weekday * MINUTES_PER_DAY + from, weekday * MINUTES_PER_DAY + to] as const,
+      ),
+    ),
+  );
+  const asRanges = (spans: WeeklyHours) => spans.map(([from, to]) => ({ from, to }));
+  return without(asRanges(hours), asRanges(weeklyHoursOf(closed))).map(({ from, to }) => [
+    from,
+    to,
+  ]);
+}
 
 /** A night belongs to its evening. A day's open end lasts until midnight. */
 function weeklyHoursOfDays(week: Week): WeeklyHours | undefined {

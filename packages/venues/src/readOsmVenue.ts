@@ -1,16 +1,28 @@
+import type { DateKey } from '@sunny/sun';
 import { safeWebsite } from '@sunny/terraces';
 import type { Geometry } from 'geojson';
 import { findPhoneNumbersInText } from 'libphonenumber-js';
-import { exclusionByTags } from './exclusions';
+import { exclusionByTags, isFormerVenue, LIFECYCLE } from './exclusions';
 import { centreOf } from './geometry';
 import type { Listing, SourceFeature, Tags } from './model';
 import { isNameless, osmName } from './names';
-import { categoryOf, isSeating, readAddress, tagListOf, tagOf, textOf } from './tags';
+import {
+  categoryOf,
+  isSeating,
+  outdoorSeatingOf,
+  readAddress,
+  tagListOf,
+  tagOf,
+  textOf,
+} from './tags';
 
 /** Names that the venue had or has too, so that a permit under one of them is its own. */
 export const FORMER_NAME_KEYS = ['alt_name', 'old_name', 'official_name'];
 /** Names for search only: a chain's brand is its neighbour's too. */
 export const SEARCH_NAME_KEYS = ['short_name', 'loc_name', 'name:nl', 'name:en', 'brand'];
+const SIGN_KEYS = ['name', 'name:nl', 'brand', 'official_name', 'alt_name'];
+/** Mappers who retire a venue often retire its name too. */
+const FORMER_SIGN_KEYS = [...LIFECYCLE.map((stage) => `${stage}:name`), 'old_name'];
 const TERRACE_HOURS_KEYS = [
   'opening_hours:outdoor_seating',
   'outdoor_seating:opening_hours',
@@ -32,11 +44,15 @@ const CUISINE = /^[a-z][a-z_-]{1,29}$/;
 const MAX_PHONE_CHARS = 100;
 const MAX_WEBSITE_CHARS = 500;
 
-export function readOsmVenue({ id, properties: tags }: SourceFeature, geometry: Geometry): Listing {
+export function readOsmVenue(
+  { id, properties: tags }: SourceFeature,
+  geometry: Geometry,
+  today: DateKey,
+): Listing {
   const street = textOf(tags, 'addr:street');
   const namesIn = (keys: readonly string[]) =>
     keys.flatMap((key) => textOf(tags, key)?.split(/ ?; ?/) ?? []);
-  const signs = ['name', 'name:nl', 'brand', 'official_name', 'alt_name'].flatMap(
+  const signs = [...SIGN_KEYS, ...(isFormerVenue(tags) ? FORMER_SIGN_KEYS : [])].flatMap(
     (key) => textOf(tags, key) ?? [],
   );
   const name = signs.find((text) => !isNameless(text)) ?? signs[0] ?? '';
@@ -51,12 +67,15 @@ export function readOsmVenue({ id, properties: tags }: SourceFeature, geometry: 
     otherNames: namesIn([...FORMER_NAME_KEYS, ...SEARCH_NAME_KEYS]),
     osmId: osmIdOf(id, tags, geometry),
     category: categoryOf(tags),
-    exclusion: exclusionByTags(tags),
+    exclusion: exclusionByTags(tags, today),
     confirmed:
-      tagOf(tags, 'outdoor_seating') !== undefined ||
+      outdoorSeatingOf(tags).length > 0 ||
+      tagListOf(tags, 'amenity').includes('biergarten') ||
+      ['beer_garden', 'biergarten'].some((key) => tagOf(tags, key) === 'yes') ||
       isSeating(tags) ||
       terraceHoursOf(tags) !== undefined,
     address: readAddress(street && `${street} ${textOf(tags, 'addr:housenumber') ?? ''}`),
+    operator: textOf(tags, 'operator'),
     town: textOf(tags, 'addr:city'),
     website: websiteOf(textOf(tags, 'website')) ?? websiteOf(textOf(tags, 'contact:website')),
     phone: ['phone', 'contact:phone', 'contact:mobile']
@@ -97,12 +116,18 @@ function phoneOf(tag: string | undefined): string | undefined {
   return tag && findPhoneNumbersInText(tag.slice(0, MAX_PHONE_CHARS), 'NL')[0]?.number.number;
 }
 
-/** Also from `outdoor_seating:conditional`, which is "yes @ (Apr-Oct)" or "no @ (Nov-Mar)". */
+const CONDITION = /(\w+) ?@ ?(?:\(([^()@]+)\)|([^();@]+))/g;
+
+/** Also from `outdoor_seating:conditional`, such as "yes @ (Apr-Oct); no @ (22:00-08:00)". */
 function terraceHoursOf(tags: Tags): string | undefined {
-  const conditional = textOf(tags, 'outdoor_seating:conditional') ?? '';
-  const [, value, condition] = /^(\w+) ?@ ?\(?([^()@]+)\)?$/.exec(conditional) ?? [];
+  const conditions = [...(textOf(tags, 'outdoor_seating:conditional') ?? '').matchAll(CONDITION)];
+  const rulesWhere = (isClosed: boolean) =>
+    conditions
+      .filter(([, value = '']) => /^(no|none)$/i.test(value) === isClosed)
+      .flatMap(([, , bracketed, bare]) => (bracketed ?? bare ?? '').trim().split(/ ?; ?/));
   const hours = TERRACE_HOURS_KEYS.map((key) => textOf(tags, key)).find(Boolean);
-  return hours ?? (value === 'no' ? `${condition} off` : condition);
+  const closures = rulesWhere(true).map((rule) => `${rule} off`);
+  return [...(hours ? [hours] : rulesWhere(false)), ...closures].join('; ') || undefined;
 }
 
 /** Mappers list several with semicolons, and often leave out the scheme. */

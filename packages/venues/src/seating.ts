@@ -3,6 +3,8 @@ import type { Geometry, Position } from 'geojson';
 import { centreOf, cornersOf, metresTo, nearest, polygonsOf } from './geometry';
 import type { Group } from './groupListings';
 import type { MappedSeating, Seating } from './model';
+import { plainName } from './names';
+import { Similarity, similarityOf } from './nameSimilarity';
 import { BoxIndex } from './spatialIndex';
 
 /** Across a street or a quay. Further off, the seating is of a venue that we do not know. */
@@ -10,7 +12,7 @@ const MAX_SEATING_DISTANCE_M = 40;
 /** Allows for the size of the seating area itself. */
 const SEARCH_RADIUS_M = 150;
 
-/** Gives each mapped seating area or point to the nearest venue that could have it. */
+/** Gives each mapped seating area or point to the nearest venue that could have it: with an `operator`, only to that one. */
 export function assignSeating(
   groups: readonly Group[],
   seatings: readonly MappedSeating[],
@@ -20,10 +22,25 @@ export function assignSeating(
       .filter((group) => !group.some(({ exclusion }) => exclusion === 'noOutdoorSeating'))
       .flatMap((group) => group.map(({ lat, lon }) => ({ lat, lon, group }))),
   );
-  return groupBy(seatings, ({ geometry: seating }) => {
-    const near = index.around(centreOf(seating), SEARCH_RADIUS_M);
+  return groupBy(seatings, ({ geometry: seating, operator }) => {
+    const near = index
+      .around(centreOf(seating), SEARCH_RADIUS_M)
+      .filter(({ group }) => !operator || isRunBy(group, operator));
     return nearest(near, (door) => metresTo(seating, door), MAX_SEATING_DISTANCE_M)?.group;
   });
+}
+
+/** Whether one of the operators in "De Zon;De Maan" is the venue, or the company behind it. */
+function isRunBy(group: Group, operators: string): boolean {
+  const names = group.flatMap(({ name, otherNames, operator }) => [
+    name,
+    ...[...otherNames, ...(operator?.split(';') ?? [])].map((text) => plainName(text)),
+  ]);
+  return operators
+    .split(';')
+    .some((text) =>
+      names.some((name) => similarityOf(plainName(text), name) <= Similarity.extended),
+    );
 }
 
 /** In Amsterdam's register, true terraces lie up to 140 m from their address and misfiled ones 250 m or more. */

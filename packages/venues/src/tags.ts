@@ -38,9 +38,29 @@ const CATEGORIES = new Map<string, Category>([
 export const isSeating = (tags: Tags): boolean =>
   tagListOf(tags, 'leisure').includes('outdoor_seating');
 
+/** As a `location`, or as a value of `outdoor_seating`. */
+export const ABOVE_STREET = /^(roof|dak|balcon|balkon|loggia)/;
+
+/** The lowest floor of "5", "5;6" or "21-22". Without one, it is the street's. */
+export function lowestFloorOf(tags: Tags): number {
+  const floors = (tagOf(tags, 'level') ?? tagOf(tags, 'addr:floor'))?.match(
+    /(?<!\d ?)-\d+(\.\d+)?|\d+(\.\d+)?/g,
+  );
+  return floors ? Math.min(...floors.map(Number)) : 0;
+}
+
+export const isOnRoofOrBalcony = (tags: Tags): boolean =>
+  ABOVE_STREET.test(tagOf(tags, 'location') ?? '');
+
 /** Street-level skylines say nothing about seating that is mapped on a roof or an upper floor. */
 export const isUpstairs = (tags: Tags): boolean =>
-  /^roof/.test(tagOf(tags, 'location') ?? '') || Number(tagOf(tags, 'level')) >= 1;
+  isOnRoofOrBalcony(tags) || lowestFloorOf(tags) >= 1;
+
+/** What `outdoor_seating` says. "none" is "no", and "unknown" says nothing. */
+export const outdoorSeatingOf = (tags: Tags): string[] =>
+  tagListOf(tags, 'outdoor_seating')
+    .filter((value) => !['unknown', 'fixme', '?'].includes(value))
+    .map((value) => (value === 'none' ? 'no' : value));
 
 export function categoryOf(tags: Tags, key = 'amenity'): Category | undefined {
   return tagListOf(tags, key)

@@ -4,17 +4,20 @@ import { mergeVenues, readCorrection } from '../src';
 export function merge(features, boundaries = {}) {
   const isPermit = ({ properties }) => 'zaaknaam' in properties;
   const isCorrection = ({ properties }) => 'terrace' in properties;
-  return mergeVenues({
-    corrections: features
-      .filter(isCorrection)
-      .map((it) => readCorrection(it.properties, it.geometry)),
-    venues: features.filter((feature) => !isPermit(feature) && !isCorrection(feature)),
-    permits: features.filter(isPermit).map((it) => ({ ...it, premises: it.properties.locatie })),
-    municipalities: Object.entries(boundaries).map(([name, { coordinates }]) => ({
-      name,
-      geometry: { type: 'MultiPolygon', coordinates: [coordinates] },
-    })),
-  });
+  return mergeVenues(
+    {
+      corrections: features
+        .filter(isCorrection)
+        .map((it) => readCorrection(it.properties, it.geometry)),
+      venues: features.filter((feature) => !isPermit(feature) && !isCorrection(feature)),
+      permits: features.filter(isPermit).map((it) => ({ ...it, premises: it.properties.locatie })),
+      municipalities: Object.entries(boundaries).map(([name, { coordinates }]) => ({
+        name,
+        geometry: { type: 'MultiPolygon', coordinates: [coordinates] },
+      })),
+    },
+    '2027-06-18',
+  );
 }
 
 export const namesOf = (features, boundaries?) =>

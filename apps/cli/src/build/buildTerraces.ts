@@ -1,5 +1,5 @@
 import { Scene } from '@sunny/skyline';
-import type { LatLon } from '@sunny/sun';
+import { wallClock, type LatLon } from '@sunny/sun';
 import { boxAround, joinBoxes, NEARBY_RADIUS_M, type Bbox, type Terrace } from '@sunny/terraces';
 import {
   BoundaryIndex,
@@ -9,6 +9,7 @@ import {
   type MergedVenues,
   type Venue,
 } from '@sunny/venues';
+import { currentTime } from '../clock';
 import { findMunicipality } from '../findMunicipality';
 import type { Progress } from '../Progress';
 import type { Sources } from '../sources/readSources';
@@ -29,7 +30,7 @@ const MAX_BUILDING_DISTANCE_M = 200;
 export async function buildTerraces(sources: Sources, options: BuildOptions): Promise<Outcome> {
   options.progress.step('mergeVenues');
   const { venues, leftOut, unusedCorrections } = inMunicipality(
-    mergeVenues(sources),
+    mergeVenues(sources, wallClock(currentTime()).date),
     options.municipality,
   );
   const dropped: LeftOut<DropReason>[] = leftOut;
