@@ -12,7 +12,7 @@ import {
 } from '@sunny/terraces';
 import type { WidgetSettings, WidgetSnapshot } from './sharedState';
 import type { WidgetEntry } from './types';
-import { describeEntry, emptyEntry, wording } from './wording';
+import { describeEntry, emptyEntry, wording, type SunnyTerrace } from './wording';
 
 /** The medium widget's rows. Every other size shows one. */
 export const MAX_ROWS = 3;
@@ -100,15 +100,6 @@ export function takeSnapshot(dataset: Dataset, from: LatLon | null, nowMs: numbe
     computedAt: new Date(nowMs).toISOString(),
     isDemo: dataset.info.demo !== undefined,
   };
-}
-
-/** A terrace in the sun, before it is put into words. */
-export interface SunnyTerrace extends Pick<WidgetSnapshot, 'name' | 'distanceM' | 'doubt'> {
-  readonly terraceId: string;
-  /** HH:MM in Amsterdam. */
-  readonly sunUntil: string;
-  /** In words. A snapshot has none, as it may be shown long after its grade has changed. */
-  readonly grade?: string | undefined;
 }
 
 function doubtOf({

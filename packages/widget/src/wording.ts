@@ -1,7 +1,6 @@
 import { APP_LINK, formatLink } from '@sunny/links';
 import { formatDistance, GRADE_WORDS, type Language } from '@sunny/terraces';
-import type { SunnyTerrace } from './entries';
-import type { WidgetSettings } from './sharedState';
+import type { WidgetSettings, WidgetSnapshot } from './sharedState';
 import type { EmptyState, WidgetEntry, WidgetRow } from './types';
 
 const en = {
@@ -52,6 +51,15 @@ const nl: typeof en = {
 export const wording = { en, nl };
 
 type Reader = Pick<WidgetSettings, 'language' | 'distanceUnit'>;
+
+/** A terrace in the sun, before it is put into words. */
+export interface SunnyTerrace extends Pick<WidgetSnapshot, 'name' | 'distanceM' | 'doubt'> {
+  readonly terraceId: string;
+  /** HH:MM in Amsterdam. */
+  readonly sunUntil: string;
+  /** In words. A snapshot has none, as it may be shown long after its grade has changed. */
+  readonly grade?: string | undefined;
+}
 
 /** What is to be shown at a moment, before it is put into words. */
 interface EntryContent {

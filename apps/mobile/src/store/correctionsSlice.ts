@@ -1,11 +1,10 @@
 import { createSlice, current, type PayloadAction } from '@reduxjs/toolkit';
 import { findAgain, type Dataset, type Terrace } from '@sunny/terraces';
-import { shallowEqual } from 'react-redux';
 import type { Correction } from '../types/seat';
-import { storedStateLoaded } from './storageSlice';
 
 /** Oldest first, so that of two that turn out to be one terrace's, the later rules. */
-const oldestFirst = (a: Correction, b: Correction) => a.savedAt.localeCompare(b.savedAt);
+export const oldestFirst = (a: Correction, b: Correction) =>
+  Date.parse(a.savedAt) - Date.parse(b.savedAt);
 
 export const correctionsSlice = createSlice({
   name: 'corrections',
@@ -18,11 +17,6 @@ export const correctionsSlice = createSlice({
     correctionRemoved: (items, { payload }: PayloadAction<string>) =>
       current(items).filter(({ terraceId }) => terraceId !== payload),
   },
-  extraReducers: (builder) =>
-    builder.addCase(storedStateLoaded, (items, { payload }) => {
-      const loaded = [...payload.corrections].sort(oldestFirst);
-      return shallowEqual(current(items), loaded) ? items : loaded;
-    }),
 });
 
 export const { correctionKept, correctionRemoved } = correctionsSlice.actions;

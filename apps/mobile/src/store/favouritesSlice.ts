@@ -1,13 +1,13 @@
-import { createSlice, current, type PayloadAction } from '@reduxjs/toolkit';
+import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
 import type { Terrace } from '@sunny/terraces';
-import { shallowEqual } from 'react-redux';
 import { currentIsoTime } from '../services/clock';
 import type { Favourite } from '../types/favourite';
-import { storedStateLoaded } from './storageSlice';
+import { storageRead } from './storageSlice';
 
 const initialState: { items: Favourite[]; isLoaded: boolean } = { items: [], isLoaded: false };
 
-const newestFirst = (a: Favourite, b: Favourite) => Date.parse(b.addedAt) - Date.parse(a.addedAt);
+export const newestFirst = (a: Favourite, b: Favourite) =>
+  Date.parse(b.addedAt) - Date.parse(a.addedAt);
 
 function toFavourite({ id, name, lat, lon }: Terrace, addedAt: string): Favourite {
   return { terraceId: id, addedAt, name, lat, lon };
@@ -42,9 +42,7 @@ export const favouritesSlice = createSlice({
     },
   },
   extraReducers: (builder) =>
-    builder.addCase(storedStateLoaded, (state, { payload }) => {
-      const items = [...payload.favourites].sort(newestFirst);
-      if (!shallowEqual(current(state).items, items)) state.items = items;
+    builder.addCase(storageRead, (state) => {
       state.isLoaded = true;
     }),
 });

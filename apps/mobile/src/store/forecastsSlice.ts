@@ -1,11 +1,9 @@
-import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
+import { createSlice, type Dispatch, type PayloadAction } from '@reduxjs/toolkit';
 import { MINUTE_MS, type Span } from '@sunny/sun';
 import { isFresh, type Forecast, type GridCell } from '@sunny/weather';
 import type { Failure } from '../services/api/getJson';
 import { fetchForecast } from '../services/api/openMeteo';
 import { currentTime } from '../services/clock';
-import { storedStateLoaded } from './storageSlice';
-import type { AppDispatch, RootState } from './store';
 
 const MAX_CELLS = 12;
 
@@ -73,10 +71,6 @@ export const forecastsSlice = createSlice({
       if (failure.isRateLimited) state.rateLimit = next;
     },
   },
-  extraReducers: (builder) =>
-    builder.addCase(storedStateLoaded, (state, { payload }) => {
-      state.byCell = payload.forecasts;
-    }),
 });
 
 export const { forecastRequested, forecastReceived, forecastFailed } = forecastsSlice.actions;
@@ -86,7 +80,7 @@ const isDuring = (span: Span | null | undefined, epochMs: number) =>
 
 /** Fetches a cell's forecast, unless it is fresh, already asked for, or held back. */
 export const refreshForecast =
-  (cell: GridCell) => async (dispatch: AppDispatch, getState: () => RootState) => {
+  (cell: GridCell) => async (dispatch: Dispatch, getState: () => { forecasts: ForecastsState }) => {
     const { byCell, pending, backOffs, rateLimit } = getState().forecasts;
     const cached = byCell[cell];
     const nowMs = currentTime();

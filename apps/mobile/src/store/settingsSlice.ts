@@ -1,7 +1,7 @@
 import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
 import type { DistanceUnit } from '@sunny/terraces';
 import type { KnownLocation, LanguageSetting, Settings } from '../types/storage';
-import { storedStateLoaded } from './storageSlice';
+import { storageRead } from './storageSlice';
 
 export const DEFAULT_SETTINGS: Settings = {
   distanceUnit: 'm',
@@ -34,10 +34,9 @@ export const settingsSlice = createSlice({
     },
   },
   extraReducers: (builder) =>
-    builder.addCase(storedStateLoaded, (_, { payload }) => ({
-      ...payload.settings,
-      isLoaded: true,
-    })),
+    builder.addCase(storageRead, (state) => {
+      state.isLoaded = true;
+    }),
 });
 
 export const {

@@ -1,6 +1,4 @@
 import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
-import { shallowEqual } from 'react-redux';
-import { storedStateLoaded } from './storageSlice';
 
 interface ShortlistState {
   /** The user's own, in the order of adding. */
@@ -22,10 +20,6 @@ export const shortlistSlice = createSlice({
       state.receivedIds = payload && [...payload];
     },
   },
-  extraReducers: (builder) =>
-    builder.addCase(storedStateLoaded, (state, { payload: { shortlist } }) => {
-      if (!shallowEqual(state.ids, shortlist)) state.ids = shortlist;
-    }),
   selectors: {
     /** The list that the map shows. */
     selectShortlistedIds: ({ ids, receivedIds }) => receivedIds ?? ids,

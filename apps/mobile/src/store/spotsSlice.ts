@@ -3,7 +3,6 @@ import type { Terrace } from '@sunny/terraces';
 import { currentIsoTime } from '../services/clock';
 import type { Favourite } from '../types/favourite';
 import type { OwnSeat } from '../types/seat';
-import type { RootState } from './store';
 
 const ID_PREFIX = 'own-spot:';
 
@@ -19,10 +18,12 @@ export const newSpot = (seat: OwnSeat, name: string): Favourite => ({
   seat,
 });
 
+const initialState: Record<string, Favourite> = {};
+
 /** The spots that were looked at in this run, by id. A spot is stored only as a favourite. */
 export const spotsSlice = createSlice({
   name: 'spots',
-  initialState: {} as Record<string, Favourite>,
+  initialState,
   reducers: {
     spotOpened(spots, { payload }: PayloadAction<Favourite>) {
       spots[payload.terraceId] = payload;
@@ -32,7 +33,10 @@ export const spotsSlice = createSlice({
 
 export const { spotOpened } = spotsSlice.actions;
 
-export const selectSpot = ({ favourites, spots }: RootState, id: string) =>
+export const selectSpot = (
+  { favourites, spots }: { favourites: { items: Favourite[] }; spots: Record<string, Favourite> },
+  id: string,
+) =>
   isSpotId(id)
     ? (favourites.items.find(({ terraceId }) => terraceId === id) ?? spots[id])
     : undefined;

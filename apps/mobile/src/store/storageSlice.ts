@@ -1,8 +1,8 @@
 import { createAction, createSlice, type PayloadAction } from '@reduxjs/toolkit';
-import type { StorageProblem, StoredState } from '../types/storage';
+import type { StorageProblem } from '../types/storage';
 
-/** What storage holds, with this run's unsaved changes laid over it. */
-export const storedStateLoaded = createAction<StoredState>('storage/loaded');
+/** Storage has been read, as far as that was possible. */
+export const storageRead = createAction('storage/read');
 
 const initialState: { problem: StorageProblem | null } = { problem: null };
 

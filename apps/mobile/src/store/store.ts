@@ -1,29 +1,11 @@
-import { combineSlices, configureStore } from '@reduxjs/toolkit';
-import { correctionsSlice } from './correctionsSlice';
-import { coverSlice } from './coverSlice';
-import { favouritesSlice } from './favouritesSlice';
-import { filtersSlice } from './filtersSlice';
-import { forecastsSlice } from './forecastsSlice';
-import { mapSlice } from './mapSlice';
-import { settingsSlice } from './settingsSlice';
-import { shortlistSlice } from './shortlistSlice';
-import { spotsSlice } from './spotsSlice';
-import { storageSlice } from './storageSlice';
-import { viewSlice } from './viewSlice';
+import { configureStore, type Reducer } from '@reduxjs/toolkit';
+import { recordsReplaced, withRecords } from './persistence/records';
+import { slices, type RootState } from './slices';
 
-const reducer = combineSlices(
-  viewSlice,
-  coverSlice,
-  mapSlice,
-  filtersSlice,
-  favouritesSlice,
-  correctionsSlice,
-  spotsSlice,
-  shortlistSlice,
-  settingsSlice,
-  forecastsSlice,
-  storageSlice,
-);
+const reducer: Reducer<RootState> = (state, action) => {
+  const next = slices(state, action);
+  return recordsReplaced.match(action) ? withRecords(next, action.payload) : next;
+};
 
 export const createStore = () =>
   configureStore({
@@ -35,5 +17,5 @@ export const createStore = () =>
   });
 
 export type AppStore = ReturnType<typeof createStore>;
-export type RootState = ReturnType<typeof reducer>;
+export type { RootState };
 export type AppDispatch = AppStore['dispatch'];

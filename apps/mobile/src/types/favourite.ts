@@ -10,6 +10,8 @@ export interface Favourite {
   /** ISO datetime. */
   addedAt: string;
   name: string;
+  /** When the user last named this spot, as an ISO datetime. */
+  namedAt?: string;
   lat: number;
   lon: number;
   /** Makes it one of the user's own spots, which no dataset lists. */

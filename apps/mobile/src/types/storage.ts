@@ -1,8 +1,5 @@
 import type { LatLon } from '@sunny/sun';
 import type { DistanceUnit, Language } from '@sunny/terraces';
-import type { Forecast, GridCell } from '@sunny/weather';
-import type { Favourite } from './favourite';
-import type { Correction } from './seat';
 
 export type LanguageSetting = 'system' | Language;
 
@@ -22,28 +19,26 @@ export interface Settings {
 
 export type StorageProblem = 'saveFailed' | 'loadFailed' | 'setAside' | 'newerVersion';
 
-/** All that outlasts a restart. */
-export interface StoredState {
-  favourites: Favourite[];
-  corrections: Correction[];
-  /** Terraces' ids. */
-  shortlist: string[];
-  settings: Settings;
-  forecasts: Record<GridCell, Forecast>;
-}
+/** How many of each an import has added or replaced. */
+export type ImportCounts = Record<
+  'favourites' | 'spots' | 'corrections' | 'shortlist' | 'settings',
+  number
+>;
+
+export type PickedFile = Pick<Blob, 'size' | 'arrayBuffer'>;
 
 /** The files that carry the user's own records to another device. */
 export interface BackupFiles {
   /** The copy in the phone's backup, which a new phone brings along. */
-  readKept(): Promise<string | null>;
-  keep(text: string): Promise<void>;
+  readKept: () => Promise<string | null>;
+  keep: (text: string) => Promise<void>;
   /** Lets the user choose a file. Null when they cancel. */
-  pick(): Promise<{ size: number; text(): Promise<string> } | null>;
+  pick: () => Promise<PickedFile | null>;
 }
 
 /** Where the app leaves one string for the widget. */
 export interface WidgetStore {
-  read(): Promise<string | null>;
+  read: () => Promise<string | null>;
   /** Stores the text and has the widget drawn again. */
-  write(text: string): Promise<void>;
+  write: (text: string) => Promise<void>;
 }

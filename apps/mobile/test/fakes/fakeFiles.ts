@@ -59,6 +59,9 @@ class File {
   async bytes() {
     return contents().get(this.uri);
   }
+  async arrayBuffer() {
+    return Buffer.from(contents().get(this.uri)!);
+  }
   async text() {
     return contents().get(this.uri);
   }

@@ -1,4 +1,5 @@
 import * as app from './app';
+import * as backup from './backup';
 import * as filters from './filters';
 import * as firstDownload from './firstDownload';
 import * as lists from './lists';
@@ -12,6 +13,7 @@ import * as time from './time';
 
 export const en = {
   ...app.en,
+  ...backup.en,
   ...filters.en,
   ...firstDownload.en,
   ...lists.en,
@@ -28,6 +30,7 @@ export type Strings = typeof en;
 
 export const nl: Strings = {
   ...app.nl,
+  ...backup.nl,
   ...filters.nl,
   ...firstDownload.nl,
   ...lists.nl,

@@ -6,20 +6,6 @@ export const en = {
     unitNames: { m: 'Metres', km: 'Kilometres' },
     language: 'Language',
     languageNames: { system: 'Automatic', en: 'English', nl: 'Nederlands' },
-    backup: {
-      title: 'Your places',
-      hint: 'Take your favourites, corrections, spots, shortlist and settings to another device. Importing adds to what is here.',
-      exportFile: 'Export',
-      importFile: 'Import',
-      exportFailed: 'The file could not be made',
-      outcomes: {
-        imported: 'Your places have been imported',
-        tooLarge: 'That file is too large to be an export of this app. Nothing was changed.',
-        notOurs: 'That file is not an export of this app, or is cut off. Nothing was changed.',
-        damaged: 'That file is damaged. Nothing was changed.',
-        newerVersion: 'That file is from a newer version of the app. Update to import it.',
-      },
-    },
     widget: 'Widget',
     widgetHow: {
       ios: 'Touch and hold the home screen or the lock screen, choose Edit or Customise, and add this app’s widget.',
@@ -82,22 +68,6 @@ export const nl: typeof en = {
     unitNames: { m: 'Meters', km: 'Kilometers' },
     language: 'Taal',
     languageNames: { system: 'Automatisch', en: 'English', nl: 'Nederlands' },
-    backup: {
-      title: 'Jouw plekken',
-      hint: 'Neem je favorieten, correcties, plekken, shortlist en instellingen mee naar een ander apparaat. Importeren voegt toe aan wat er al staat.',
-      exportFile: 'Exporteren',
-      importFile: 'Importeren',
-      exportFailed: 'Het bestand kon niet worden gemaakt',
-      outcomes: {
-        imported: 'Je plekken zijn geïmporteerd',
-        tooLarge: 'Dat bestand is te groot voor een export van deze app. Er is niets veranderd.',
-        notOurs:
-          'Dat bestand is geen export van deze app, of is afgebroken. Er is niets veranderd.',
-        damaged: 'Dat bestand is beschadigd. Er is niets veranderd.',
-        newerVersion:
-          'Dat bestand komt van een nieuwere versie. Werk de app bij om het te importeren.',
-      },
-    },
     widget: 'Widget',
     widgetHow: {
       ios: 'Houd je vinger op het begin- of toegangsscherm, kies Wijzig of Pas aan, en voeg de widget van deze app toe.',

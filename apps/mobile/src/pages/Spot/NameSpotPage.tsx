@@ -7,6 +7,7 @@ import { Sheet } from '../../components/Sheet';
 import { useStrings } from '../../contexts/LanguageContext';
 import { useTheme } from '../../contexts/ThemeContext';
 import { useShowToast } from '../../contexts/ToastContext';
+import { currentIsoTime } from '../../services/clock';
 import { favouriteRelinked, favouriteRestored } from '../../store/favouritesSlice';
 import { useAppDispatch, useAppSelector } from '../../store/hooks';
 import { selectSpot } from '../../store/spotsSlice';
@@ -32,7 +33,8 @@ export function NameSpotPage({
     if (!navigation.isFocused()) return;
     navigation.goBack();
     if (!spot) return;
-    const named = { ...spot, name: text.trim().replace(/\s+/g, ' ') || spot.name };
+    const name = text.trim().replace(/\s+/g, ' ');
+    const named = name ? { ...spot, name, namedAt: currentIsoTime() } : spot;
     dispatch(favouriteRestored(named));
     dispatch(favouriteRelinked(named));
     showToast({ text: words.spotKept(named.name) });

@@ -1,42 +1,59 @@
 // The user's own records as one file: for the phone's backup, and to export and import by hand.
-import { MAX_SHORTLIST } from '@sunny/links';
 import * as z from 'zod/mini';
 import { currentTime } from '../../services/clock';
 import { backupFiles } from '../../services/storage/backupFiles';
+import { readTextFile, type FileProblem } from '../../services/storage/readTextFile';
 import { storage } from '../../services/storage/storage';
-import { storedStateLoaded } from '../storageSlice';
+import type { ImportCounts, PickedFile } from '../../types/storage';
+import { isSpotId } from '../spotsSlice';
 import type { AppStore } from '../store';
+import { KINDS } from './kinds';
 import {
-  checkRecord,
+  isDefault,
   isUsersOwn,
+  KEY_PREFIXES,
+  mergeRecord,
   parseKey,
-  selectStored,
+  readRecord,
+  recordsOf,
+  recordsReplaced,
   setAsidePrefix,
-  toRecords,
-  toStoredState,
   type Records,
+  type StoredRecord,
 } from './records';
 
 const FORMAT = 'sunny-terraces-backup';
-const MAX_BYTES = 5_000_000;
-const DEFAULTS = toRecords(toStoredState(new Map()));
+/** More than a browser's full storage comes to, also with each number on a line of its own. */
+const MAX_BYTES = 50_000_000;
 
 /** Each record's key holds its own version, so the file needs none. */
 const backupSchema = z.object({
   format: z.literal(FORMAT),
+  /** What the release that wrote it can store. It tells a newer kind of record from a mistyped key. */
+  keyPrefixes: z.optional(z.array(z.string())),
   records: z.record(z.string(), z.unknown()),
 });
 
+const escapeLetter = (letter: string) => `\\u${letter.charCodeAt(0).toString(16).padStart(4, '0')}`;
+
+/** One record a line, and in ASCII, which an editor saves unchanged as UTF-8 and as ANSI. */
 export function formatBackup(records: Records): string {
-  const own = [...records]
-    .filter(([key, record]) => isUsersOwn(record) && DEFAULTS.get(key)?.value !== record.value)
-    .map(([key, { value }]) => [key, value]);
-  return JSON.stringify({ format: FORMAT, records: Object.fromEntries(own) }, null, 2);
+  const lines = [...records]
+    .filter(([, record]) => isUsersOwn(record) && !isDefault(record))
+    .map(([key, { value }]) => `    ${JSON.stringify(key)}: ${JSON.stringify(value)}`);
+  return `{
+  "format": "${FORMAT}",
+  "keyPrefixes": ${JSON.stringify(KEY_PREFIXES)},
+  "records": {
+${lines.join(',\n')}
+  }
+}
+`.replace(/[\u007f-\uffff]/g, escapeLetter);
 }
 
-function entriesOf(text: string): [key: string, value: unknown][] | undefined {
+function parseBackup(text: string) {
   try {
-    return Object.entries(backupSchema.parse(JSON.parse(text.trim())).records);
+    return backupSchema.parse(JSON.parse(text));
   } catch {
     return undefined;
   }
@@ -53,12 +70,14 @@ export function createPhoneBackup() {
       isNewPhone ??= !(await hasOwnRecords());
       const text = await backupFiles.readKept();
       if (text !== null && isNewPhone) {
-        const entries = entriesOf(text) ?? [[setAsidePrefix('backup') + currentTime(), text]];
+        const entries = Object.entries(
+          parseBackup(text)?.records ?? { [setAsidePrefix('backup') + currentTime()]: text },
+        );
         // In one write: half a restore would pass for the whole, and then replace the copy.
         if (entries.length > 0)
           await storage.multiSet(entries.map(([key, value]) => [key, JSON.stringify(value)]));
       }
-      kept = text ?? formatBackup(DEFAULTS);
+      kept = text ?? formatBackup(new Map());
     },
 
     async update(records: Records) {
@@ -74,32 +93,43 @@ async function hasOwnRecords() {
   return stored.some(isUsersOwn);
 }
 
-export type ImportOutcome = 'imported' | 'tooLarge' | 'notOurs' | 'damaged' | 'newerVersion';
+type ImportOutcome =
+  | { changed: ImportCounts }
+  | { problem: FileProblem | 'notOurs' | 'newerVersion' }
+  | { damagedKey: string };
 
-/**
- * Adds a file's records, all or none, and as much of its shortlist as fits. It takes the file's
- * settings, and replaces nothing else.
- */
-export async function importBackup(
-  store: AppStore,
-  file: { size: number; text(): Promise<string> },
-): Promise<ImportOutcome> {
-  if (file.size > MAX_BYTES) return 'tooLarge';
-  const entries = await file.text().then(entriesOf, () => undefined);
-  if (!entries) return 'notOurs';
+/** Merges a file's records into the store, all or none. It removes nothing. */
+export async function importBackup(store: AppStore, file: PickedFile): Promise<ImportOutcome> {
+  const read = await readTextFile(file, MAX_BYTES);
+  if ('problem' in read) return read;
+  const backup = parseBackup(read.text);
+  if (!backup) return { problem: 'notOurs' };
 
-  const stored = selectStored(store.getState());
-  const records = toRecords(stored);
-  for (const [key, value] of entries) {
+  const before = recordsOf(store.getState());
+  const merged = new Map(before);
+  for (const [key, json] of Object.entries(backup.records)) {
     const parsed = parseKey(key);
-    if (!parsed || parsed.isNewer) return 'newerVersion';
-    const record = checkRecord(parsed.kind, parsed.id, value);
-    if (!record || !isUsersOwn(record)) return 'damaged';
-    if (record.kind === 'shortlist') {
-      const value = [...new Set([...stored.shortlist, ...record.value])].slice(0, MAX_SHORTLIST);
-      records.set(key, { ...record, value });
-    } else if (!records.has(key) || DEFAULTS.has(key)) records.set(key, record);
+    const isNewer = !parsed?.schema && backup.keyPrefixes?.some((start) => key.startsWith(start));
+    if (isNewer) return { problem: 'newerVersion' };
+    const record = parsed && readRecord(parsed, json);
+    if (!record || !isUsersOwn(record)) return { damagedKey: key };
+    mergeRecord(merged, record);
   }
-  store.dispatch(storedStateLoaded(toStoredState(records)));
-  return 'imported';
+
+  const shortlisted = () => store.getState().shortlist.ids.length;
+  const shortlistedBefore = shortlisted();
+  store.dispatch(recordsReplaced(merged));
+  const changed = [...merged].flatMap(([key, record]) =>
+    before.get(key)?.value === record.value ? [] : record,
+  );
+  const count = (test: (record: StoredRecord) => boolean) => changed.filter(test).length;
+  return {
+    changed: {
+      favourites: count(({ kind, id }) => kind === 'favourite' && !isSpotId(id)),
+      spots: count(({ kind, id }) => kind === 'favourite' && isSpotId(id)),
+      corrections: count(({ kind }) => kind === 'correction'),
+      shortlist: shortlisted() - shortlistedBefore,
+      settings: count(({ kind }) => 'setting' in KINDS[kind]),
+    },
+  };
 }

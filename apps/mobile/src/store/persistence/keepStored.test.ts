@@ -2,6 +2,7 @@ import fc from 'fast-check';
 import { fakeStorage } from '../../../test/fakes/fakeStorage';
 import version1 from '../../../test/fixtures/storage-v1.json';
 import version2 from '../../../test/fixtures/storage-v2.json';
+import version3 from '../../../test/fixtures/storage-v3.json';
 import { favouriteIds, flush, problemOf, star, startStore } from '../../../test/startStore';
 import { setClock } from '../../../test/time';
 import { PARK, QUAY, SQUARE } from '../../../test/town';
@@ -9,7 +10,7 @@ import { favouriteRemoved, favouriteRestored } from '../favouritesSlice';
 import { distanceUnitChosen, locationWithheld } from '../settingsSlice';
 import { storageProblemDismissed } from '../storageSlice';
 import { minuteChosen } from '../viewSlice';
-import { RECORD_FORMATS } from './records';
+import { KINDS } from './kinds';
 
 const SQUARE_KEY = 'sunny-terraces/favourite/v1/square';
 const storeVersion1 = () => (fakeStorage.items = new Map(Object.entries(version1)));
@@ -39,8 +40,18 @@ describe('stored formats', () => {
     });
   });
 
-  test.each(Object.entries(RECORD_FORMATS))('%s has a sample', (kind, { version }) => {
-    expect(Object.keys({ ...version1, ...version2 }).join()).toContain(`/${kind}/v${version}/`);
+  test('the kinds that release 3 added open', async () => {
+    fakeStorage.items = new Map(Object.entries(version3));
+    expect((await startStore()).getState()).toMatchObject({
+      skipped: ['quay'],
+      storage: { problem: null },
+    });
+  });
+
+  test.each(Object.entries(KINDS))('%s has a sample', (kind, { version }) => {
+    expect(Object.keys({ ...version1, ...version2, ...version3 }).join()).toContain(
+      `/${kind}/v${version}/`,
+    );
   });
 
   test("a newer version's records are reported and never touched", async () => {
@@ -127,6 +138,19 @@ test('full storage is reported once, and the favourite is saved when there is ro
   await flush(30_000);
   expect(problemOf(store)).toBeNull();
   expect(favouriteIds(await startStore())).toEqual(['square']);
+});
+
+test('an unforeseen error is reported, and saving goes on', async () => {
+  jest.spyOn(console, 'warn').mockImplementation(() => {});
+  const store = await startStore();
+  jest.spyOn(KINDS.favourite, 'toEntries').mockImplementationOnce(() => {
+    throw new Error('Unforeseen');
+  });
+  await star(store, SQUARE);
+  expect(problemOf(store)).toBe('saveFailed');
+  await star(store, QUAY);
+  expect(problemOf(store)).toBeNull();
+  expect(favouriteIds(await startStore())).toEqual(['quay', 'square']);
 });
 
 test('storage that fails to load is not taken for empty, and is read again', async () => {

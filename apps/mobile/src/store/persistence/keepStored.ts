@@ -2,10 +2,17 @@ import { shallowEqual } from 'react-redux';
 import { onResume } from '../../services/clock';
 import { onStorageChanged } from '../../services/storage/onStorageChanged';
 import type { StorageProblem } from '../../types/storage';
-import { storageProblemFound, storageProblemSolved, storedStateLoaded } from '../storageSlice';
-import type { AppStore, RootState } from '../store';
+import { storageProblemFound, storageProblemSolved, storageRead } from '../storageSlice';
+import type { AppStore } from '../store';
 import { createPhoneBackup } from './backup';
-import { isUsersOwn, selectStored, toRecords, toStoredState, type Records } from './records';
+import {
+  isUsersOwn,
+  recordsOf,
+  recordsReplaced,
+  selectStored,
+  withRecords,
+  type Records,
+} from './records';
 import { readRecords, removeRecord, writeRecord } from './recordStorage';
 
 const RETRY_AFTER_MS = 30_000;
@@ -19,17 +26,29 @@ export function keepStored(store: AppStore): () => void {
   let isStopped = false;
   let retryTimer: ReturnType<typeof setTimeout> | undefined;
 
+  async function catchUp(): Promise<boolean> {
+    if (isLoadDue) {
+      isLoadDue = false;
+      hasLoaded = false;
+      hasLoaded = await load();
+    }
+    return (await save()) && hasLoaded && (await backUp());
+  }
+
   function sync({ withLoad }: { withLoad: boolean }) {
     isLoadDue ||= withLoad;
-    queue = queue.then(async () => {
-      if (isLoadDue) {
-        isLoadDue = false;
-        hasLoaded = await load();
-      }
-      const isInStep = (await save()) && hasLoaded && (await backUp());
-      clearTimeout(retryTimer);
-      if (!isInStep && !isStopped) retryTimer = setTimeout(retry, RETRY_AFTER_MS);
-    });
+    queue = queue
+      .then(catchUp)
+      .catch((error: unknown) => {
+        console.warn(error);
+        store.dispatch(storageProblemFound(hasLoaded ? 'saveFailed' : 'loadFailed'));
+      })
+      // The dispatch runs the store's listeners, which may be what threw. The queue must go on.
+      .catch(() => false)
+      .then((isInStep) => {
+        clearTimeout(retryTimer);
+        if (!isInStep && !isStopped) retryTimer = setTimeout(retry, RETRY_AFTER_MS);
+      });
   }
 
   const retry = () => sync({ withLoad: !hasLoaded });
@@ -57,8 +76,6 @@ export function keepStored(store: AppStore): () => void {
 }
 
 const WORST_FIRST: StorageProblem[] = ['loadFailed', 'setAside', 'newerVersion'];
-
-const recordsOf = (state: RootState) => toRecords(selectStored(state));
 
 /**
  * Loads and saves by comparing the store with what storage was last known to hold. What differs is
@@ -93,10 +110,12 @@ function createSync(store: AppStore) {
     }
 
     const { changed, removed } = unsaved();
-    saved = toRecords(toStoredState(records));
+    // By way of the state, so that a setting without a record counts as saved at its default.
+    saved = recordsOf(withRecords(store.getState(), records));
     const merged = new Map([...saved, ...changed]);
     for (const [key] of removed) merged.delete(key);
-    store.dispatch(storedStateLoaded(toStoredState(merged)));
+    store.dispatch(recordsReplaced(merged));
+    store.dispatch(storageRead());
 
     if (!hasFailed) store.dispatch(storageProblemSolved('loadFailed'));
     const news = WORST_FIRST.find((problem) => problems.has(problem) && !lastProblems.has(problem));
@@ -110,13 +129,13 @@ function createSync(store: AppStore) {
     const failures: Records = new Map();
 
     for (const [key, record] of changed) {
-      await writeRecord(key, record).then(
+      await writeRecord(record).then(
         () => saved.set(key, record),
         () => failures.set(key, record),
       );
     }
     for (const [key, record] of removed) {
-      await removeRecord(key, record).then(
+      await removeRecord(record).then(
         () => saved.delete(key),
         () => failures.set(key, record),
       );

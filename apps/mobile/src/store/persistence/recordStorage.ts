@@ -1,28 +1,32 @@
 import { currentTime } from '../../services/clock';
 import { storage } from '../../services/storage/storage';
 import type { StorageProblem } from '../../types/storage';
+import { KINDS } from './kinds';
 import {
+  keyOf,
+  mergeRecord,
+  olderKeysOf,
   parseKey,
-  checkRecord,
+  readRecord,
   setAsidePrefix,
-  type RecordKind,
+  type ParsedKey,
   type Records,
   type StoredRecord,
 } from './records';
 
-function decode(kind: RecordKind, id: string, text: string): StoredRecord | undefined {
+function decode(parsed: ParsedKey, text: string): StoredRecord | undefined {
   try {
-    return checkRecord(kind, id, JSON.parse(text));
+    return readRecord(parsed, JSON.parse(text));
   } catch {
     return undefined;
   }
 }
 
 /** Reads a record. An unreadable one is copied aside first and only then removed. */
-async function readOrSetAside(key: string, kind: RecordKind, id: string) {
+async function readOrSetAside(key: string, parsed: ParsedKey) {
   const text = await storage.getItem(key);
   if (text === null) return undefined;
-  const record = decode(kind, id, text);
+  const record = decode(parsed, text);
   if (record) return record;
   await storage.setItem(setAsidePrefix(key) + currentTime(), text);
   await storage.removeItem(key);
@@ -37,12 +41,11 @@ export async function readRecords() {
   async function read(key: string) {
     const parsed = parseKey(key);
     if (!parsed) return;
-    const result = parsed.isNewer
-      ? 'newerVersion'
-      : await readOrSetAside(key, parsed.kind, parsed.id).catch(() => 'loadFailed' as const);
-    if (typeof result === 'object') records.set(key, result);
-    // A forecast is fetched again, so its loss is no news.
-    else if (result && parsed.kind !== 'forecast') problems.add(result);
+    const result = parsed.schema
+      ? await readOrSetAside(key, parsed).catch(() => 'loadFailed' as const)
+      : 'newerVersion';
+    if (typeof result === 'object') mergeRecord(records, result);
+    else if (result && KINDS[parsed.kind].owner !== 'cache') problems.add(result);
   }
 
   try {
@@ -53,15 +56,24 @@ export async function readRecords() {
   return { records, problems };
 }
 
-export async function writeRecord(key: string, { kind, id, value }: StoredRecord) {
+/** A record of an older format stays as it is until it changes, and goes once the new one is written. */
+export async function writeRecord(record: StoredRecord) {
+  const { kind, id, value } = record;
   // Storage may hold a position that this run could not read, and so does not know to remove.
   if (kind === 'wasLocationRefused' && value) await eraseLocations();
-  await readOrSetAside(key, kind, id);
-  await storage.setItem(key, JSON.stringify(value));
+  await readOrSetAside(keyOf(record), { kind, id, schema: KINDS[kind].schema });
+  await storage.setItem(keyOf(record), JSON.stringify(value));
+  await removeOlder(record);
 }
 
-export async function removeRecord(key: string, { kind }: StoredRecord) {
-  await (kind === 'lastKnownLocation' ? eraseLocations() : storage.removeItem(key));
+export async function removeRecord(record: StoredRecord) {
+  if (record.kind === 'lastKnownLocation') return eraseLocations();
+  await removeOlder(record);
+  await storage.removeItem(keyOf(record));
+}
+
+async function removeOlder(record: StoredRecord) {
+  for (const key of olderKeysOf(record)) await storage.removeItem(key);
 }
 
 /** Also erases copies that were set aside or written by a newer release. */

@@ -1,171 +1,111 @@
-import { HORIZON_BINS } from '@sunny/sun';
-import { HEIGHT_SOURCES } from '@sunny/terraces';
-import { forecastSchema } from '@sunny/weather';
-import * as z from 'zod/mini';
-import type { StoredState } from '../../types/storage';
-import { DEFAULT_SETTINGS } from '../settingsSlice';
-import type { RootState } from '../store';
+// The store's lasting parts as records. Each favourite, correction and setting is one, so no write
+// holds more than what changed: neither a second tab nor a write that is cut off can take anything
+// else with it.
+import { createAction } from '@reduxjs/toolkit';
+import type { RootState } from '../slices';
+import { KINDS, type KindName, type StoredKind } from './kinds';
 
-const isoTime = z.iso.datetime();
-const place = {
-  lat: z.number().check(z.gte(-90), z.lte(90)),
-  lon: z.number().check(z.gte(-180), z.lte(180)),
-};
+/** The id tells records of one kind apart. */
+interface RecordName {
+  kind: KindName;
+  id: string;
+}
 
-const horizon = z.array(z.number().check(z.gte(0), z.lte(90))).check(z.length(HORIZON_BINS));
-const seat = z.union([
-  z
-    .object({
-      ...place,
-      version: z.string(),
-      horizon,
-      horizonMost: horizon,
-      horizonSome: horizon,
-      heights: z.enum(HEIGHT_SOURCES),
-    })
-    .check(
-      z.refine(({ horizon, horizonMost, horizonSome }) =>
-        horizon.every(
-          (deg, bin) => deg <= Number(horizonMost[bin]) && deg >= Number(horizonSome[bin]),
-        ),
-      ),
-    ),
-  z.object({ ...place, version: z.string(), refused: z.enum(['indoors', 'water', 'outside']) }),
-]);
-
-/**
- * Each kind of stored record, with its format's version. A release that changes a format raises
- * the version and reads the older ones too; test/fixtures holds a sample of each.
- * What `isUsersOwn` is backed up and exported. The app finds the rest again by itself.
- */
-export const RECORD_FORMATS = {
-  favourite: {
-    version: 1,
-    isUsersOwn: true,
-    schema: z.object({
-      terraceId: z.string(),
-      latestId: z.optional(z.string()),
-      addedAt: isoTime,
-      name: z.string(),
-      ...place,
-      seat: z.optional(seat),
-    }),
-  },
-  correction: {
-    version: 1,
-    isUsersOwn: true,
-    schema: z.object({ terraceId: z.string(), name: z.string(), ...place, savedAt: isoTime, seat }),
-  },
-  shortlist: { version: 1, isUsersOwn: true, schema: z.array(z.string()) },
-  distanceUnit: { version: 1, isUsersOwn: true, schema: z.enum(['m', 'km']) },
-  language: { version: 1, isUsersOwn: true, schema: z.enum(['system', 'en', 'nl']) },
-  showsShadows: { version: 1, isUsersOwn: true, schema: z.boolean() },
-  lastKnownLocation: { version: 1, schema: z.object({ ...place, at: isoTime }) },
-  wasLocationRefused: { version: 1, schema: z.boolean() },
-  forecast: { version: 1, schema: forecastSchema },
-};
-
-/** The kinds of which there are many: the list that holds them, and the field that is their id. */
-const LISTS = {
-  favourite: { list: 'favourites', idField: 'terraceId' },
-  correction: { list: 'corrections', idField: 'terraceId' },
-} as const;
-
-export type RecordKind = keyof typeof RECORD_FORMATS;
-
-/** The id tells records of one kind apart. It is empty for a setting. */
-export type StoredRecord = {
-  [Kind in RecordKind]: {
-    kind: Kind;
-    id: string;
-    value: z.infer<(typeof RECORD_FORMATS)[Kind]['schema']>;
-  };
-}[RecordKind];
-
-export const isUsersOwn = ({ kind }: { kind: RecordKind }) => 'isUsersOwn' in RECORD_FORMATS[kind];
-
-const isListed = (kind: RecordKind): kind is keyof typeof LISTS => kind in LISTS;
-
-/** Undefined for a value that is not of its kind's format, or that belongs under another id. */
-export function checkRecord(kind: RecordKind, id: string, value: unknown) {
-  const { success, data } = RECORD_FORMATS[kind].schema.safeParse(value);
-  if (!success || (isListed(kind) && Object(data)[LISTS[kind].idField] !== id)) return undefined;
-  // The value has just passed the schema of this kind, which the compiler cannot follow.
-  return { kind, id, value: data } as StoredRecord;
+export interface StoredRecord extends RecordName {
+  value: unknown;
 }
 
 /** Records by their storage key. */
 export type Records = Map<string, StoredRecord>;
+
+const ALL_KINDS = Object.entries(KINDS) as [KindName, StoredKind][];
+
+export const isUsersOwn = ({ kind }: RecordName) => KINDS[kind].owner === 'user';
+
+export const isDefault = ({ kind, value }: StoredRecord) => value === KINDS[kind].defaultValue;
 
 // A browser gives one storage to all pages of a host, so our keys carry the app's name.
 const PREFIX = 'sunny-terraces';
 const KEY = new RegExp(`^${PREFIX}/(\\w+)/v(\\d+)/([^]*)$`);
 
 /** The version is in the key, so that no release can overwrite another's format. */
-function keyOf(kind: RecordKind, id: string): string {
-  return `${PREFIX}/${kind}/v${RECORD_FORMATS[kind].version}/${id}`;
-}
+export const keyOf = ({ kind, id }: RecordName, version = KINDS[kind].version) =>
+  `${PREFIX}/${kind}/v${version}/${id}`;
 
-const isKind = (text: string): text is RecordKind => Object.hasOwn(RECORD_FORMATS, text);
+/** Where earlier releases may have left this record. */
+export const olderKeysOf = (name: RecordName) =>
+  Object.keys(KINDS[name.kind].migrations ?? {}).map((version) => keyOf(name, Number(version)));
 
-/** Undefined for a key that is not one of our records. */
-export function parseKey(key: string) {
-  const [, kind = '', version, id = ''] = KEY.exec(key) ?? [];
-  if (!isKind(kind)) return undefined;
-  const age = RECORD_FORMATS[kind].version - Number(version);
-  return age > 0 ? undefined : { kind, id, isNewer: age < 0 };
-}
+/** How the keys of the records in this release's backups start. */
+export const KEY_PREFIXES = ALL_KINDS.map(([kind]) => ({ kind, id: '' }))
+  .filter(isUsersOwn)
+  .map((name) => keyOf(name));
 
 /** How the keys of a record's unreadable copies start. */
 export const setAsidePrefix = (key: string) => `set-aside/${key}@`;
 
-export const selectStored = ({
-  favourites,
-  corrections,
-  shortlist,
-  settings,
-  forecasts,
-}: RootState): StoredState => ({
-  favourites: favourites.items,
-  corrections,
-  shortlist: shortlist.ids,
-  settings,
-  forecasts: forecasts.byCell,
-});
+export interface ParsedKey extends RecordName {
+  /** Undefined for a version that this release cannot read. */
+  schema: StoredKind['schema'] | undefined;
+}
 
-/**
- * One record for each favourite, setting and forecast. No write then holds more than what changed,
- * so neither a second tab nor a write that is cut off can take anything else with it.
- */
-export function toRecords(state: StoredState): Records {
+const isKindName = (text: string): text is KindName => Object.hasOwn(KINDS, text);
+
+/** Undefined for a key that is not one of our records. */
+export function parseKey(key: string): ParsedKey | undefined {
+  const [, kind = '', digits, id = ''] = KEY.exec(key) ?? [];
+  if (!isKindName(kind)) return undefined;
+  const { version, schema, migrations } = KINDS[kind];
+  return { kind, id, schema: Number(digits) === version ? schema : migrations?.[Number(digits)] };
+}
+
+/** The record in today's format. Undefined for a value that is damaged, or belongs under another id. */
+export function readRecord(
+  { kind, id, schema }: ParsedKey,
+  json: unknown,
+): StoredRecord | undefined {
+  const result = schema?.safeParse(json);
+  if (!result?.success) return undefined;
+  const ownId = KINDS[kind].idOf?.(result.data) ?? id;
+  return ownId === id ? { kind, id, value: result.data } : undefined;
+}
+
+/** Adds a record. Where there is one of that name already, its kind says what remains. */
+export function mergeRecord(records: Records, record: StoredRecord): void {
+  const key = keyOf(record);
+  const own = records.get(key);
+  const value = own ? KINDS[record.kind].merge(own.value, record.value) : record.value;
+  records.set(key, { ...record, value });
+}
+
+/** The parts of the state that are stored. While these stay the same objects, nothing is to be saved. */
+export const selectStored = (state: RootState) => ALL_KINDS.map(([, kind]) => kind.select(state));
+
+export function recordsOf(state: RootState): Records {
   const records: Records = new Map();
-  const add = (kind: string, id: string, value: unknown) =>
-    isKind(kind) && records.set(keyOf(kind, id), { kind, id, value } as StoredRecord);
-
-  for (const [kind, { list, idField }] of Object.entries(LISTS)) {
-    for (const item of state[list]) add(kind, Object(item)[idField], item);
+  for (const [name, kind] of ALL_KINDS) {
+    for (const [id, value] of kind.toEntries(kind.select(state))) {
+      records.set(keyOf({ kind: name, id }), { kind: name, id, value });
+    }
   }
-  if (state.shortlist.length > 0) add('shortlist', '', state.shortlist);
-  for (const [name, value] of Object.entries(state.settings)) {
-    if (value !== null) add(name, '', value);
-  }
-  for (const [cell, forecast] of Object.entries(state.forecasts)) add('forecast', cell, forecast);
   return records;
 }
 
-export function toStoredState(records: Records): StoredState {
-  const state: StoredState = {
-    favourites: [],
-    corrections: [],
-    shortlist: [],
-    settings: { ...DEFAULT_SETTINGS },
-    forecasts: {},
-  };
-  for (const { kind, id, value } of records.values()) {
-    if (isListed(kind)) (state[LISTS[kind].list] as unknown[]).push(value);
-    else if (kind === 'shortlist') state.shortlist = value;
-    else if (kind === 'forecast') state.forecasts = { ...state.forecasts, [id]: value };
-    else Object.assign(state.settings, { [kind]: value });
-  }
-  return state;
+/** Has the store's reducer call `withRecords`. */
+export const recordsReplaced = createAction<Records>('storage/recordsReplaced');
+
+/** The state with exactly these records. A part that has not changed stays the same object. */
+export function withRecords(state: RootState, records: Records): RootState {
+  const all = [...records.values()];
+  return ALL_KINDS.reduce((next, [name, kind]) => {
+    const held = new Map(kind.toEntries(kind.select(next)));
+    const wanted = all.filter((record) => record.kind === name);
+    const isSame =
+      wanted.length === held.size && wanted.every(({ id, value }) => held.get(id) === value);
+    if (isSame) return next;
+    return kind.apply(
+      next,
+      wanted.map(({ id, value }) => [id, value]),
+    );
+  }, state);
 }

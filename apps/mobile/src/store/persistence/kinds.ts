@@ -1,0 +1,187 @@
+// Everything that outlasts a restart. To store something new, add a kind here, and a sample of it
+// to the newest file in test/fixtures.
+import { MAX_SHORTLIST } from '@sunny/links';
+import { HORIZON_BINS } from '@sunny/sun';
+import { HEIGHT_SOURCES } from '@sunny/terraces';
+import { forecastSchema, type Forecast, type GridCell } from '@sunny/weather';
+import * as z from 'zod/mini';
+import type { Favourite } from '../../types/favourite';
+import type { Correction } from '../../types/seat';
+import type { Settings } from '../../types/storage';
+import { oldestFirst } from '../correctionsSlice';
+import { newestFirst } from '../favouritesSlice';
+import { DEFAULT_SETTINGS } from '../settingsSlice';
+import type { RootState } from '../slices';
+
+type Entry<Value> = [id: string, value: Value];
+
+/** How a part of the store, `Held`, is kept as records that each have one `Value`. */
+export interface StoredKind<Held = unknown, Value = unknown> {
+  /** Raise it when an older release would misread the new values, and add a migration. */
+  version: number;
+  schema: z.ZodMiniType<Value>;
+  /** By older version: a schema that reads its values and gives today's. */
+  migrations?: Record<number, z.ZodMiniType<Value>>;
+  /** `user`: backed up and exported. `device`: stays here. `cache`: its loss is no news. */
+  owner: 'user' | 'device' | 'cache';
+  /** What holds without a record. A backup leaves it out. */
+  defaultValue?: Held;
+  select: (state: RootState) => Held;
+  /** The id is empty for a kind that has one record. */
+  toEntries: (held: Held) => Entry<Value>[];
+  /** Gives the state with these records in place of what it held. */
+  apply: (state: RootState, entries: Entry<Value>[]) => RootState;
+  /** Settles two values for one id, as when a backup is imported. */
+  merge: (own: Value, incoming: Value) => Value;
+  /** For a value that holds its own id, which must then agree with the record's key. */
+  idOf?: (value: Value) => string;
+}
+
+/** Checks a kind's parts against each other. The code that stores it needs to know none of its types. */
+const kind = <Held, Value>(parts: StoredKind<Held, Value>) => parts as unknown as StoredKind;
+
+const valuesOf = <Value>(entries: Entry<Value>[]) => entries.map(([, value]) => value);
+
+const isoTime = z.iso.datetime();
+const place = {
+  lat: z.number().check(z.gte(-90), z.lte(90)),
+  lon: z.number().check(z.gte(-180), z.lte(180)),
+};
+
+const horizon = z.array(z.number().check(z.gte(0), z.lte(90))).check(z.length(HORIZON_BINS));
+const seat = z.union([
+  z
+    .object({
+      ...place,
+      version: z.string(),
+      horizon,
+      horizonMost: horizon,
+      horizonSome: horizon,
+      heights: z.enum(HEIGHT_SOURCES),
+    })
+    .check(
+      z.refine(({ horizon, horizonMost, horizonSome }) =>
+        horizon.every(
+          (deg, bin) => deg <= Number(horizonMost[bin]) && deg >= Number(horizonSome[bin]),
+        ),
+      ),
+    ),
+  z.object({ ...place, version: z.string(), refused: z.enum(['indoors', 'water', 'outside']) }),
+]);
+
+/** One record for each item of a list, under its terrace's id. */
+const byTerrace = {
+  idOf: ({ terraceId }: { terraceId: string }) => terraceId,
+  toEntries: <Item extends { terraceId: string }>(items: Item[]) =>
+    items.map((item): Entry<Item> => [item.terraceId, item]),
+};
+
+/** One record for a whole list, and none while it is empty. */
+const asOneRecord = <Item>(items: Item[]): Entry<Item[]>[] =>
+  items.length > 0 ? [['', items]] : [];
+
+const favourite = kind<Favourite[], Favourite>({
+  version: 1,
+  owner: 'user',
+  schema: z.object({
+    terraceId: z.string(),
+    latestId: z.optional(z.string()),
+    addedAt: isoTime,
+    name: z.string(),
+    namedAt: z.optional(isoTime),
+    ...place,
+    seat: z.optional(seat),
+  }),
+  ...byTerrace,
+  select: (state) => state.favourites.items,
+  apply: (state, entries) => ({
+    ...state,
+    favourites: { ...state.favourites, items: valuesOf(entries).sort(newestFirst) },
+  }),
+  // Only a spot's name is the user's to change. Where neither says when, the file is the later.
+  merge(own, { name, namedAt }) {
+    const isLater = Date.parse(namedAt ?? own.addedAt) >= Date.parse(own.namedAt ?? own.addedAt);
+    return own.seat && isLater && name !== own.name ? { ...own, name, namedAt } : own;
+  },
+});
+
+const correction = kind<Correction[], Correction>({
+  version: 1,
+  owner: 'user',
+  schema: z.object({ terraceId: z.string(), name: z.string(), ...place, savedAt: isoTime, seat }),
+  ...byTerrace,
+  select: (state) => state.corrections,
+  apply: (state, entries) => ({ ...state, corrections: valuesOf(entries).sort(oldestFirst) }),
+  merge: (own, incoming) => (oldestFirst(own, incoming) < 0 ? incoming : own),
+});
+
+const shortlist = kind<string[], string[]>({
+  version: 1,
+  owner: 'user',
+  schema: z.array(z.string()),
+  select: (state) => state.shortlist.ids,
+  toEntries: asOneRecord,
+  apply: (state, entries) => ({
+    ...state,
+    shortlist: { ...state.shortlist, ids: valuesOf(entries)[0] ?? [] },
+  }),
+  merge: (own, incoming) => [...new Set([...own, ...incoming])].slice(0, MAX_SHORTLIST),
+});
+
+const skipped = kind<string[], string[]>({
+  version: 1,
+  owner: 'device',
+  schema: z.array(z.string()),
+  select: (state) => state.skipped,
+  toEntries: asOneRecord,
+  apply: (state, entries) => ({ ...state, skipped: valuesOf(entries)[0] ?? [] }),
+  merge: (own, incoming) => [...new Set([...own, ...incoming])],
+});
+
+const forecast = kind<Record<GridCell, Forecast>, Forecast>({
+  version: 1,
+  owner: 'cache',
+  schema: forecastSchema,
+  select: (state) => state.forecasts.byCell,
+  toEntries: (byCell) => Object.entries(byCell),
+  apply: (state, entries) => ({
+    ...state,
+    forecasts: { ...state.forecasts, byCell: Object.fromEntries(entries) },
+  }),
+  merge: (own, incoming) => (incoming.fetchedAtMs > own.fetchedAtMs ? incoming : own),
+});
+
+/** A setting that is null has no record. */
+const setting = <Name extends keyof Settings>(
+  name: Name,
+  owner: StoredKind['owner'],
+  schema: z.ZodMiniType<NonNullable<Settings[Name]>>,
+): StoredKind & { setting: Name } => ({
+  setting: name,
+  ...kind<Settings[Name], NonNullable<Settings[Name]>>({
+    version: 1,
+    owner,
+    schema,
+    defaultValue: DEFAULT_SETTINGS[name],
+    select: (state) => state.settings[name],
+    toEntries: (value) => (value === null ? [] : [['', value]]),
+    apply: (state, entries) => ({
+      ...state,
+      settings: { ...state.settings, [name]: valuesOf(entries)[0] ?? DEFAULT_SETTINGS[name] },
+    }),
+    merge: (_, incoming) => incoming,
+  }),
+});
+
+const SETTINGS: { [Name in keyof Settings]: StoredKind & { setting: Name } } = {
+  distanceUnit: setting('distanceUnit', 'user', z.enum(['m', 'km'])),
+  language: setting('language', 'user', z.enum(['system', 'en', 'nl'])),
+  showsShadows: setting('showsShadows', 'user', z.boolean()),
+  lastKnownLocation: setting('lastKnownLocation', 'device', z.object({ ...place, at: isoTime })),
+  wasLocationRefused: setting('wasLocationRefused', 'device', z.boolean()),
+};
+
+/** By the name that stands in their records' keys. */
+export const KINDS = { favourite, correction, shortlist, skipped, forecast, ...SETTINGS };
+
+export type KindName = keyof typeof KINDS;
