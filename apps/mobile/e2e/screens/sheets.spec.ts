@@ -1,5 +1,6 @@
 import { readFileSync } from 'node:fs';
 import type { Locator, Page } from '@playwright/test';
+import { atRest } from '../../../../scripts/browser/atRest';
 import {
   clickPin,
   drawnPins,
@@ -163,6 +164,31 @@ test('the second tap of a double tap acts on nothing', async ({ page, open }) =>
   await expect(title(page)).toHaveText('Filters');
   await doubleTap(page, button(page, 'Done'));
   await expect(title(page)).toHaveText('Sunny near you');
+});
+
+test.describe('with a finger', () => {
+  test.use({ hasTouch: true });
+
+  test('the taps’ own times tell a double tap, however late the page sees them', async ({
+    page,
+    open,
+  }) => {
+    await open('2027-06-21 16:00', '?terrace=zonzijde');
+    await atRest(page);
+    async function tapAt(atMs: number) {
+      await page.evaluate(
+        `Object.defineProperty(Event.prototype, 'timeStamp', { get: () => ${atMs}, configurable: true })`,
+      );
+      await button(page, /(Add to|Remove from) favourites/).tap();
+      await atRest(page);
+    }
+    await tapAt(0);
+    await expect(button(page, 'Remove from favourites')).toBeVisible();
+    await tapAt(200);
+    await expect(button(page, 'Remove from favourites')).toBeVisible();
+    await tapAt(1000);
+    await expect(button(page, 'Add to favourites')).toBeVisible();
+  });
 });
 
 test('Undo stays on Favourites, and no toast covers a slider', async ({ page, open }) => {

@@ -1,6 +1,6 @@
 import { useNavigation, StackActions } from '@react-navigation/native';
 import { BottomSheet } from '@swmansion/react-native-bottom-sheet';
-import { createContext, startTransition, use, useEffect, useState, type ReactNode } from 'react';
+import { createContext, use, useDeferredValue, useState, type ReactNode } from 'react';
 import {
   ScrollView,
   StyleSheet,
@@ -14,6 +14,7 @@ import { useLayout } from '../contexts/LayoutContext';
 import { useTheme } from '../contexts/ThemeContext';
 import { useReducedMotion, useScreenReaderFocus } from '../hooks/accessibility';
 import { useAfterPaint } from '../hooks/useAfterPaint';
+import { useBusy } from '../hooks/useBusy';
 import { useCoverMap } from '../hooks/useCoverMap';
 import { useAppStore } from '../store/hooks';
 import { textSize } from '../theme/textSize';
@@ -82,6 +83,18 @@ function OverMap(props: SheetProps) {
   // A sheet that takes the place of another does not slide in again.
   const [isFirst] = useState(() => store.getState().cover.sheetPt === 0);
   const [isFull, setIsFull] = useState(props.opensFull ?? false);
+  const slidesIn = isFirst && !isReduced;
+  const [isOpen, setIsOpen] = useState(!slidesIn);
+  const [isSliding, setIsSliding] = useState(slidesIn);
+  useBusy('sheet', isSliding);
+  function slideTo(willBeFull: boolean) {
+    setIsFull(willBeFull);
+    setIsSliding(true);
+  }
+  function onSettle() {
+    setIsOpen(true);
+    setIsSliding(false);
+  }
   // At half height the content ends at the screen's edge, so that all of it can be scrolled to.
   const [isAboveHalf, setIsAboveHalf] = useState(false);
 
@@ -105,11 +118,12 @@ function OverMap(props: SheetProps) {
         detents={[0, halfPt, '100%']}
         index={isFull ? DETENT.full : DETENT.half}
         topInset={insets.top + space.sm}
-        animateIn={isFirst && !isReduced}
+        animateIn={slidesIn}
         settleDuration={isReduced ? 1 : SETTLE_MS}
         onIndexChange={(index) =>
-          index === DETENT.closed ? close() : setIsFull(index === DETENT.full)
+          index === DETENT.closed ? close() : slideTo(index === DETENT.full)
         }
+        onSettle={onSettle}
         onPositionChange={({ nativeEvent }) => setIsAboveHalf(nativeEvent.position > halfPt + 1)}
         surface={<View style={[StyleSheet.absoluteFill, ground]} />}
         surfaceStyle={SURFACE}
@@ -121,13 +135,18 @@ function OverMap(props: SheetProps) {
           <Head {...props} onLayout={props.isList ? undefined : onHeadLayout} />
           <Touchable
             aria-label={isFull ? words.collapse : words.expand}
-            onPress={() => setIsFull(!isFull)}
+            onPress={() => slideTo(!isFull)}
             style={styles.handle}
           >
             <View style={[styles.grip, { backgroundColor: colors.grip }]} />
           </Touchable>
           <MoreInSightContext value={isMoreInSight}>
-            <Body {...props} onLayout={onBodyLayout} onScroll={() => setIsMoreInSight(true)} />
+            <Body
+              {...props}
+              more={(isOpen || isFull) && props.more}
+              onLayout={onBodyLayout}
+              onScroll={() => setIsMoreInSight(true)}
+            />
           </MoreInSightContext>
         </View>
       </BottomSheet>
@@ -209,7 +228,7 @@ function Body(props: PartProps & { onScroll?: () => void }) {
         {line}
         {children}
       </View>
-      {more && <OnceOpen>{more}</OnceOpen>}
+      {more && <More>{more}</More>}
     </ScrollView>
   );
 }
@@ -222,16 +241,11 @@ function Footer({ footer, onLayout }: PartProps) {
   );
 }
 
-/** Waits for the sheet to settle, so that the tap and the slide have the processor to themselves. */
-function OnceOpen({ children }: { children: ReactNode }) {
-  const [isOpen, setIsOpen] = useState(false);
-  const isPainted = useAfterPaint(true, false);
-  useEffect(() => {
-    if (!isPainted) return;
-    const timer = setTimeout(() => startTransition(() => setIsOpen(true)), SETTLE_MS);
-    return () => clearTimeout(timer);
-  }, [isPainted]);
-  return isOpen && <View style={styles.content}>{children}</View>;
+/** Drawn after the first frame and in the background, so that it holds up no answer to a tap. */
+function More({ children }: { children: ReactNode }) {
+  const isDrawn = useDeferredValue(useAfterPaint(true, false));
+  useBusy('sheet', !isDrawn);
+  return isDrawn && <View style={styles.content}>{children}</View>;
 }
 
 const SURFACE = {

@@ -24,7 +24,7 @@ import { TerracePage } from '../pages/Terrace/TerracePage';
 import { useAppStore } from '../store/hooks';
 import type { StackRoutes } from '../types/routes';
 import { createLinking, keepTimeInRoute, stateOfLink } from './linking';
-import { stackLayout, stackScene } from './scenes';
+import { stackLayout, stackScreenLayout } from './screenLayouts';
 import { Tabs } from './Tabs';
 
 const PANEL_WIDTH = 420;
@@ -79,7 +79,11 @@ const SCREEN_OPTIONS = {
 function Pages() {
   const strings = useStrings();
   return (
-    <Stack.Navigator layout={stackLayout} screenLayout={stackScene} screenOptions={SCREEN_OPTIONS}>
+    <Stack.Navigator
+      layout={stackLayout}
+      screenLayout={stackScreenLayout}
+      screenOptions={SCREEN_OPTIONS}
+    >
       <Stack.Screen name="Tabs" component={Tabs} />
       <Stack.Screen
         name="Nearby"

@@ -6,7 +6,7 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { Icon, type IconName } from '../components/controls/Icon';
 import { Text } from '../components/controls/Text';
 import { Touchable } from '../components/controls/Touchable';
-import { Veil } from '../components/controls/Veil';
+import { Layer } from '../components/controls/Layer';
 import { useStrings } from '../contexts/LanguageContext';
 import { useLayout } from '../contexts/LayoutContext';
 import { useTheme } from '../contexts/ThemeContext';
@@ -21,7 +21,7 @@ import { tabBarMeasured } from '../store/coverSlice';
 import { useAppDispatch } from '../store/hooks';
 import { space } from '../theme/tokens';
 import type { TabRoutes } from '../types/routes';
-import { tabScene } from './scenes';
+import { tabScreenLayout } from './screenLayouts';
 import { WarmUp } from './WarmUp';
 
 const Tab = createBottomTabNavigator<TabRoutes>();
@@ -37,7 +37,7 @@ export function Tabs() {
       layout={layout}
       tabBar={noTabBar}
       backBehavior={BACK_BEHAVIOR}
-      screenLayout={tabScene}
+      screenLayout={tabScreenLayout}
       screenOptions={{ headerShown: false }}
     >
       <Tab.Screen name="Map" component={MapPage} options={{ title: tabs.map }} />
@@ -62,7 +62,7 @@ const LIKELY_PAGES = (
 interface TabsLayoutProps {
   state: NavigationState;
   descriptors: Record<string, { options: { title?: string } }>;
-  navigation: { navigate(name: string): void };
+  navigation: { navigate: (name: string) => void };
   children: ReactNode;
 }
 
@@ -73,7 +73,7 @@ function TabsLayout({ children, ...bar }: TabsLayoutProps) {
   return (
     <View style={styles.overMap}>
       <View style={styles.overMap}>
-        <Veil isCovered={isOnMap}>{children}</Veil>
+        <Layer isHidden={isOnMap}>{children}</Layer>
       </View>
       <TabBar {...bar} />
       <WarmUp>{LIKELY_PAGES}</WarmUp>

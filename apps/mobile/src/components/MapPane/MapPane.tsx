@@ -14,7 +14,7 @@ import { mapSentTo } from '../../store/viewSlice';
 import { textSize } from '../../theme/textSize';
 import { space, ZOOM } from '../../theme/tokens';
 import { IconButton } from '../controls/Button';
-import { Coverable } from '../controls/Coverable';
+import { Layer } from '../controls/Layer';
 import { HiddenHeading } from '../controls/Text';
 import { FilterPill } from '../FilterPill';
 import { NearMeButton } from '../NearMeButton';
@@ -45,7 +45,7 @@ export function MapPane() {
 
 function CoveredBy({ covers, children }: { covers: Cover[]; children: ReactNode }) {
   const isCovered = useAppSelector(({ cover }) => covers.includes(cover.by));
-  return <Coverable isCovered={useLayout().map === 'page' && isCovered}>{children}</Coverable>;
+  return <Layer isHidden={useLayout().map === 'page' && isCovered}>{children}</Layer>;
 }
 
 function InsetMap() {

@@ -16,6 +16,7 @@ import { memo, useMemo, useRef, useState, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useStrings } from '../../contexts/LanguageContext';
 import type { MapView } from '../../types/view';
+import { isTouchIgnored } from '../controls/doubleTap';
 import { useCamera, ZOOM_RANGE } from './camera';
 import { markDots, PIN_SCALES, pinDot } from './dots';
 import { MapNotes } from './MapNotes';
@@ -92,6 +93,7 @@ export function TerraceMap(props: TerraceMapProps) {
         onRegionDidChange={(event) => rest(event.nativeEvent)}
         // MapLibre Native reports a tap only once it is sure that no second follows.
         onPress={(event) =>
+          isTouchIgnored() ||
           pressMarker(
             markerNear(markers, placeOf(event.nativeEvent.lngLat), view.zoom),
             props,

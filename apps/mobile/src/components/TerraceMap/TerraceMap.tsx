@@ -7,11 +7,12 @@ import useLatestCallback from 'use-latest-callback';
 import { useStrings } from '../../contexts/LanguageContext';
 import { useTheme } from '../../contexts/ThemeContext';
 import { space } from '../../theme/tokens';
+import { isTouchIgnored } from '../controls/doubleTap';
 import { AppleMarker, LabelMarker, MarkMarker, PinMarker, ShadeOverlays } from './appleMarkers';
 import { placeOf, regionOf, useRegions } from './appleRegions';
 import { useCamera } from './camera';
 import { MapNotes } from './MapNotes';
-import { clusterLabel, CREDITS_PT, DOUBLE_TAP_MS, pressMarker, type Mark } from './markers';
+import { clusterLabel, CREDITS_PT, ZOOM_TAP_WAIT_MS, pressMarker, type Mark } from './markers';
 import { ClusterBubble } from './markerViews';
 import { useShade, useShadePolygons } from './shade';
 import type { TerraceMapProps } from './types';
@@ -38,7 +39,7 @@ export function TerraceMap(props: TerraceMapProps) {
   const { town, note } = useShade(view, props, props.showsShadows);
   const shade = useShadePolygons(town, view);
   const { goTo, track } = useCamera(props, isReady, regions.moveTo);
-  const taps = useTaps((marker) => pressMarker(marker, props, goTo));
+  const taps = useMarkerPresses((marker) => pressMarker(marker, props, goTo));
 
   function rest(region: Region) {
     const shown = regions.viewOf(region);
@@ -144,8 +145,8 @@ type Pressed = Parameters<typeof pressMarker>[0];
  * A marker has its own tap recogniser, beside the map's. It fires on the first half of a double
  * tap, and `stopPropagation` does not keep the map from reporting the same tap as well.
  */
-function useTaps(onPress: (marker: Pressed) => void) {
-  const press = useLatestCallback(onPress);
+function useMarkerPresses(onPress: (marker: Pressed) => void) {
+  const press = useLatestCallback((marker: Pressed) => isTouchIgnored() || onPress(marker));
   const timers = useRef<Partial<Record<'tap' | 'echo', ReturnType<typeof setTimeout> | undefined>>>(
     {},
   );
@@ -160,12 +161,12 @@ function useTaps(onPress: (marker: Pressed) => void) {
   }
   const onPressMarker = useLatestCallback((marker: Pressed) => {
     const isSecond = timers.current.tap !== undefined;
-    after('tap', DOUBLE_TAP_MS, () => isSecond || press(marker));
+    after('tap', ZOOM_TAP_WAIT_MS, () => isSecond || press(marker));
     after('echo', ECHO_MS);
   });
   return {
     onPressMarker,
     onPressMap: () => timers.current.echo ?? press(undefined),
-    onDoublePress: () => after('tap', DOUBLE_TAP_MS),
+    onDoublePress: () => after('tap', ZOOM_TAP_WAIT_MS),
   };
 }

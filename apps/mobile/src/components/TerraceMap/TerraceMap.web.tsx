@@ -17,7 +17,7 @@ import type { Answers } from './web/messages';
 import { useCutOuts } from './web/useCutOuts';
 import { useMap } from './web/useMap';
 import { useOverlay } from './web/useOverlay';
-import { useTaps, type Point } from './web/useTaps';
+import { usePointerGestures, type Point } from './web/usePointerGestures';
 
 /**
  * The map in a browser: the shade, then maplibre-gl's streets and names, then the markers. A worker
@@ -92,7 +92,7 @@ export function TerraceMap(props: TerraceMapProps) {
   const markerAt = async (point: Point) =>
     overlay.current?.ask({ about: 'marker', place: placeAt(point) });
   const press = useLatestCallback((marker: Answers['marker']) => pressMarker(marker, props, goTo));
-  useTaps(container, {
+  usePointerGestures(container, {
     onTap: async (point) => press(await markerAt(point)),
     onLongPress: (point) => props.onLongPress?.(placeAt(point)),
     async onHover(point) {

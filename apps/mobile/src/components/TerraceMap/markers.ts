@@ -206,7 +206,7 @@ export function clusterLabel({ state, count, total }: ClusterLook, strings: Stri
 }
 
 /** How long a tap waits for a second one, which would make it a zoom. */
-export const DOUBLE_TAP_MS = 250;
+export const ZOOM_TAP_WAIT_MS = 250;
 
 /** The terrace or cluster that a tap means. */
 export function markerNear({ layout, looks, marks }: Markers, place: LatLon, zoom: number) {

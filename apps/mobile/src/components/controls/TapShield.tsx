@@ -1,45 +1,25 @@
-import { createContext, use, useEffect, useState, type ReactNode } from 'react';
-import { StyleSheet, View } from 'react-native';
+import type { ReactNode } from 'react';
+import { StyleSheet, View, type GestureResponderEvent } from 'react-native';
+import { noteTouchStart, type Tap } from './doubleTap';
 
-const DOUBLE_TAP_MS = 350;
-/** The second tap of a double tap lands within this square around the first. */
-const SIZE = 56;
-
-interface Tap {
-  pageX: number;
-  pageY: number;
+/** Undefined for a press by a key or a screen reader, which has no place. */
+export function tapOf(event?: GestureResponderEvent): Tap | undefined {
+  const { pageX, pageY, timestamp = 0 } = event?.nativeEvent ?? {};
+  return pageX && pageY ? { pageX, pageY, atMs: timestamp } : undefined;
 }
 
-const ShieldContext = createContext<(tap: Tap) => void>(() => {});
+function takesTouch(event: GestureResponderEvent): boolean {
+  const tap = tapOf(event);
+  return tap !== undefined && noteTouchStart(tap);
+}
 
-/** Gives the function that guards the place of a tap. */
-export const useTapShield = () => use(ShieldContext);
-
-/**
- * Takes the second tap of a double tap, so that it cannot act on whatever the first one brought
- * under the finger: a button, a row, a slider or a pin. It must fill the window.
- */
+/** Takes the second tap of a double tap before its children can. It must fill the window. */
 export function TapShield({ children }: { children: ReactNode }) {
-  const [tap, setTap] = useState<Tap | null>(null);
-  useEffect(() => {
-    if (!tap) return;
-    const timer = setTimeout(() => setTap(null), DOUBLE_TAP_MS);
-    return () => clearTimeout(timer);
-  }, [tap]);
   return (
-    <ShieldContext value={setTap}>
+    <View onStartShouldSetResponderCapture={takesTouch} style={styles.window}>
       {children}
-      {tap && (
-        <View
-          testID="tap-shield"
-          collapsable={false}
-          style={[styles.shield, { left: tap.pageX, top: tap.pageY }]}
-        />
-      )}
-    </ShieldContext>
+    </View>
   );
 }
 
-const styles = StyleSheet.create({
-  shield: { position: 'absolute', width: SIZE, height: SIZE, margin: -SIZE / 2 },
-});
+const styles = StyleSheet.create({ window: { flex: 1 } });

@@ -7,23 +7,22 @@ import {
   type ViewStyle,
 } from 'react-native';
 import { TOUCH_SIZE } from '../../theme/tokens';
+import { notePress } from './doubleTap';
 import { pressOnKey } from './pressOnKey';
-import { useTapShield } from './TapShield';
+import { tapOf } from './TapShield';
 
 interface Props extends Omit<PressableProps, 'style' | 'onPress'> {
   onPress: () => void;
-  /** It stays in place and is tapped in runs, so a second tap is no slip. */
+  /** It stays in place and is tapped in runs, so a second tap is meant. */
   repeats?: boolean;
   style?: StyleProp<ViewStyle>;
 }
 
 /** The base of everything that can be tapped: large enough for a thumb, and dims when pressed. */
 export function Touchable({ style, role = 'button', onPress, repeats, ...rest }: Props) {
-  const shield = useTapShield();
   function press(event?: GestureResponderEvent) {
-    // A key or a screen reader presses without a place.
-    const { pageX, pageY } = event?.nativeEvent ?? {};
-    if (pageX && pageY && !repeats) shield({ pageX, pageY });
+    const tap = tapOf(event);
+    if (tap && !repeats) notePress(tap);
     onPress();
   }
   return (

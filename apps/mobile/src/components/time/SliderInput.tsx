@@ -4,6 +4,7 @@ import { Platform, StyleSheet, View, type GestureResponderEvent } from 'react-na
 import { useChosenTime } from '../../hooks/useChosenTime';
 import { SLIDER, snapToSlider } from '../../store/timeChoice';
 import type { ChosenTime } from '../../types/view';
+import { isTouchIgnored } from '../controls/doubleTap';
 
 export interface SliderInputProps {
   label: string;
@@ -28,7 +29,7 @@ export function SliderInput({ label, describe, onChange }: SliderInputProps) {
 
   // Android's slider goes to a tap by itself. iOS's `tapToSeek` would count the ends as track.
   function seek({ nativeEvent: { locationX } }: GestureResponderEvent) {
-    if (Platform.OS !== 'ios' || hasSlid.current) return;
+    if (Platform.OS !== 'ios' || hasSlid.current || isTouchIgnored()) return;
     const share = (locationX - END_PT) / (widthPt.current - 2 * END_PT);
     onChange(snapToSlider(SLIDER.firstMinute + share * (SLIDER.lastMinute - SLIDER.firstMinute)));
   }
@@ -58,7 +59,7 @@ export function SliderInput({ label, describe, onChange }: SliderInputProps) {
         value={minute}
         onValueChange={(value) => {
           hasSlid.current = true;
-          onChange(value);
+          if (!isTouchIgnored()) onChange(value);
         }}
         style={styles.slider}
       />

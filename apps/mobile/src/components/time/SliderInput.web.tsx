@@ -1,5 +1,4 @@
-import { useRef } from 'react';
-import { useOnChosenTime } from '../../hooks/useChosenTime';
+import { useChosenTime } from '../../hooks/useChosenTime';
 import { SLIDER } from '../../store/timeChoice';
 import type { SliderInputProps } from './SliderInput';
 
@@ -22,25 +21,20 @@ const STYLE = (
 
 /** The browser's own range input, since the community slider ignores the keyboard on the web. */
 export function SliderInput({ label, describe, onChange }: SliderInputProps) {
-  const input = useRef<HTMLInputElement>(null);
-  useOnChosenTime((time) => {
-    if (!input.current) return;
-    if (input.current.valueAsNumber !== time.sliderMinute)
-      input.current.valueAsNumber = time.sliderMinute;
-    input.current.setAttribute('aria-valuetext', describe(time));
-  });
+  const time = useChosenTime();
   return (
     <>
       {STYLE}
       <input
-        ref={input}
         className="time-slider"
         type="range"
         aria-label={label}
         min={SLIDER.firstMinute}
         max={SLIDER.lastMinute}
         step={SLIDER.stepMinutes}
-        onInput={(event) => onChange(event.currentTarget.valueAsNumber)}
+        value={time.sliderMinute}
+        aria-valuetext={describe(time)}
+        onChange={(event) => onChange(event.currentTarget.valueAsNumber)}
       />
     </>
   );

@@ -1,14 +1,15 @@
+import { formatClock } from '@sunny/sun';
 import { memo } from 'react';
 import { StyleSheet } from 'react-native';
 import { useStrings } from '../../contexts/LanguageContext';
 import { useLayout } from '../../contexts/LayoutContext';
+import { useChosenTime } from '../../hooks/useChosenTime';
 import { useAppDispatch, useAppSelector } from '../../store/hooks';
 import { dayChosen, nowChosen } from '../../store/viewSlice';
 import { Spread } from '../controls/Row';
 import { Segmented } from '../controls/Segmented';
 import { Text } from '../controls/Text';
 import { Touchable } from '../controls/Touchable';
-import { Digits } from './moving';
 
 const DAYS = ['today', 'tomorrow'] as const;
 
@@ -40,7 +41,7 @@ export const TimeHead = memo(function TimeHead() {
 function Clock() {
   return (
     <Text variant={useLayout().isNarrow ? 'smallClock' : 'clock'} testID="chosen-time">
-      <Digits />
+      {formatClock(useChosenTime().minuteOfDay)}
     </Text>
   );
 }

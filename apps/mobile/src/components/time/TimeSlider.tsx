@@ -3,13 +3,13 @@ import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useNow } from '../../contexts/ClockContext';
 import { useStrings } from '../../contexts/LanguageContext';
+import { useChosenTime } from '../../hooks/useChosenTime';
 import { isDeviceInAmsterdamTime } from '../../services/clock';
 import { useAppDispatch } from '../../store/hooks';
 import { SLIDER } from '../../store/timeChoice';
 import { minuteChosen } from '../../store/viewSlice';
 import { lightColors, TOUCH_SIZE } from '../../theme/tokens';
 import { Text } from '../controls/Text';
-import { contained, Thumb } from './moving';
 import { SliderInput } from './SliderInput';
 import { Ticks } from './SunStrip';
 
@@ -58,10 +58,15 @@ export function TimeSlider({ axis, trackHeight, children }: Props) {
         />
       </View>
       <View style={[styles.rail, { height: trackHeight + 2 * OVERHANG }]}>
-        <Thumb percentTo={(minute) => percentTo(minute, axis)} style={styles.thumb} />
+        <Thumb axis={axis} />
       </View>
     </View>
   );
+}
+
+function Thumb({ axis }: { axis: Axis }) {
+  const percent = percentTo(useChosenTime().minuteOfDay, axis);
+  return <View style={[styles.thumb, { marginLeft: `${percent}%` }]} />;
 }
 
 const percentTo = (minute: number, { firstMinute, lastMinute }: Axis) =>
@@ -70,9 +75,8 @@ const percentTo = (minute: number, { firstMinute, lastMinute }: Axis) =>
 const styles = StyleSheet.create({
   track: { paddingVertical: OVERHANG },
   zone: { textAlign: 'center' },
-  input: { ...contained, position: 'absolute', top: 0, height: TOUCH_SIZE },
+  input: { position: 'absolute', top: 0, height: TOUCH_SIZE },
   rail: {
-    ...contained,
     position: 'absolute',
     top: 0,
     left: -7,

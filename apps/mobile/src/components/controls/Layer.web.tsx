@@ -1,15 +1,15 @@
 import { useEffect, useRef, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
-import type { VeilProps } from './Veil';
+import type { LayerProps } from './Layer';
 
-export function Veil({ isCovered, takesFocus = false, children }: VeilProps) {
-  const veil = useRef<HTMLDivElement>(null);
+export function Layer({ isHidden, takesFocus = false, children }: LayerProps) {
+  const layer = useRef<HTMLDivElement>(null);
   const [opener] = useState(() => document.activeElement);
 
   useEffect(() => {
-    if (!takesFocus || isCovered) return;
-    veil.current?.querySelector<HTMLElement>('[data-page]')?.focus({ preventScroll: true });
-  }, [takesFocus, isCovered]);
+    if (!takesFocus || isHidden) return;
+    layer.current?.querySelector<HTMLElement>('[data-page]')?.focus({ preventScroll: true });
+  }, [takesFocus, isHidden]);
 
   useEffect(() => {
     // Focus on a text field would bring up a phone's keyboard.
@@ -19,7 +19,7 @@ export function Veil({ isCovered, takesFocus = false, children }: VeilProps) {
   }, [takesFocus, opener]);
 
   return (
-    <div ref={veil} inert={isCovered} style={isCovered ? HIDDEN : SHOWN}>
+    <div ref={layer} inert={isHidden} style={isHidden ? HIDDEN : SHOWN}>
       <View style={styles.inside}>{children}</View>
     </div>
   );

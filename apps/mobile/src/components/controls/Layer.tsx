@@ -1,20 +1,20 @@
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-export interface VeilProps {
-  isCovered: boolean;
+export interface LayerProps {
+  isHidden: boolean;
   /** In a browser it gets the keyboard's focus when shown, and gives it back when it goes. */
   takesFocus?: boolean;
   children: ReactNode;
 }
 
-/** Fills its parent, lets touches through, and hides its children without changing their layout. */
-export function Veil({ isCovered, children }: VeilProps) {
+/** Fills its parent and lets touches through. While hidden, its children keep their state and layout. */
+export function Layer({ isHidden, children }: LayerProps) {
   return (
     <View
       collapsable={false}
-      aria-hidden={isCovered}
-      style={isCovered ? styles.hidden : styles.shown}
+      aria-hidden={isHidden}
+      style={isHidden ? styles.hidden : styles.shown}
     >
       {children}
     </View>

@@ -1,5 +1,5 @@
 import { useEffect, useEffectEvent, type RefObject } from 'react';
-import { DOUBLE_TAP_MS } from '../markers';
+import { ZOOM_TAP_WAIT_MS } from '../markers';
 
 const LONG_PRESS_MS = 500;
 /** A finger that strays further is dragging the map. */
@@ -16,7 +16,7 @@ export interface Point {
 type Handlers = Record<'onTap' | 'onLongPress' | 'onHover', (point: Point) => void>;
 
 /** Single taps, long presses (or right clicks) and hovering. A double tap only zooms. */
-export function useTaps(target: RefObject<HTMLElement | null>, handlers: Handlers) {
+export function usePointerGestures(target: RefObject<HTMLElement | null>, handlers: Handlers) {
   const report = useEffectEvent((name: keyof Handlers, { clientX, clientY }: MouseEvent) => {
     const box = target.current?.getBoundingClientRect();
     if (box) handlers[name]({ x: clientX - box.left, y: clientY - box.top });
@@ -65,7 +65,7 @@ export function useTaps(target: RefObject<HTMLElement | null>, handlers: Handler
       if (!press) return;
       cancel();
       tap = event;
-      reportAfter(DOUBLE_TAP_MS, 'onTap', event);
+      reportAfter(ZOOM_TAP_WAIT_MS, 'onTap', event);
     });
     // Lifting the finger would click on whatever the long press has opened under it.
     on('touchend', (event) => wasLong && event.cancelable && event.preventDefault());

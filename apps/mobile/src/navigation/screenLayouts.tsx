@@ -1,6 +1,6 @@
 import { useIsFocused, type NavigationState, type Route } from '@react-navigation/native';
 import { Fragment, Suspense, type ReactNode } from 'react';
-import { Coverable } from '../components/controls/Coverable';
+import { Layer } from '../components/controls/Layer';
 import { EmptyState } from '../components/controls/EmptyState';
 import { WholeScreen } from '../components/controls/Page';
 import { Sheet } from '../components/Sheet';
@@ -8,20 +8,20 @@ import { useStrings } from '../contexts/LanguageContext';
 import { useLayout } from '../contexts/LayoutContext';
 import { useAppSelector } from '../store/hooks';
 
-interface SceneProps {
+interface ScreenFrameProps {
   route: Route<string>;
   children: ReactNode;
 }
 
-/** Hides a page that is not in front, and spares it the store's changes. */
-function Scene({ route, takesFocus, children }: SceneProps & { takesFocus?: boolean }) {
+/** Hides a page that is not in front. */
+function ScreenFrame({ route, takesFocus, children }: ScreenFrameProps & { takesFocus?: boolean }) {
   const isCovered = !useIsFocused();
   // Each tap on a pin adds a terrace, and its page has no state that is worth keeping.
   const isDropped = isCovered && route.name === 'Terrace';
   return (
-    <Coverable isCovered={isCovered} takesFocus={takesFocus}>
+    <Layer isHidden={isCovered} takesFocus={takesFocus}>
       <Suspense fallback={<Loading isSheet={takesFocus} />}>{!isDropped && children}</Suspense>
-    </Coverable>
+    </Layer>
   );
 }
 
@@ -32,14 +32,14 @@ function Loading({ isSheet = false }) {
   return isSheet ? <Sheet title={appName}>{busy}</Sheet> : <WholeScreen>{busy}</WholeScreen>;
 }
 
-export const tabScene = (props: SceneProps) => <Scene {...props} />;
-export const stackScene = (props: SceneProps) => (
-  <Scene {...props} takesFocus={props.route.name !== 'Tabs'} />
+export const tabScreenLayout = (props: ScreenFrameProps) => <ScreenFrame {...props} />;
+export const stackScreenLayout = (props: ScreenFrameProps) => (
+  <ScreenFrame {...props} takesFocus={props.route.name !== 'Tabs'} />
 );
 
 interface StackLayoutProps {
   state: NavigationState;
-  descriptors: Record<string, { render(): ReactNode }>;
+  descriptors: Record<string, { render: () => ReactNode }>;
   children: ReactNode;
 }
 
@@ -52,11 +52,11 @@ function StackLayout({ state, descriptors, children }: StackLayoutProps) {
   const isSearching = useAppSelector(({ cover }) => cover.isSearching);
   if (!isOverMap) return children;
   return (
-    <Coverable isCovered={isSearching}>
+    <Layer isHidden={isSearching}>
       {state.routes.map(({ key }) => (
         <Fragment key={key}>{descriptors[key]?.render()}</Fragment>
       ))}
-    </Coverable>
+    </Layer>
   );
 }
 
