@@ -1,4 +1,8 @@
 import { createHash } from 'node:crypto';
+import { createReadStream } from 'node:fs';
+import { access, constants, mkdir, stat } from 'node:fs/promises';
+import path from 'node:path';
+import { text } from 'node:stream/consumers';
 import { wallClock } from '@sunny/sun';
 import {
   DatasetError,
@@ -9,8 +13,9 @@ import {
   type PackedDataset,
 } from '@sunny/terraces';
 import { currentTime } from './clock';
+import { clearDrafts } from './drafts';
 import { readJsonFile, writeWhole } from './files';
-import { UserError } from './UserError';
+import { fileError, UserError } from './UserError';
 
 /** Runs work on a file's content, and puts the file's name before any DatasetError. */
 export function namingFile<Result>(file: string, work: () => Result): Result {
@@ -40,6 +45,28 @@ export const readDataset = (file: string) =>
   });
 
 export const isDataset = (file: string) => readDataset(file).then(Boolean, () => false);
+
+/** Every release has written this field first. */
+const DATASET_START = /^\s*\{\s*"format":\s*"sunny-terraces"/;
+
+/** Refuses a dataset's place that cannot be written, or must not be, before any work goes into it. */
+export async function checkDatasetOutput(out: string, inputs: readonly string[]): Promise<void> {
+  try {
+    if (inputs.some((input) => path.resolve(input) === path.resolve(out))) {
+      throw new Error('it is one of the sources');
+    }
+    await mkdir(path.dirname(out), { recursive: true });
+    await access(path.dirname(out), constants.W_OK);
+    const existing = await stat(out).catch(() => undefined);
+    if (existing?.isDirectory()) throw new Error('it is a folder, and a dataset is one file');
+    if (existing?.size && !DATASET_START.test(await text(createReadStream(out, { end: 99 })))) {
+      throw new Error('it exists and is not a dataset. Choose another name, or remove it first');
+    }
+    await clearDrafts(path.dirname(out));
+  } catch (error) {
+    throw fileError('write', out, error);
+  }
+}
 
 export function writeDataset(file: string, packed: PackedDataset): Promise<void> {
   return writeWhole(file, JSON.stringify(packed));

@@ -1,35 +1,20 @@
-import {
-  chmodSync,
-  existsSync,
-  lstatSync,
-  readdirSync,
-  readFileSync,
-  statSync,
-  symlinkSync,
-} from 'node:fs';
-import { writeFile } from 'node:fs/promises';
+import { chmodSync, existsSync, lstatSync, readFileSync, statSync, symlinkSync } from 'node:fs';
 import path from 'node:path';
 import { makeTerrace } from '@sunny/terraces/testing';
 import { describe, expect, it } from 'vitest';
-import { runOnFullDisk } from '../test/command';
+import { runCommand, runOnFullDisk } from '../test/command';
 import {
+  contentOf,
+  OLD_DATASET,
   temporaryFolder,
   writeDatasetFixture,
   writeFixture,
   writeWebAppFixture,
 } from '../test/fixtures';
 import { sourcesFolder, STREET } from '../test/sourcesFolder';
-import { replaceFolder, writeWhole } from './files';
+import { writeWhole } from './files';
 
 const terraces = Array.from({ length: 20 }, (_, n) => makeTerrace({ id: `t${n}` }));
-
-/** Each file under a folder, hidden ones too, with its text. */
-const contentOf = (folder) =>
-  Object.fromEntries(
-    readdirSync(folder, { recursive: true, encoding: 'utf8' })
-      .filter((name) => statSync(path.join(folder, name)).isFile())
-      .map((name) => [name, readFileSync(path.join(folder, name), 'utf8')]),
-  );
 
 describe.skipIf(process.platform === 'win32')('on a nearly full disk', { timeout: 60_000 }, () => {
   it.each([
@@ -37,7 +22,7 @@ describe.skipIf(process.platform === 'win32')('on a nearly full disk', { timeout
     ['build', () => ['--sources', sourcesFolder(STREET)]],
     ['ensure', () => []],
   ])('%s fails and leaves the old file whole', async (command, argumentsOf) => {
-    const out = writeFixture('out.json', 'old');
+    const out = writeFixture('out.json', OLD_DATASET);
     const env = { SUNNY_DATASET: writeDatasetFixture(terraces) };
     const { exitCode, stderr } = await runOnFullDisk(
       [command, ...argumentsOf(), '--out', out],
@@ -45,18 +30,25 @@ describe.skipIf(process.platform === 'win32')('on a nearly full disk', { timeout
     );
     expect(stderr).toContain(`Cannot write ${out}: file too large.`);
     expect(exitCode).toBe(1);
-    expect(contentOf(path.dirname(out))).toEqual({ 'out.json': 'old' });
+    expect(contentOf(path.dirname(out))).toEqual({ 'out.json': OLD_DATASET });
   });
 
   it('site fails and changes no file, not even those that fit', async () => {
-    const out = path.dirname(writeFixture('index.html', 'old'));
-    const app = writeWebAppFixture();
+    const [out, app] = [temporaryFolder(), writeWebAppFixture()];
+    const args = (count) => [
+      'site',
+      '--dataset',
+      writeDatasetFixture(terraces.slice(0, count)),
+      '--out',
+      out,
+    ];
+    await runCommand(args(1), { SUNNY_WEB_APP: app });
+    const before = contentOf(out);
     writeFixture('a-small-file.txt', 'new', app);
-    const args = ['site', '--dataset', writeDatasetFixture(terraces), '--out', out];
-    const { exitCode, stderr } = await runOnFullDisk(args, { SUNNY_WEB_APP: app });
+    const { exitCode, stderr } = await runOnFullDisk(args(20), { SUNNY_WEB_APP: app });
     expect(stderr).toContain('file too large');
     expect(exitCode).toBe(1);
-    expect(contentOf(out)).toEqual({ 'index.html': 'old' });
+    expect(contentOf(out)).toEqual(before);
   });
 
   it.each([['export'], ['day', '--date', '2027-06-21']])('%s > file fails', async (...args) => {
@@ -81,37 +73,4 @@ it('writes through a link and keeps the permissions', async () => {
   await writeWhole(`${file}-link`, 'new');
   expect(lstatSync(`${file}-link`).isSymbolicLink()).toBe(true);
   expect([readFileSync(file, 'utf8'), statSync(file).mode & 0o777]).toEqual(['new', 0o640]);
-});
-
-describe('replacing a folder', () => {
-  function earlierOutput() {
-    const parent = temporaryFolder();
-    writeFixture('out/index', 'old', parent);
-    writeFixture('out/stale', 'old', parent);
-    return { parent, out: path.join(parent, 'out') };
-  }
-
-  it('leaves only the new files', async () => {
-    const { parent, out } = earlierOutput();
-    await replaceFolder(out, 'index', (draft) => writeFile(path.join(draft, 'index'), 'new'));
-    expect(contentOf(parent)).toEqual({ [path.join('out', 'index')]: 'new' });
-  });
-
-  it('leaves the old ones when a write fails', async () => {
-    const { parent, out } = earlierOutput();
-    const before = contentOf(parent);
-    const replaced = replaceFolder(out, 'index', async (draft) => {
-      await writeFile(path.join(draft, 'index'), 'new');
-      await writeFile(path.join(draft, 'missing/tile'), 'new');
-    });
-    await expect(replaced).rejects.toThrow(`Cannot write ${out}: no such file or directory.`);
-    expect(contentOf(parent)).toEqual(before);
-  });
-
-  it('refuses a folder that holds something else', async () => {
-    const { parent } = earlierOutput();
-    await expect(replaceFolder(parent, 'index', async () => {})).rejects.toThrow(
-      'holds other files',
-    );
-  });
 });

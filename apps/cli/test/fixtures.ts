@@ -1,4 +1,13 @@
-import { cpSync, mkdirSync, mkdtempSync, rmSync, writeFileSync } from 'node:fs';
+import {
+  cpSync,
+  mkdirSync,
+  mkdtempSync,
+  readdirSync,
+  readFileSync,
+  rmSync,
+  statSync,
+  writeFileSync,
+} from 'node:fs';
 import os from 'node:os';
 import path from 'node:path';
 import { fileURLToPath } from 'node:url';
@@ -20,6 +29,17 @@ export function writeFixture(name: string, content: string | Buffer, folder = te
   writeFileSync(file, content);
   return file;
 }
+
+/** Each file under a folder, hidden ones too, with its text. */
+export const contentOf = (folder: string) =>
+  Object.fromEntries(
+    readdirSync(folder, { recursive: true, encoding: 'utf8' })
+      .filter((name) => statSync(path.join(folder, name)).isFile())
+      .map((name) => [name, readFileSync(path.join(folder, name), 'utf8')]),
+  );
+
+/** What an earlier run left at `--out`. */
+export const OLD_DATASET = JSON.stringify(makePacked([]));
 
 export const writeDatasetFixture = (terraces: Terrace[]) =>
   writeFixture('dataset.json', JSON.stringify(makePacked(terraces)));

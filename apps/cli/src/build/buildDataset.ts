@@ -1,7 +1,6 @@
 import { stat } from 'node:fs/promises';
 import path from 'node:path';
-import { checkOutput } from '../files';
-import { checkShadowsOutput } from '../shadowFolder';
+import { checkDatasetOutput } from '../datasetFile';
 import { creditsFileIn, readCredits } from '../sources/credits';
 import { listSourceFiles } from '../sources/listSourceFiles';
 import { placesIn } from '../sources/places';
@@ -10,7 +9,7 @@ import { UserError } from '../UserError';
 import { buildTerraces, coveredBox, type BuildOptions } from './buildTerraces';
 import { formatDropped, formatSkipped, type BuildReport } from './report';
 import { addScan, openScan } from './scan';
-import { writeOutput, type OutputOptions } from './writeOutput';
+import { checkShadowsOutput, writeOutput, type OutputOptions } from './writeOutput';
 
 interface DatasetOptions extends BuildOptions, OutputOptions {
   readonly sources: string;
@@ -20,7 +19,10 @@ interface DatasetOptions extends BuildOptions, OutputOptions {
 export async function buildDataset(options: DatasetOptions): Promise<BuildReport> {
   const { sources: folder, out, progress } = options;
   const { files, scans, ignored } = await listSourceFiles(folder);
-  await checkOutput(out, [creditsFileIn(folder), ...[...files, ...scans].map((file) => file.path)]);
+  await checkDatasetOutput(out, [
+    creditsFileIn(folder),
+    ...[...files, ...scans].map((file) => file.path),
+  ]);
   if (options.shadows !== undefined) await checkShadowsOutput(options.shadows, out);
   const credits = await readCredits(folder, [...files, ...scans]);
   const scan = await openScan(scans, credits, progress);

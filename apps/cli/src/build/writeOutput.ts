@@ -1,13 +1,14 @@
-import { mkdirSync, writeFileSync } from 'node:fs';
 import path from 'node:path';
 import { checksumOf, INDEX_FILE, tilePath, toTileJson, versionOf } from '@sunny/shadows';
 import { writeTiles, type TownSource } from '@sunny/shadows/write';
 import { partsOf, Scene } from '@sunny/skyline';
 import { openDataset, type Bbox } from '@sunny/terraces';
-import { packContent, writeDataset, type Content } from '../datasetFile';
-import { replaceFolder } from '../files';
+import { packContent, queryDataset, writeDataset, type Content } from '../datasetFile';
+import { withReplacement } from '../files';
 import type { Progress } from '../Progress';
+import { prepareShadowFolder, withNewTiles } from '../shadowFolder';
 import type { Sources } from '../sources/readSources';
+import { UserError } from '../UserError';
 import type { BuildReport, Outcome } from './report';
 
 export interface OutputOptions {
@@ -20,7 +21,7 @@ export interface OutputOptions {
 type BoundedContent = Content & { readonly bbox: Bbox };
 type Town = Pick<Outcome, 'seating'> & { readonly sources: Sources };
 
-/** Writes the dataset and its shadow tiles. A failure leaves the old pair as it was. */
+/** Writes the dataset and its shadow tiles. A failure leaves the old pair or the new one. */
 export async function writeOutput(
   content: BoundedContent,
   town: Town,
@@ -33,24 +34,33 @@ export async function writeOutput(
   }
 
   progress.step('writeTiles');
-  return replaceFolder(folder, INDEX_FILE, async (draft) => {
+  return withNewTiles(folder, async (tiles) => {
     const checksums: Record<string, string> = {};
     let sizeBytes = 0;
     for (const { name, bytes } of writeTiles(townOf(content, town))) {
-      const file = path.join(draft, tilePath(name));
-      mkdirSync(path.dirname(file), { recursive: true });
-      writeFileSync(file, bytes);
+      await tiles.write(tilePath(name), bytes);
       checksums[name] = checksumOf(bytes);
       sizeBytes += bytes.length;
     }
 
     progress.step('writeDataset');
     const packed = packContent({ ...content, shadows: versionOf(checksums) });
-    const index = toTileJson(checksums, openDataset(packed).info);
-    writeFileSync(path.join(draft, INDEX_FILE), JSON.stringify(index));
-    await writeDataset(out, packed);
+    await tiles.write(INDEX_FILE, JSON.stringify(toTileJson(checksums, openDataset(packed).info)));
+    await withReplacement(out, JSON.stringify(packed), (replace) => tiles.installWith(replace));
     return { folder, count: Object.keys(checksums).length, sizeBytes };
   });
+}
+
+/** Refuses a folder that cannot take a dataset's tiles, before any work goes into them. */
+export async function checkShadowsOutput(folder: string, dataset: string): Promise<void> {
+  if (`${path.resolve(dataset)}${path.sep}`.startsWith(path.resolve(folder) + path.sep)) {
+    throw new UserError(
+      `Cannot write ${folder}: the dataset would lie in it. Give the tiles a folder of their own.`,
+    );
+  }
+  await prepareShadowFolder(folder, () =>
+    queryDataset(dataset, ({ info }) => info.shadows).catch(() => undefined),
+  );
 }
 
 function townOf({ terraces, bbox }: BoundedContent, { sources, seating }: Town): TownSource {

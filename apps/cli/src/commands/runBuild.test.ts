@@ -3,7 +3,7 @@ import { readdirSync, readFileSync, truncateSync, writeFileSync } from 'node:fs'
 import path from 'node:path';
 import { expect, it } from 'vitest';
 import { runCommand, startCommand } from '../../test/command';
-import { temporaryFolder } from '../../test/fixtures';
+import { OLD_DATASET, temporaryFolder } from '../../test/fixtures';
 import { building, osm, sourcesFolder, STREET, toLines } from '../../test/sourcesFolder';
 import { MAX_FILE_BYTES } from '../sources/limits';
 
@@ -17,12 +17,12 @@ const row = (count) => ({
 
 function previousDataset() {
   const out = path.join(temporaryFolder(), 'dataset.json');
-  writeFileSync(out, 'the last good dataset');
+  writeFileSync(out, OLD_DATASET);
   return out;
 }
 
 function expectUntouched(out) {
-  expect(readFileSync(out, 'utf8')).toBe('the last good dataset');
+  expect(readFileSync(out, 'utf8')).toBe(OLD_DATASET);
   expect(readdirSync(path.dirname(out))).toEqual(['dataset.json']);
 }
 

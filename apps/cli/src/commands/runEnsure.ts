@@ -1,5 +1,5 @@
 import { readSettings } from '@sunny/settings';
-import { readDataset } from '../datasetFile';
+import { checkDatasetOutput, readDataset } from '../datasetFile';
 import { ensureDataset } from '../ensure/ensureDataset';
 import { reportingToParent } from '../ensure/firstDownload';
 import { writeWhole } from '../files';
@@ -7,6 +7,7 @@ import { withProgress } from '../Progress';
 
 export async function runEnsure({ out }: { out?: string }): Promise<void> {
   const settings = readSettings(process.env);
+  if (out) await checkDatasetOutput(out, []);
   const file = await withProgress((progress) =>
     ensureDataset(settings, reportingToParent(progress)),
   );

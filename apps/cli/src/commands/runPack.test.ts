@@ -3,7 +3,7 @@ import path from 'node:path';
 import { flatHorizon, makeTerrace } from '@sunny/terraces/testing';
 import { describe, expect, it } from 'vitest';
 import { runCommand } from '../../test/command';
-import { writeDatasetFixture, writeFixture } from '../../test/fixtures';
+import { OLD_DATASET, writeDatasetFixture, writeFixture } from '../../test/fixtures';
 
 const SAMPLE = path.join(import.meta.dirname, '../../../../packages/terraces/test/dataset-v2.json');
 const MINIMAL = {
@@ -83,12 +83,12 @@ describe('pack', () => {
     ['a box of texts', JSON.stringify({ bbox: 'west', terraces: [MINIMAL] }), 'bbox'],
   ])('refuses %s in one line, and keeps the previous dataset', async (_, content, cause) => {
     const file = writeFixture('plain.json', content);
-    const out = writeFixture('dataset.json', 'previous');
+    const out = writeFixture('dataset.json', OLD_DATASET);
     const { exitCode, stderr } = await runCommand(['pack', file, '--out', out]);
     expect(exitCode).toBe(1);
     expect(stderr.trim().split('\n')).toEqual([expect.stringContaining(file)]);
     expect(stderr).toContain(cause);
-    expect(readFileSync(out, 'utf8')).toBe('previous');
+    expect(readFileSync(out, 'utf8')).toBe(OLD_DATASET);
     expect(readdirSync(path.dirname(out))).toEqual(['dataset.json']);
   });
 
@@ -103,6 +103,16 @@ describe('pack', () => {
     const file = writeFixture('plain.json', withTerraces(MINIMAL));
     expect((await runCommand(['pack', file, '--out', file])).exitCode).toBe(1);
     expect(readFileSync(file, 'utf8')).toBe(withTerraces(MINIMAL));
+  });
+
+  it('replaces a dataset or an empty file, and no other', async () => {
+    const file = writeFixture('plain.json', withTerraces(MINIMAL));
+    for (const old of ['', OLD_DATASET, readFileSync(SAMPLE)]) {
+      expect((await runCommand(['pack', file, '--out', writeFixture('a', old)])).exitCode).toBe(0);
+    }
+    const notes = writeFixture('notes.json', '{"mine":true}');
+    expect((await runCommand(['pack', file, '--out', notes])).stderr).toContain('not a dataset');
+    expect(readFileSync(notes, 'utf8')).toBe('{"mine":true}');
   });
 
   it('names an output that cannot be written', async () => {

@@ -1,10 +1,16 @@
 import * as z from 'zod/mini';
-import { namingFile, packContent, writeDataset, type Content } from '../datasetFile';
-import { checkOutput, readJsonFile } from '../files';
+import {
+  checkDatasetOutput,
+  namingFile,
+  packContent,
+  writeDataset,
+  type Content,
+} from '../datasetFile';
+import { readJsonFile } from '../files';
 import { UserError } from '../UserError';
 
 export async function runPack(file: string, { out }: { out: string }): Promise<void> {
-  await checkOutput(out, [file]);
+  await checkDatasetOutput(out, [file]);
   const content = await readPlainFile(file);
   const packed = namingFile(file, () => packContent(content));
   await writeDataset(out, packed);

@@ -31,7 +31,7 @@ export async function runServe({ dataset, host, port }: Options): Promise<void> 
   async function load(datasetFile: string | null, downloadStatusUrl?: string) {
     const app = { ...appSettings, downloadStatusUrl };
     const { site, shadows, summary } = await loadSite({ ...settings, datasetFile, app });
-    const routers = [tiles, shadows && (await shadowsRouter(shadows.folder))];
+    const routers = [tiles, shadows && (await shadowsRouter(shadows))];
     return { summary, handle: createApp(site, ...routers, downloads ? statusRouter : undefined) };
   }
 

@@ -10,7 +10,7 @@ import { isDataset, readDataset } from '../datasetFile';
 import { buildDemo } from '../demo/buildDemo';
 import { readJsonFile, writeWhole } from '../files';
 import type { Progress } from '../Progress';
-import { readShadowIndex, shadowsBeside } from '../shadowFolder';
+import { readShadowFolder, shadowsBeside } from '../shadowFolder';
 import { creditsFileIn } from '../sources/credits';
 import { listSourceFiles } from '../sources/listSourceFiles';
 
@@ -63,7 +63,7 @@ export class BuiltDatasets {
     if (await hasItsTiles(out).catch(() => false)) return out;
 
     const shadows = shadowsBeside(out);
-    await rm(shadows, { recursive: true, force: true });
+    for (const damaged of [out, shadows]) await rm(damaged, { recursive: true, force: true });
     await build({ out, shadows, progress: this.progress });
     for (const other of await readdir(folder)) {
       const isOlder = /^\w+\.(json|shadows)$/.test(other) && !other.startsWith(key);
@@ -77,7 +77,7 @@ const shortHash = (text: string) => hash('sha256', text).slice(0, 16);
 
 async function hasItsTiles(file: string): Promise<boolean> {
   const { dataset } = await readDataset(file);
-  return (await readShadowIndex(shadowsBeside(file))).version === dataset.info.shadows;
+  return (await readShadowFolder(shadowsBeside(file))).index.version === dataset.info.shadows;
 }
 
 /** Of the code that is running: the command ships, and runs, as one flat folder of scripts. */

@@ -6,6 +6,7 @@ import { SHADOWS_PATH } from '@sunny/settings';
 import { INDEX_FILE } from '@sunny/shadows';
 import { Router } from 'express';
 import { LRUCache } from 'lru-cache';
+import type { ShadowFolder } from '../shadowFolder';
 import { fileError, UserError } from '../UserError';
 import { Asset } from './Asset';
 
@@ -34,11 +35,11 @@ export async function basemapRouter(folder: string): Promise<Router> {
 }
 
 /** Serves a folder of shadow tiles. The app keeps what it fetches, so the browser need not. */
-export async function shadowsRouter(folder: string): Promise<Router> {
+export async function shadowsRouter({ folder, locate }: ShadowFolder): Promise<Router> {
   const files = await filesIn(folder, 'no-store');
   const address = new RegExp(`^/${SHADOWS_PATH}(${INDEX_FILE}|\\d+/\\d+/\\d+\\.pbf)$`);
   return Router().get(address, async (request, response) => {
-    const file = await files.fetch(String(request.params[0]));
+    const file = await files.fetch(locate(String(request.params[0])));
     if (file) await file.send(request, response);
     else response.sendStatus(404);
   });

@@ -43,12 +43,15 @@ function pageHead(settings: AppSettings, datasetName: string): string {
   ].join('\n    ');
 }
 
+export const integrityOf = (content: string | Buffer) =>
+  `sha256-${hash('sha256', content, 'base64')}`;
+
 /** With `integrity`, a host that is halfway through an update cannot get a mixture stored. */
 function precacheEntries(site: Site) {
   return [...site]
     .filter(([name]) => name !== SERVICE_WORKER)
     .map(([url, content]) => {
-      const integrity = `sha256-${hash('sha256', content, 'base64')}`;
+      const integrity = integrityOf(content);
       return { url, integrity, revision: isImmutable(url) ? null : integrity };
     });
 }
