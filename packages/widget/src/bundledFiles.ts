@@ -9,6 +9,7 @@ import {
   type Dataset,
   type Language,
   type PackedDataset,
+  type Terrace,
 } from '@sunny/terraces';
 import type { WidgetTexts } from './types';
 import { emptyEntry, wording } from './wording';
@@ -29,7 +30,10 @@ const cellFile = (key: string) => `cell-${key}.txt`;
 // parsing JSON would copy it. The packed form escapes this character.
 const SEPARATOR = '\f';
 
-const formatCell = (cell: unknown) => Object.entries(Object(cell)).flat().join(SEPARATOR);
+const formatCell = (cell: unknown) =>
+  Object.entries(cell as object)
+    .flat()
+    .join(SEPARATOR);
 
 function parseCell(text: string): unknown {
   const parts = text.split(SEPARATOR);
@@ -38,14 +42,25 @@ function parseCell(text: string): unknown {
   return { ...cell, x: Number(cell.x), y: Number(cell.y) };
 }
 
-/** Leaves out what the widget never shows, as a cell is read whole into its few megabytes. */
+/** What the widget needs beyond position and horizon. A cell is read whole into its few megabytes. */
+const FIELDS = [
+  'horizonMost',
+  'areaM2',
+  'confirmed',
+  'position',
+  'hours',
+  'seasons',
+  'openEnd',
+  'permitHours',
+] as const satisfies (keyof Terrace)[];
+
 function forWidget(packed: PackedDataset): PackedDataset {
   const dataset = openDataset(packed);
-  const terraces = dataset.all().map((terrace) => {
-    const { horizonSome, address, website, phone, otherNames, ...rest } = terrace;
-    // Terraces then share more of their traits, and each of those is unpacked once.
-    const { cuisines, heights, waterside, fastFood, ...shown } = rest;
-    return { ...shown, category: 'cafe' as const, municipality: '-' };
+  const terraces = dataset.all().map((terrace): Terrace => {
+    const { id, name, lat, lon, horizon } = terrace;
+    const taken = Object.fromEntries(FIELDS.map((field) => [field, terrace[field]]));
+    // With one category and one municipality, more terraces share a line of traits.
+    return { id, name, lat, lon, horizon, ...taken, category: 'cafe', municipality: '-' };
   });
   return packDataset({ ...dataset.info, sources: [], terraces });
 }

@@ -1,86 +1,37 @@
 import { HORIZON_BINS } from '@sunny/sun';
-import { isDayOfYear, isWeeklyHours } from '../hours';
 import {
   MAX_ID_LENGTH,
   MAX_LINK_LENGTH,
-  MAX_LIST_LENGTH,
   MAX_PLACES,
   MAX_TERRACES,
   MAX_TEXT_LENGTH,
 } from '../limits';
-import {
-  CATEGORIES,
-  HEIGHT_SOURCES,
-  PLACE_KINDS,
-  POSITION_SOURCES,
-  type Place,
-  type Terrace,
-} from '../model';
+import { PLACE_KINDS, type Place, type Terrace } from '../model';
 import { DatasetError } from './DatasetError';
-import { isRecord } from './head';
 import { toHalfDegrees } from './record';
+import { degrees, listOf, oneOf, optional, text, within, type Rule } from './rules';
+import { traitRules } from './traits';
 
-type Rule = readonly [passes: (value: unknown) => boolean, expected: string];
-
-const text = (minLength: number, maxLength: number): Rule => [
-  (value) => typeof value === 'string' && value.length >= minLength && value.length <= maxLength,
-  `a text of ${minLength} to ${maxLength} characters`,
-];
-const within = (limit: number) => (value: unknown) =>
-  typeof value === 'number' && Math.abs(value) <= limit;
-const degrees = (limit: number): Rule => [within(limit), `a number from -${limit} to ${limit}`];
-const oneOf = (choices: readonly unknown[]): Rule => [
-  (value) => choices.includes(value),
-  `one of ${choices.join(', ')}`,
-];
-const optional = ([passes, expected]: Rule): Rule => [
-  (value) => value === undefined || passes(value),
-  expected,
-];
-const listOf = ([passes, expected]: Rule): Rule => [
-  (value) =>
-    Array.isArray(value) && value.length <= MAX_LIST_LENGTH && Array.from(value).every(passes),
-  `a list of at most ${MAX_LIST_LENGTH}, each ${expected}`,
-];
 const isHorizon = (value: unknown) =>
   Array.isArray(value) && value.length === HORIZON_BINS && Array.from(value).every(within(90));
-const isSeason = (value: unknown) =>
-  isRecord(value) &&
-  isDayOfYear(value.from) &&
-  isDayOfYear(value.to) &&
-  isWeeklyHours(value.hours ?? []);
 const isPositive = (value: unknown) => Number.isFinite(value) && (value as number) > 0;
 
 function terraceRules(): Record<keyof Terrace, Rule> {
-  const hours = optional([isWeeklyHours, 'a sorted list of [from, to] in minutes of the week']);
   const horizon: Rule = [isHorizon, `${HORIZON_BINS} numbers from -90 to 90`];
-  const texts = optional(listOf(text(1, MAX_TEXT_LENGTH)));
-  const flag = optional(oneOf([true, false]));
   return {
     id: text(1, MAX_ID_LENGTH),
     name: text(1, MAX_TEXT_LENGTH),
-    otherNames: texts,
-    category: oneOf(CATEGORIES),
+    otherNames: optional(listOf(text(1, MAX_TEXT_LENGTH))),
     lat: degrees(90),
     lon: degrees(180),
-    municipality: text(0, MAX_TEXT_LENGTH),
     horizon,
     horizonMost: optional(horizon),
     horizonSome: optional(horizon),
     address: optional(text(0, MAX_TEXT_LENGTH)),
     website: optional(text(0, MAX_LINK_LENGTH)),
     phone: optional(text(0, MAX_TEXT_LENGTH)),
-    hours,
-    seasons: optional(listOf([isSeason, 'with "from" and "to" as MM-DD or easter+N, and "hours"'])),
-    openEnd: flag,
-    permitHours: hours,
-    confirmed: flag,
-    position: optional(oneOf(POSITION_SOURCES)),
-    heights: optional(oneOf(HEIGHT_SOURCES)),
-    cuisines: texts,
-    fastFood: flag,
     areaM2: optional([isPositive, 'a number above 0']),
-    waterside: flag,
+    ...traitRules(),
   };
 }
 

@@ -1,142 +1,140 @@
-import { MINUTES_PER_DAY } from '@sunny/sun';
 import { isDayOfYear, isWeeklyHours } from '../hours';
-import { CATEGORIES, HEIGHT_SOURCES, MINUTES_PER_WEEK, POSITION_SOURCES } from '../model';
+import { MAX_TEXT_LENGTH } from '../limits';
+import { CATEGORIES, HEIGHT_SOURCES, POSITION_SOURCES } from '../model';
 import type { Season, Terrace, WeeklyHours } from '../model';
 import { damaged } from './DatasetError';
 import { FIELD_END, packList, readDigits, toDigits, unpackList } from './encoding';
-import { withoutUndefined, type Municipalities } from './head';
+import { isRecord, type Municipalities } from './head';
+import { packHours, packSeason, unpackHours, unpackSeason } from './packedHours';
+import { listOf, oneOf, optional, text, type Choice, type Rule } from './rules';
 
-/** The fields that many terraces have in common, and that filters read. */
-export type Traits = Pick<
-  Terrace,
-  | 'municipality'
-  | 'category'
-  | 'confirmed'
-  | 'position'
-  | 'heights'
-  | 'hours'
-  | 'seasons'
-  | 'openEnd'
-  | 'permitHours'
-  | 'cuisines'
-  | 'fastFood'
-  | 'waterside'
->;
+// Traits are the fields that many terraces have in common, and that filters read. A line of traits
+// is a run of digits followed by fields of text. Both are in the order of the table below.
 
-const FLAGS = [undefined, true, false];
-const POSITIONS = [undefined, ...POSITION_SOURCES];
-const HEIGHTS = [undefined, ...HEIGHT_SOURCES];
-/** After a digit for each of four choices. Format 2 has three more choices after it. */
-const MUNICIPALITY_AT = 4;
-const MUNICIPALITY_WIDTH = 2;
-const MORE_CHOICES_AT = MUNICIPALITY_AT + MUNICIPALITY_WIDTH;
-
-// A mark opens a list of hours, so that "never open" differs from "unknown".
-
-/** Format 1's list: each span's two minutes of the week. */
-const BY_SPAN = '+';
-const MINUTE_WIDTH = 3;
-/** A number for each time of day and length, with a bit for each weekday that has it. */
-const BY_TIME = '*';
-const TIME_WIDTH = 5;
-const WEEKDAY_SETS = 2 ** 7;
-
-function packHours(hours: WeeklyHours | undefined): string {
-  if (!hours) return '';
-  const weekdays = new Map<number, number>();
-  for (const [from, to] of hours) {
-    const time = (to - from) * MINUTES_PER_DAY + (from % MINUTES_PER_DAY);
-    weekdays.set(time, (weekdays.get(time) ?? 0) | (1 << Math.floor(from / MINUTES_PER_DAY)));
-  }
-  const digits = [...weekdays].map(([time, bits]) =>
-    toDigits(time * WEEKDAY_SETS + bits, TIME_WIDTH),
-  );
-  return BY_TIME + digits.join('');
+interface Trait<Value> {
+  readonly rule: Rule;
+  /** How many of the digits it takes, or one field, or all fields up to an empty one. */
+  readonly takes: number | 'field' | 'fields';
+  readonly pack: (value: Value, municipalities: readonly string[]) => string;
+  /** The text is empty where the file is older than the trait. */
+  readonly unpack: (packed: string, municipalities: Municipalities) => Value;
 }
 
-function readBySpan(field: string): WeeklyHours {
-  const hours: [number, number][] = [];
-  for (let at = BY_SPAN.length; at < field.length; at += 2 * MINUTE_WIDTH) {
-    const from = readDigits(field, at, MINUTE_WIDTH);
-    hours.push([from, readDigits(field, at + MINUTE_WIDTH, MINUTE_WIDTH)]);
-  }
-  return hours;
-}
+/** A value is stored as its place in the list, so a list may only grow at its end. */
+const choice = <const Value extends Choice>(values: readonly Value[]): Trait<Value> => ({
+  rule: oneOf(values),
+  takes: 1,
+  pack: (value) => toDigits(values.indexOf(value), 1),
+  unpack(packed) {
+    const index = packed === '' ? values.indexOf(undefined as Value) : readDigits(packed, 0, 1);
+    if (!(index in values)) throw damaged("a terrace's kind is unknown");
+    return values[index] as Value;
+  },
+});
 
-function readByTime(field: string): WeeklyHours {
-  const hours: [number, number][] = [];
-  for (let at = BY_TIME.length; at < field.length; at += TIME_WIDTH) {
-    const number = readDigits(field, at, TIME_WIDTH);
-    const time = Math.floor(number / WEEKDAY_SETS);
-    const length = Math.floor(time / MINUTES_PER_DAY);
-    let bits = number % WEEKDAY_SETS;
-    for (let from = time % MINUTES_PER_DAY; from < MINUTES_PER_WEEK; from += MINUTES_PER_DAY) {
-      if (bits & 1) hours.push([from, from + length]);
-      bits >>= 1;
-    }
-  }
-  return hours.sort((a, b) => a[0] - b[0]);
-}
+const flag = choice([undefined, true, false]);
 
-function unpackHours(field: string): WeeklyHours | undefined {
-  if (field === '') return undefined;
-  const hours =
-    field[0] === BY_TIME ? readByTime(field) : field[0] === BY_SPAN && readBySpan(field);
-  if (!isWeeklyHours(hours)) throw damaged('hours are unreadable');
-  return hours;
-}
+const MUNICIPALITY_DIGITS = 2;
+const municipality: Trait<string> = {
+  rule: text(0, MAX_TEXT_LENGTH),
+  takes: MUNICIPALITY_DIGITS,
+  pack: (name, names) => toDigits(names.indexOf(name), MUNICIPALITY_DIGITS),
+  unpack: (packed, all) => all.at(readDigits(packed, 0, MUNICIPALITY_DIGITS)).name,
+};
 
-const packSeason = ({ from, to, hours }: Season) => `${from}/${to}/${packHours(hours)}`;
+const hours: Trait<WeeklyHours | undefined> = {
+  rule: optional([isWeeklyHours, 'a sorted list of [from, to] in minutes of the week']),
+  takes: 'field',
+  pack: packHours,
+  unpack: unpackHours,
+};
 
-function unpackSeason(field: string): Season {
-  const [, from, to, hours = ''] = /^(.+?)\/(.+?)\/(.*)$/.exec(field) ?? [];
-  if (!isDayOfYear(from) || !isDayOfYear(to)) throw damaged('a season is unreadable');
-  return withoutUndefined({ from, to, hours: unpackHours(hours) });
-}
+const texts: Trait<readonly string[] | undefined> = {
+  rule: optional(listOf(text(1, MAX_TEXT_LENGTH))),
+  takes: 'field',
+  pack: (list = []) => packList(list),
+  unpack: (packed) => (packed ? unpackList(packed) : undefined),
+};
+
+const isSeason = (value: unknown) =>
+  isRecord(value) &&
+  isDayOfYear(value.from) &&
+  isDayOfYear(value.to) &&
+  isWeeklyHours(value.hours ?? []);
+
+const seasons: Trait<readonly Season[] | undefined> = {
+  rule: optional(listOf([isSeason, 'with "from" and "to" as MM-DD or easter+N, and "hours"'])),
+  takes: 'fields',
+  pack: (list = []) => list.map((season) => packSeason(season) + FIELD_END).join(''),
+  unpack: (packed) => (packed ? packed.split(FIELD_END).map(unpackSeason) : undefined),
+};
+
+/**
+ * A new trait is an optional field of `Terrace`, and a row at the end of this table. Stored files
+ * depend on the order, so a row is never moved or removed.
+ */
+const TRAITS = {
+  category: choice(CATEGORIES),
+  confirmed: flag,
+  position: choice([undefined, ...POSITION_SOURCES]),
+  heights: choice([undefined, ...HEIGHT_SOURCES]),
+  municipality,
+  hours,
+  permitHours: hours,
+  // Format 1 ends here.
+  cuisines: texts,
+  seasons,
+  fastFood: flag,
+  waterside: flag,
+  openEnd: flag,
+} satisfies { [Name in keyof Terrace]?: Trait<Terrace[Name]> };
+
+export type Traits = Pick<Terrace, keyof typeof TRAITS>;
+
+const ROWS = Object.entries(TRAITS) as [keyof Traits, Trait<unknown>][];
+
+export const traitRules = () =>
+  Object.fromEntries(ROWS.map(([name, { rule }]) => [name, rule])) as Record<keyof Traits, Rule>;
+
+/** Empty fields at the end of a line are left out, but for the first three. */
+const SPARE_FIELDS = /^((?:[^!]*!){3}.*?)!+$/;
 
 export function packTraits(traits: Traits, municipalities: readonly string[]): string {
-  const digit = <Choice>(choices: readonly Choice[], choice: Choice) =>
-    toDigits(choices.indexOf(choice), 1);
-  const digits =
-    digit(CATEGORIES, traits.category) +
-    digit(FLAGS, traits.confirmed) +
-    digit(POSITIONS, traits.position) +
-    digit(HEIGHTS, traits.heights) +
-    toDigits(municipalities.indexOf(traits.municipality), MUNICIPALITY_WIDTH) +
-    digit(FLAGS, traits.fastFood) +
-    digit(FLAGS, traits.waterside) +
-    digit(FLAGS, traits.openEnd);
-  const { hours, permitHours, cuisines = [], seasons = [] } = traits;
-  const fields = [digits, packHours(hours), packHours(permitHours), packList(cuisines)];
-  return [...fields, ...seasons.map(packSeason)].join(FIELD_END);
-}
-
-function choose<Choice>(choices: readonly Choice[], digits: string, at: number): Choice {
-  const index = readDigits(digits, at, 1);
-  if (index >= choices.length) throw damaged("a terrace's kind is unknown");
-  return choices[index] as Choice;
-}
-
-export function readMunicipalityNumber(line: string): number {
-  return readDigits(line, MUNICIPALITY_AT, MUNICIPALITY_WIDTH);
+  let [digits, fields] = ['', ''];
+  for (const [name, { takes, pack }] of ROWS) {
+    if (typeof takes === 'number') digits += pack(traits[name], municipalities);
+    else fields += FIELD_END + pack(traits[name], municipalities);
+  }
+  return (digits + fields).replace(SPARE_FIELDS, '$1');
 }
 
 export function unpackTraits(line: string, municipalities: Municipalities): Traits {
-  const [digits = '', hours, permitHours, cuisines, ...seasons] = line.split(FIELD_END);
-  if (hours === undefined || permitHours === undefined) throw damaged('a terrace has no kind');
-  const hasMore = digits.length > MORE_CHOICES_AT;
-  return withoutUndefined({
-    category: choose(CATEGORIES, digits, 0),
-    confirmed: choose(FLAGS, digits, 1),
-    position: choose(POSITIONS, digits, 2),
-    heights: choose(HEIGHTS, digits, 3),
-    municipality: municipalities.at(readMunicipalityNumber(digits)).name,
-    hours: unpackHours(hours),
-    seasons: seasons.length > 0 ? seasons.map(unpackSeason) : undefined,
-    permitHours: unpackHours(permitHours),
-    cuisines: cuisines ? unpackList(cuisines) : undefined,
-    fastFood: hasMore ? choose(FLAGS, digits, MORE_CHOICES_AT) : undefined,
-    waterside: hasMore ? choose(FLAGS, digits, MORE_CHOICES_AT + 1) : undefined,
-    openEnd: hasMore ? choose(FLAGS, digits, MORE_CHOICES_AT + 2) : undefined,
-  });
+  const fields = line.split(FIELD_END);
+  if (fields.length < 3) throw damaged('a terrace has no kind');
+  const traits: Partial<Record<keyof Traits, unknown>> = {};
+  let [digitAt, fieldAt] = [0, 1];
+  for (const [name, { takes, unpack }] of ROWS) {
+    let packed: string;
+    if (takes === 'field') {
+      packed = fields[fieldAt++] ?? '';
+    } else if (takes === 'fields') {
+      const start = fieldAt;
+      while (fields[fieldAt]) fieldAt++;
+      packed = fields.slice(start, fieldAt++).join(FIELD_END);
+    } else {
+      packed = fields[0]!.slice(digitAt, (digitAt += takes));
+    }
+    const value = unpack(packed, municipalities);
+    if (value !== undefined) traits[name] = value;
+  }
+  return traits as Traits;
+}
+
+const MUNICIPALITY_AT = ROWS.slice(0, Object.keys(TRAITS).indexOf('municipality')).reduce(
+  (sum, [, { takes }]) => sum + (typeof takes === 'number' ? takes : 0),
+  0,
+);
+
+export function readMunicipalityNumber(line: string): number {
+  return readDigits(line, MUNICIPALITY_AT, MUNICIPALITY_DIGITS);
 }
