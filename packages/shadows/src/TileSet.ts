@@ -1,7 +1,7 @@
 import type { LatLon } from '@sunny/sun';
 import type { Bbox } from '@sunny/terraces';
 import QuickLRU from 'quick-lru';
-import { castSeat, type Cast } from './castSeat';
+import { castSeats, type Cast, type Seating } from './castSeat';
 import {
   DETAIL_REACH_M,
   DETAIL_ZOOM,
@@ -11,7 +11,9 @@ import {
   tilesAround,
   type TileId,
 } from './grid';
+import { OpenGround } from './OpenGround';
 import { readTile, type Tile } from './readTile';
+import type { Polygon } from './shade/polygons';
 import { checksumOf, TileError, tilePath, type TileIndex } from './tileIndex';
 import { Town } from './Town';
 
@@ -25,6 +27,14 @@ export interface TileFile {
   readonly checksum: string;
   /** Throws a TileError for any bytes but this tile's. */
   readonly decode: (bytes: Uint8Array) => Tile;
+}
+
+type Runner = (steps: Generator<void, Cast>) => Cast | Promise<Cast>;
+
+function runAtOnce(steps: Generator<void, Cast>): Cast {
+  let step = steps.next();
+  while (!step.done) step = steps.next();
+  return step.value;
 }
 
 /** One version of the shadow tiles. `load` gets a file's bytes from wherever they are, and decodes them. */
@@ -54,10 +64,18 @@ export class TileSet {
     return town;
   }
 
-  /** The horizon of someone seated at a place, or why nobody can sit there. */
-  async cast(place: LatLon): Promise<Cast> {
-    const { lat, lon } = place;
-    return castSeat(await this.townAround([lon, lat, lon, lat]), place);
+  /** The horizons of seats, or why nobody can sit there. `run` may pause between the steps. */
+  async cast(seating: Seating, run: Runner = runAtOnce): Promise<Cast> {
+    return run(castSeats(await this.townAt(seating), seating));
+  }
+
+  /** The part of a circle where people can sit. */
+  async openPartOf(circle: Required<Seating>): Promise<Polygon[]> {
+    return new OpenGround(await this.townAt(circle), circle, circle.radiusM).polygons();
+  }
+
+  private townAt({ lat, lon }: LatLon): Promise<Town> {
+    return this.townAround([lon, lat, lon, lat]);
   }
 
   private tile(id: TileId): Promise<Tile> {

@@ -64,14 +64,22 @@ export class Town {
     return this.tiles.flatMap((tile) => tile.ground());
   }
 
-  /** Ground level above NAP, from the scan or else the nearest buildings; NaN if unknown. */
-  groundAt(place: LatLon): number {
-    const view = new Viewpoint(place);
+  /** Ground level above NAP, where it was scanned. */
+  scannedGroundAt({ lat, lon }: LatLon): number | undefined {
+    const [x, y] = [xOfLon(lon), yOfLat(lat)];
     for (const tile of this.tiles) {
-      const levelM = tile.groundAt(view.x, view.y);
+      const levelM = tile.groundAt(x, y);
       if (levelM !== undefined) return levelM;
     }
+    return undefined;
+  }
 
+  /** Ground level above NAP, from the scan or else the nearest buildings; NaN if unknown. */
+  groundAt(place: LatLon): number {
+    const scannedM = this.scannedGroundAt(place);
+    if (scannedM !== undefined) return scannedM;
+
+    const view = new Viewpoint(place);
     return groundFromNeighbours((reachM) =>
       this.blocks
         .filter((block) => block.roofM !== -Infinity && view.isNear(block, reachM))

@@ -1,50 +1,59 @@
 import {
   EYE_M,
+  fitHorizons,
   horizonsOfSeat,
   RayFan,
   SEAT_RAYS,
+  SeatSkylines,
+  seatsInCircle,
   Silhouette,
   type Horizons,
 } from '@sunny/skyline/seat';
 import type { LatLon } from '@sunny/sun';
 import FlatQueue from 'flatqueue';
 import type { Box } from './grid';
-import type { Shape, Block } from './readTile';
+import { OpenGround, riseAboveEyes, type Refusal } from './OpenGround';
+import type { Block } from './readTile';
 import { Viewpoint, type Town } from './Town';
 
-/** Why a place has no horizon. `outside` is where the buildings are not known. */
-export type Refusal = 'indoors' | 'water' | 'outside';
-
-/** A seat's horizons, with the version of the tiles that they were cast from. */
-export type Seat = Horizons & { readonly version: string };
+/** The horizons of a seat or a circle of seats, with the version of the tiles that they were cast from. */
+export type Seat = Horizons & { readonly version: string; readonly areaM2?: number };
 
 export type Cast = Seat | { readonly refused: Refusal };
 
-/** The buildings must be known this far to each side. */
-const KNOWN_MARGIN_M = 25;
-/** Decks and jetties reach this far past a mapped bank. */
-const BANK_M = 2;
-/** Half the width of a broad bridge. */
-const BRIDGE_M = 7;
-const CROSS: readonly (readonly [x: number, y: number])[] = [
-  [0, 0],
-  [1, 0],
-  [0, 1],
-  [-1, 0],
-  [0, -1],
-];
+/** One seat, or with a radius the seats on the open ground around it. */
+export type Seating = LatLon & { readonly radiusM?: number };
+
+/** Casts with the builder's own seats, silhouette and fit. It yields after each seat of a circle. */
+export function* castSeats(town: Town, seating: Seating): Generator<void, Cast> {
+  const { lat, radiusM = 0 } = seating;
+  const { version } = town;
+  const ground = new OpenGround(town, seating, radiusM);
+  if (ground.refusal) return { refused: ground.refusal };
+  if (radiusM === 0) {
+    return { ...horizonsOfSeat(silhouetteAt(town, seating, ground.levelM), lat), version };
+  }
+
+  const { frame } = ground;
+  const { seats, areaM2 } = seatsInCircle(seating, radiusM, (place) =>
+    ground.isOpen(frame.xOf(place.lon), frame.yOf(place.lat)),
+  );
+  const skylines = new SeatSkylines(SEAT_RAYS, seats.length);
+  for (const seat of seats) {
+    yield;
+    skylines.add(silhouetteAt(town, seat, town.scannedGroundAt(seat) ?? ground.levelM));
+  }
+  yield;
+  const horizons = fitHorizons(skylines.percentiles(), lat);
+  return { ...horizons, version, areaM2: Math.max(1, Math.round(areaM2)) };
+}
 
 let fan: RayFan | undefined;
 
-/** Casts with the builder's own silhouette and fit. Only blocks that can show are decoded. */
-export function castSeat(town: Town, place: LatLon): Cast {
+/** Only blocks that can show are decoded. */
+function silhouetteAt(town: Town, place: LatLon, groundM: number): Silhouette {
   const view = new Viewpoint(place);
-  if (!covers(town.known, view, KNOWN_MARGIN_M)) return { refused: 'outside' };
-
-  const groundM = town.groundAt(place);
-  const riseOf = (heightM: number, roofM: number) =>
-    (Number.isFinite(roofM - groundM) ? roofM - groundM : heightM) - EYE_M;
-
+  const riseOf = (heightM: number, roofM: number) => riseAboveEyes(heightM, roofM, groundM);
   const silhouette = new Silhouette((fan ??= new RayFan(SEAT_RAYS)));
   const { x, y, metresPerX, metresPerY } = view;
   const maxSlopeOf = (box: Box, riseM: number) =>
@@ -68,34 +77,10 @@ export function castSeat(town: Town, place: LatLon): Cast {
       const maxSlope = maxSlopeOf(prism, riseM);
       if (maxSlope === 0) continue;
       const outline = view.outlineOf(prism.rings);
-      if (maxSlope === Infinity && outline.contains(0, 0)) {
-        // A slice can hang a little over its wall.
-        if (prism.isSlice) continue;
-        return { refused: 'indoors' };
-      }
+      // A slice can hang a little over its wall, and so over the seat.
+      if (maxSlope === Infinity && outline.contains(0, 0)) continue;
       silhouette.draw(outline, riseM, prism.isEstimated);
     }
   }
-  if (isInWater(town, view)) return { refused: 'water' };
-  return { ...horizonsOfSeat(silhouette, place.lat), version: town.version };
-}
-
-/** Boats, decks and bridges hold terraces too. */
-function isInWater(town: Town, view: Viewpoint): boolean {
-  return (
-    covers(town.water, view, BANK_M) &&
-    !town.seating.some((shape) => view.isNear(shape, BANK_M) && view.distanceTo(shape) <= BANK_M) &&
-    view.outlineOf(town.bridges, 'lines').distanceTo(0, 0) > BRIDGE_M
-  );
-}
-
-/** Whether the shapes together hold the viewpoint, and the points `marginM` to each side of it. */
-function covers(shapes: readonly Shape[], view: Viewpoint, marginM: number): boolean {
-  let uncovered = CROSS;
-  return shapes.some((shape) => {
-    if (!view.isNear(shape, marginM)) return false;
-    const outline = view.outlineOf(shape.rings);
-    uncovered = uncovered.filter(([x, y]) => !outline.contains(x * marginM, y * marginM));
-    return uncovered.length === 0;
-  });
+  return silhouette;
 }

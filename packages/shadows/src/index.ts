@@ -1,5 +1,6 @@
-export { castSeat, type Cast, type Refusal, type Seat } from './castSeat';
+export type { Cast, Seat, Seating } from './castSeat';
 export type { Box } from './grid';
+export type { Refusal } from './OpenGround';
 export type { Shape, Block, Path, Prism, Tile } from './readTile';
 export { TownMesh, type Mesh } from './shade/mesh';
 export { polygonOf, shadePolygons, type Polygon, type ShadePolygons } from './shade/polygons';

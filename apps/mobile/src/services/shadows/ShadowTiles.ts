@@ -6,11 +6,13 @@ import {
   TileSet,
   type Cast,
   type DatasetStamp,
+  type Polygon,
+  type Seating,
   type Town,
 } from '@sunny/shadows';
-import type { LatLon } from '@sunny/sun';
 import type { Bbox } from '@sunny/terraces';
 import { getBytes } from '../api/getJson';
+import { inSlices } from '../inSlices';
 import { listCached, readCached, removeCached, writeCached } from './cacheFiles';
 
 export const MAX_CACHE_BYTES = 50_000_000;
@@ -38,8 +40,13 @@ export class ShadowTiles {
     return this.ask((tiles) => tiles.townAround(bbox));
   }
 
-  cast(place: LatLon): Promise<Cast | Failed> {
-    return this.ask((tiles) => tiles.cast(place));
+  /** A cast that `signal` stops counts as failed. */
+  cast(seating: Seating, signal?: AbortSignal): Promise<Cast | Failed> {
+    return this.ask((tiles) => tiles.cast(seating, (steps) => inSlices(steps, signal)));
+  }
+
+  openPartOf(circle: Required<Seating>): Promise<Polygon[] | Failed> {
+    return this.ask((tiles) => tiles.openPartOf(circle));
   }
 
   version(): Promise<string | Failed> {
