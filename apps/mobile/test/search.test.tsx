@@ -89,10 +89,68 @@ describe('the Search key', () => {
   test('opens the best terrace when the geocoder has nothing better', async () => {
     fakeNetwork.geocoder = () => ({ body: address });
     await renderApp({ terraces });
-    await typeAndSubmit('Café Hoppe');
+    await typeAndSubmit('Hopp');
     await pass(50);
     await settle();
     expect(screen.getByRole('heading', { name: 'Hoppe' })).toBeVisible();
+  });
+
+  test('opens a terrace at once when its name is typed with a kind', async () => {
+    fakeNetwork.geocoder = () => ({ body: address, delayMs: 4000 });
+    await renderApp({ terraces: [terrace('De Jaren', 10)] });
+    await typeAndSubmit('Café de Jaren');
+    expect(screen.getByRole('heading', { name: 'De Jaren' })).toBeVisible();
+  });
+
+  test.each([
+    [
+      'Amsterdam Centraal',
+      'Café Centraal Bar',
+      { lat: 52.379, lon: 4.9, type: 'house', osm_key: 'railway', countrycode: 'NL' },
+    ],
+    [
+      'Antwerpen',
+      'Brasserie van Antwerpen',
+      { lat: 51.22, lon: 4.4, type: 'city', osm_key: 'place', countrycode: 'BE' },
+    ],
+  ])('goes to the geocoder’s %s, and not to %s', async (name, cafe, place) => {
+    fakeNetwork.geocoder = () => ({ body: photonReply([{ ...place, name }]) });
+    await renderApp({ terraces: [terrace(cafe, 10), terrace('Far', 5000)] });
+    await typeAndSubmit(name);
+    await pass(50);
+    await settle();
+    expect(mapCentre()).toEqual(centredOn(place));
+  });
+
+  test('prefers a café of ours to a shop of that name', async () => {
+    const shop = { lat: 52.379, lon: 4.9, name: 'Smalle', osm_key: 'shop', countrycode: 'NL' };
+    fakeNetwork.geocoder = () => ({ body: photonReply([shop]) });
+    await renderApp({ terraces: [terrace('Café Smalle', 10), terrace('Far', 5000)] });
+    await typeAndSubmit('Smalle');
+    await pass(50);
+    await settle();
+    expect(screen.getByRole('heading', { name: 'Café Smalle' })).toBeVisible();
+  });
+
+  test('shows a doubtful result, and does not open it', async () => {
+    fakeNetwork.isOffline = true;
+    await renderApp({ terraces: [terrace('Nude Burger Club', 10)] });
+    await typeAndSubmit('Neude');
+    await pass(50);
+    await settle();
+    expect(textsIn(results())).toContain('Nude Burger Club');
+  });
+
+  test('closes the open terrace when it goes to a town', async () => {
+    fakeNetwork.geocoder = () => ({ body: town });
+    await renderApp({ terraces });
+    await typeAndSubmit('Hoppe');
+    expect(screen.getByRole('heading', { name: 'Hoppe' })).toBeVisible();
+    await typeAndSubmit('veere');
+    await pass(50);
+    await settle();
+    expect(screen.queryByRole('heading', { name: 'Hoppe' })).toBeNull();
+    expect(mapCentre()).toEqual(centredOn(VEERE));
   });
 
   test('asks again after a failure', async () => {

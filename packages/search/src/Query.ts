@@ -16,9 +16,9 @@ export const FIT = {
   /** They start with the words, in any order. */
   words: 4,
   address: 6,
-  wholeWithSlip: 8,
+  wholeWithTypo: 8,
   inside: 12,
-  withSlip: 24,
+  withTypo: 24,
   none: Infinity,
 };
 
@@ -30,10 +30,12 @@ export const WORD_ENDS = [' ', '|', '~'];
 const LEGAL_FORM = / (b ?v|v ?o ?f|exploitatie|holding|beheer)(?= |$)/g;
 /** A shorter word is found only at the start of another. */
 export const MIN_INSIDE_LENGTH = 3;
-/** A shorter word with a slip could be anything. */
-const MIN_SLIP_LENGTH = 4;
+/** A shorter word with a typo could be anything. */
+const MIN_TYPO_LENGTH = 4;
+/** A shorter word is one typo from many others, and from parts of more: "neude" from "Nederland". */
+export const MIN_DISTINCT_LENGTH = 6;
 /** Half of a word can be in thousands of names. The nearest of those fit in a frame. */
-const MAX_JUDGED_WITH_SLIP = 1200;
+const MAX_JUDGED_WITH_TYPO = 1200;
 
 /** Of plain spellings in lower case, each opened by a space. */
 const withArticle = (names: string) => names.replace(/ t(?= )/g, ' het');
@@ -52,13 +54,15 @@ const swapped = (word: string, at: number) =>
   word.slice(0, at) + word.charAt(at + 1) + word.charAt(at) + word.slice(at + 2);
 
 /** What `word` may have been meant as: a letter more, less or different, or two swapped. */
-function slipPattern(word: string): string {
+function typoPattern(word: string): string {
   const variants = [...word].flatMap((letter, at) => {
     const [before, after] = [word.slice(0, at), word.slice(at + 1)];
     return [`${before}[a-z]?${after}`, `${before}[a-z]${letter}${after}`, swapped(word, at)];
   });
   return [...variants, `${word}[a-z]`].join('|');
 }
+
+const withAnySpaces = (pattern: string) => pattern.replace(/\[a-z]\??|[a-z]/g, ' ?$&');
 
 /** Tells whether a word names the town or municipality of what is being judged. */
 export type TownTest = (word: string) => boolean;
@@ -82,6 +86,8 @@ export class Query {
   readonly phrase: string;
   /** The words that must be found. */
   readonly words: readonly string[];
+  /** A last word that may be on its way to a kind, as in "hoppe ca". A name may lack it. */
+  readonly begunKind: string | undefined;
   readonly letterCount: number;
   readonly hasKind: boolean;
 
@@ -90,13 +96,22 @@ export class Query {
     this.phrase = withArticle(typed.replace(LEGAL_FORM, '') || typed);
     const all = wordsIn(this.phrase);
     const words = [...new Set(coreOf(all))];
-    // The last word may be on its way to becoming a kind.
     const last = words.at(-1)!;
     const isBegun = words.length > 1 && last === all.at(-1) && last.length > 1;
-    if (isBegun && [...KIND_WORDS].some((kind) => kind.startsWith(last))) words.pop();
+    const mayBeKind = isBegun && [...KIND_WORDS].some((kind) => kind.startsWith(last));
+    this.begunKind = mayBeKind ? words.pop() : undefined;
     this.words = words;
     this.letterCount = words.join('').length;
     this.hasKind = all.some((word) => KIND_WORDS.has(word));
+  }
+
+  /** Whether this name was typed, but for its articles. */
+  spells(name: string): boolean {
+    const withoutArticles = (phrase: string) =>
+      wordsIn(phrase)
+        .filter((word) => !SMALL_WORDS.has(word))
+        .join(' ');
+    return withoutArticles(withArticle(` ${searchKey(name)}`)) === withoutArticles(this.phrase);
   }
 }
 
@@ -125,7 +140,7 @@ function fitOfStarts(names: string, own: string, phrase: string): number {
  * that, so that a town does not list all of its terraces. `ownWords` are those that name no town.
  */
 export function exactMatcher(query: Query, ownWords: readonly string[]): Matcher {
-  const { words, phrase, letterCount } = query;
+  const { words, begunKind, phrase, letterCount } = query;
   const starts = words.map((word) => ` ${word}`);
   const long = words.filter((word) => word.length >= MIN_INSIDE_LENGTH);
   const leads =
@@ -152,17 +167,20 @@ export function exactMatcher(query: Query, ownWords: readonly string[]): Matcher
         else if (isLong && (names.includes(word) || address.includes(word))) fit = FIT.inside;
         else return FIT.none;
       }
-      return fit || (own === '' ? FIT.none : fitOfStarts(names, own, phrase));
+      if (fit > 0 || own === '') return fit || FIT.none;
+      if (begunKind === undefined) return fitOfStarts(names, own, phrase);
+      if (names.includes(` ${begunKind}`)) return fitOfStarts(names, `${own} ${begunKind}`, phrase);
+      return fitOfStarts(names, own, phrase) <= FIT.whole ? FIT.words : FIT.inside;
     },
   };
 }
 
-/** Texts of which a slip spares at least one: two of the words, or the halves of the longest. */
+/** Texts of which a typo spares at least one: two of the words, or the halves of the longest. */
 function piecesOf(words: readonly string[]): string[] {
   const [longest = '', second = ''] = longestFirst(words);
   const middle = longest.length >> 1;
   if (second.length >= Math.max(MIN_INSIDE_LENGTH, middle)) return [longest, second];
-  if (longest.length < MIN_SLIP_LENGTH) return second ? [` ${longest}`, ` ${second}`] : [];
+  if (longest.length < MIN_TYPO_LENGTH) return second ? [` ${longest}`, ` ${second}`] : [];
   const [head, tail] = [longest.slice(0, middle), longest.slice(middle)];
   // Two letters are everywhere, but less often at the edge of a word.
   return [
@@ -172,40 +190,67 @@ function piecesOf(words: readonly string[]): string[] {
   ];
 }
 
-/** One word may have a slip, and spaces do not count. */
-export function slipMatcher(query: Query, ownWords: readonly string[]): Matcher {
-  const { words, phrase, letterCount } = query;
+/** One word may have a typo, and spaces do not count. */
+export function typoMatcher(query: Query, ownWords: readonly string[]): Matcher {
+  const { words, begunKind, phrase, letterCount } = query;
   // Numbers differ on purpose, and other scripts are spelled in marks.
-  const patterns = words.map((word) => (/^[a-z]+$/.test(word) ? slipPattern(word) : '(?!)'));
-  const slips = patterns.map((pattern) => new RegExp(pattern));
+  const patterns = words.map((word) => (/^[a-z]+$/.test(word) ? typoPattern(word) : '(?!)'));
+  const anywhere = patterns.map((pattern) => new RegExp(pattern));
+  const asWord = patterns.map((pattern) => new RegExp(` (?:${withAnySpaces(pattern)})(?![a-z])`));
+  // Two letters are inside many words, as "ij" is in "brouwerij". There they count only beside the
+  // word that was typed next to them, so that a stray space is forgiven.
+  const joined = words.map((word, at) =>
+    [words[at - 1], words[at + 1]].flatMap((other, side) =>
+      other === undefined ? [] : side === 0 ? other + word : word + other,
+    ),
+  );
+  const holds = (at: number, names: string, letters: string) =>
+    words[at]!.length >= MIN_INSIDE_LENGTH
+      ? letters.includes(words[at]!)
+      : names.includes(` ${words[at]!}`) || joined[at]!.some((both) => letters.includes(both));
+  const holdsWithTypo = (at: number, names: string, letters: string) =>
+    words[at]!.length >= MIN_DISTINCT_LENGTH
+      ? anywhere[at]!.test(letters)
+      : asWord[at]!.test(names);
   // "Resturant Hesp" is Hesp.
   const mayBeOptional = patterns.map(
     (pattern) => words.length > 1 && new RegExp(` (?:${pattern}) `).test(OPTIONAL_WORDS),
   );
   const typedLength = squeezed(phrase).length;
-  const isWhole = (name: string) =>
-    Math.abs(squeezed(name).length - typedLength) <= 1 ||
-    Math.abs(coreOf(wordsIn(name)).join('').length - letterCount) <= 1;
+  const lacksBegunKind = (names: string) =>
+    begunKind !== undefined && !names.includes(` ${begunKind}`);
+  const isWhole = (name: string) => {
+    const coreLength = coreOf(wordsIn(name)).join('').length;
+    if (Math.abs(coreLength - letterCount) <= 1) return true;
+    if (lacksBegunKind(name)) return false;
+    return (
+      Math.abs(squeezed(name).length - typedLength) <= 1 ||
+      Math.abs(coreLength - letterCount - (begunKind?.length ?? 0)) <= 1
+    );
+  };
   return {
     needles: piecesOf(ownWords.length > 0 ? ownWords : words),
     readsAddress: false,
-    maxJudged: MAX_JUDGED_WITH_SLIP,
-    bestFit: FIT.wholeWithSlip,
-    worstPlaceFit: FIT.wholeWithSlip,
+    maxJudged: MAX_JUDGED_WITH_TYPO,
+    bestFit: FIT.wholeWithTypo,
+    worstPlaceFit: FIT.wholeWithTypo,
     fitOf(names, _address, isTown) {
       const letters = squeezed(names);
-      let slipped = -1;
+      let mistyped = -1;
       let hasOwn = false;
       for (let at = 0; at < words.length; at++) {
-        if (letters.includes(words[at]!)) hasOwn = true;
+        if (holds(at, names, letters)) hasOwn = true;
         else if (isTown(words[at]!)) continue;
-        else if (slipped >= 0) return FIT.none;
-        else slipped = at;
+        else if (mistyped >= 0) return FIT.none;
+        else mistyped = at;
       }
       const fits =
-        slipped < 0 ? hasOwn : (hasOwn && mayBeOptional[slipped]) || slips[slipped]!.test(letters);
+        mistyped < 0
+          ? hasOwn
+          : (hasOwn && mayBeOptional[mistyped]) || holdsWithTypo(mistyped, names, letters);
       if (!fits) return FIT.none;
-      return names.split('|').some(isWhole) ? FIT.wholeWithSlip : FIT.withSlip;
+      if (names.split('|').some(isWhole)) return FIT.wholeWithTypo;
+      return lacksBegunKind(names) ? FIT.none : FIT.withTypo;
     },
   };
 }

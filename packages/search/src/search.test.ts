@@ -45,7 +45,7 @@ test('the nearest of two namesakes comes first', () => {
 
 test('a municipality with no town of its name is centred where its terraces are densest', () => {
   const [hit] = searchDataset(DATASET, 'Utrecht', { limit: 1 });
-  expect(hit).toMatchObject({ kind: 'municipality', terraceCount: 3, isExact: true });
+  expect(hit).toMatchObject({ kind: 'municipality', terraceCount: 3, match: 'exact' });
   expect(distanceBetween(hit, UTRECHT)).toBeLessThan(20);
 });
 
@@ -89,15 +89,15 @@ describe('a name as people say it', () => {
     expect(first(text)).toBe(name);
   });
 
-  test('is found with any one slip', () => {
-    const slip = fc.tuple(
+  test('is found with any one typo', () => {
+    const typo = fc.tuple(
       fc.constantFrom('Bukowski', "Café 't Papeneiland", 'Black and Blue', "Brouwerij 't IJ"),
       fc.nat(),
       fc.constantFrom(...'aeknrsx'),
       fc.nat(3),
     );
     fc.assert(
-      fc.property(slip, ([name, nth, letter, kind]) => {
+      fc.property(typo, ([name, nth, letter, kind]) => {
         const at = nth % (name.length - 1);
         const [own, next] = name.slice(at);
         const middle = [next, letter + own + next, letter + next, next + own][kind];
@@ -105,6 +105,43 @@ describe('a name as people say it', () => {
       }),
       { seed: 2, numRuns: 1500 },
     );
+  });
+});
+
+describe('a name among nearer ones that are like it', () => {
+  const town = makeDataset([
+    ...['Brouwerij De Prael', 'Brouwerij Troost', 'De Jaren', 'Café Centraal Bar'].map((name) =>
+      makeTerrace({ name }),
+    ),
+    ...['Brasserie van Antwerpen', 'Nude Burger Club'].map((name) => makeTerrace({ name })),
+    makeTerrace({ name: "Brouwerij 't IJ", lon: 4.95 }),
+    makeTerrace({ name: 'La Casa', otherNames: ['Karas Nederland'] }),
+  ]);
+  const hitsOf = (text) => searchDataset(town, text, { limit: 6 });
+
+  test.each([
+    ['Brouwerij IJ', "Brouwerij 't IJ", 'exact'],
+    ['Brouwerji het IJ', "Brouwerij 't IJ", 'fair'],
+    ['Brouwerji IJ', "Brouwerij 't IJ", 'fair'],
+    ['Café de Jaren', 'De Jaren', 'exact'],
+    ['jaren amsterdam', 'De Jaren', 'exact'],
+    ['Amsterdam Centraal', 'Café Centraal Bar', 'fair'],
+    ['Antwerpen', 'Brasserie van Antwerpen', 'fair'],
+    ['Neude', 'Nude Burger Club', 'doubtful'],
+  ])('%j is %j, and the match is %s', (text, name, match) => {
+    expect(hitsOf(text)[0]).toMatchObject({ terrace: { name }, match });
+  });
+
+  test('a short word with a typo is not found inside a longer one', () => {
+    expect(hitsOf('Neude')).toHaveLength(1);
+  });
+
+  test.each([
+    ['karas', 'Karas Nederland'],
+    ['karas nedreland', 'Karas Nederland'],
+    ['casa', undefined],
+  ])('%j is found by the other name %j', (text, otherName) => {
+    expect(hitsOf(text)).toMatchObject([{ terrace: { name: 'La Casa' }, otherName }]);
   });
 });
 
@@ -154,7 +191,7 @@ describe('a place', () => {
   });
 
   test('leads to the town itself, and not to the terraces of its municipality', () => {
-    expect(hitsOf('terneuzen')).toMatchObject([{ kind: 'town', isExact: true, ...TERNEUZEN }]);
+    expect(hitsOf('terneuzen')).toMatchObject([{ kind: 'town', match: 'exact', ...TERNEUZEN }]);
   });
 
   test('with exactly that name comes before nearer ones that start with it', () => {

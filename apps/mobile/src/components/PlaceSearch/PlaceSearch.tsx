@@ -1,6 +1,10 @@
-import { useIsFocused } from '@react-navigation/native';
+import {
+  NavigationContainerRefContext,
+  StackActions,
+  useIsFocused,
+} from '@react-navigation/native';
 import { MAX_SEARCH_LENGTH } from '@sunny/terraces';
-import { Suspense, useEffect, useEffectEvent, useState, type ReactNode } from 'react';
+import { Suspense, use, useEffect, useEffectEvent, useState, type ReactNode } from 'react';
 import {
   BackHandler,
   Keyboard,
@@ -20,6 +24,7 @@ import { placeMarked } from '../../store/mapSlice';
 import { mapSentTo } from '../../store/viewSlice';
 import { radius, shadow, space } from '../../theme/tokens';
 import { typography } from '../../theme/typography';
+import type { StackRoutes } from '../../types/routes';
 import { IconButton } from '../controls/Button';
 import { Icon } from '../controls/Icon';
 import { Text } from '../controls/Text';
@@ -34,11 +39,20 @@ interface PlaceSearchProps {
 /** `closed` keeps the text, for when the field is tapped again. */
 type Stage = 'typing' | 'submitted' | 'closed';
 
+/** These pages are about a place of their own, so they close when the search leads elsewhere. */
+const PAGES_OF_A_PLACE: readonly string[] = [
+  'Terrace',
+  'Spot',
+  'Nearby',
+  'Shortlist',
+] satisfies (keyof StackRoutes)[];
+
 /** The search field, with its results below it. */
 export function PlaceSearch({ children, onSearching }: PlaceSearchProps) {
   const { search } = useStrings();
   const dispatch = useAppDispatch();
   const openTerrace = useOpenTerrace();
+  const navigation = use(NavigationContainerRefContext);
   const [{ text, stage }, setInput] = useState({ text: '', stage: 'typing' as Stage });
   const geocoder = usePlaceSearch(text);
   const isOpen = text.trim() !== '' && stage !== 'closed';
@@ -60,6 +74,9 @@ export function PlaceSearch({ children, onSearching }: PlaceSearchProps) {
 
   function choose({ label, center, zoom, terraceId }: SearchResult) {
     close('');
+    if (!terraceId && PAGES_OF_A_PLACE.includes(navigation?.getCurrentRoute()?.name ?? '')) {
+      navigation?.dispatch(StackActions.popToTop());
+    }
     dispatch(mapSentTo({ center, zoom }));
     dispatch(placeMarked(terraceId ? null : { ...center, name: label }));
     if (terraceId) openTerrace(terraceId);

@@ -1,4 +1,4 @@
-import { searchDataset, searchNames, type SearchHit } from '@sunny/search';
+import { searchDataset, searchNames, type Match, type SearchHit } from '@sunny/search';
 import type { LatLon } from '@sunny/sun';
 import { flatDistance, searchKey } from '@sunny/terraces';
 import { useEffect, useEffectEvent, useMemo, type ReactNode } from 'react';
@@ -26,8 +26,7 @@ export interface SearchResult {
   center: LatLon;
   zoom: number;
   terraceId?: string;
-  /** Its name is what was typed. */
-  isExact: boolean;
+  match: Match;
 }
 
 const OWN_RESULTS = 6;
@@ -42,13 +41,17 @@ const PLACE_ZOOM = {
 };
 
 function fromDataset(hit: SearchHit, strings: ReturnType<typeof useStrings>): SearchResult {
-  const { isExact } = hit;
+  const { match } = hit;
   if (hit.kind === 'terrace') {
     const { id, name, category, address, municipality, lat, lon } = hit.terrace;
     const isSpot = isSpotId(id);
     const detail = isSpot
       ? strings.terrace.ownSpot
-      : joinFacts(strings.categories[category], address, municipality);
+      : joinFacts(
+          hit.otherName ? strings.search.alsoCalled(hit.otherName) : strings.categories[category],
+          address,
+          municipality,
+        );
     const camera = { center: { lat, lon }, zoom: ZOOM.terrace };
     return {
       key: `terrace ${id}`,
@@ -57,7 +60,7 @@ function fromDataset(hit: SearchHit, strings: ReturnType<typeof useStrings>): Se
       detail,
       ...camera,
       terraceId: id,
-      isExact,
+      match,
     };
   }
   const { kind, name, municipality, terraceCount, lat, lon } = hit;
@@ -72,14 +75,14 @@ function fromDataset(hit: SearchHit, strings: ReturnType<typeof useStrings>): Se
     ),
     center: { lat, lon },
     zoom: PLACE_ZOOM[kind],
-    isExact,
+    match,
   };
 }
 
 function fromGeocoder(place: GeocodedPlace, text: string): SearchResult {
-  const { key, label, detail, lat, lon, isLocalArea } = place;
+  const { key, label, detail, lat, lon, isLandmark } = place;
   const names = [label, `${label} ${detail}`].map(searchKey);
-  const isExact = isLocalArea && names.includes(searchKey(text));
+  const match = isLandmark && names.includes(searchKey(text)) ? 'exact' : 'fair';
   return {
     key: `found ${key}`,
     icon: 'place',
@@ -87,9 +90,11 @@ function fromGeocoder(place: GeocodedPlace, text: string): SearchResult {
     detail,
     center: { lat, lon },
     zoom: ZOOM.street,
-    isExact,
+    match,
   };
 }
+
+const isExact = (result?: { match: Match }) => result?.match === 'exact';
 
 /** Ours come first, unless only the geocoder knows a place of exactly that name. */
 function merge(own: SearchResult[], geocoded: SearchResult[]): SearchResult[] {
@@ -100,7 +105,7 @@ function merge(own: SearchResult[], geocoded: SearchResult[]): SearchResult[] {
         flatDistance(ours.center, center) < SAME_PLACE_M,
     );
   const others = geocoded.filter((result) => !isOurs(result));
-  const exact = own[0]?.isExact ? undefined : others.find(({ isExact }) => isExact);
+  const exact = isExact(own[0]) ? undefined : others.find(isExact);
   return exact
     ? [exact, ...own, ...others.filter((other) => other !== exact)]
     : [...own, ...others];
@@ -109,7 +114,7 @@ function merge(own: SearchResult[], geocoded: SearchResult[]): SearchResult[] {
 interface Props {
   text: string;
   geocoder: GeocoderAnswer;
-  /** The Search key was pressed: the first result is chosen once no better one can come. */
+  /** The Search key was pressed: the first result is chosen once no better one can come, unless it is doubtful. */
   isSubmitted: boolean;
   onChoose: (result: SearchResult) => void;
 }
@@ -127,7 +132,7 @@ export function SearchResults({ text, geocoder, isSubmitted, onChoose }: Props) 
     const found = searchDataset(dataset, text, { limit: OWN_RESULTS, near });
     const kept = searchNames(spots, text);
     // The user's own spots lead, unless another result has exactly that name and they have not.
-    const leading = found[0]?.isExact && !kept[0]?.isExact ? found.splice(0, 1) : [];
+    const leading = isExact(found[0]) && !isExact(kept[0]) ? found.splice(0, 1) : [];
     return [...leading, ...kept, ...found]
       .slice(0, OWN_RESULTS)
       .map((hit) => fromDataset(hit, strings));
@@ -139,7 +144,7 @@ export function SearchResults({ text, geocoder, isSubmitted, onChoose }: Props) 
 
   const isSearching = geocoder.status === 'searching';
   const [first] = results;
-  const isSettled = isSubmitted && first !== undefined && (first.isExact || !isSearching);
+  const isSettled = isSubmitted && (isExact(first) || (first?.match === 'fair' && !isSearching));
   const chooseFirst = useEffectEvent(() => first && onChoose(first));
   useEffect(() => {
     if (isSettled) chooseFirst();

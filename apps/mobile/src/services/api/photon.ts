@@ -8,8 +8,8 @@ export interface GeocodedPlace extends LatLon {
   key: string;
   label: string;
   detail?: string;
-  /** A town, street or address in the covered area, and not a shop or the like. */
-  isLocalArea: boolean;
+  /** People name it to say where: a street, station or park in the covered area, or a town anywhere. */
+  isLandmark: boolean;
 }
 
 const TIMEOUT_MS = 5000;
@@ -35,7 +35,9 @@ export async function searchPlaces({
 }
 
 const MAX_PLACES = 5;
-const AREA_TYPES = ['street', 'locality', 'district', 'city'];
+/** OpenStreetMap's keys for what may share its name with a café by chance. */
+const BUSINESS_KEYS = ['shop', 'amenity', 'office', 'craft', 'club', 'healthcare'];
+const SMALL_PLACES = ['village', 'hamlet'];
 const MAX_LABEL_LENGTH = 300;
 
 // Photon leaves out every property that is empty, even the name.
@@ -49,6 +51,8 @@ const featureSchema = z.object({
   geometry: z.object({ coordinates: z.tuple([within(180), within(90)], z.number()) }),
   properties: z.object({
     type: text,
+    osm_key: text,
+    osm_value: text,
     name: text,
     street: text,
     housenumber: text,
@@ -73,9 +77,12 @@ function toPlace(feature: Feature, covered: Bbox): GeocodedPlace | undefined {
     .filter((part) => part !== undefined && part !== label)
     .join(', ');
   const [lon, lat] = geometry.coordinates;
-  const isArea = name === undefined || AREA_TYPES.includes(properties.type ?? '');
-  const isLocalArea = isArea && rank(feature, covered) === 0;
-  return { key: `${label}\n${detail}`, label, detail: detail || undefined, lat, lon, isLocalArea };
+  const { type, osm_key = '', osm_value = '' } = properties;
+  const isLandmark =
+    rank(feature, covered) === 0
+      ? name === undefined || !BUSINESS_KEYS.includes(osm_key)
+      : type === 'city' && !SMALL_PLACES.includes(osm_value);
+  return { key: `${label}\n${detail}`, label, detail: detail || undefined, lat, lon, isLandmark };
 }
 
 /** Lower is better. A box around the Netherlands also holds parts of Belgium and Germany. */
