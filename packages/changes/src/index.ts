@@ -1,4 +1,15 @@
 export {
+  correctDataset,
+  editFor,
+  terraceFieldsOf,
+  type AppliedCorrection,
+  type CorrectedDataset,
+  type Correction,
+  type CorrectionRequest,
+  type CorrectionsEdit,
+  type OwnSeat,
+} from './corrections';
+export {
   MAX_CHANGES,
   MAX_FILE_BYTES,
   readChangesFile,

@@ -56,7 +56,7 @@ export {
   type Filters,
   type KindFilters,
 } from './queries/filters';
-export { findAgain } from './queries/findAgain';
+export { findAgain, MAX_PIN_SHIFT_M, namesakesOf } from './queries/findAgain';
 export { listInView, type Sort } from './queries/listInView';
 export { findNearby, NEARBY_RADIUS_M, NearbyFinder } from './queries/nearby';
 export {

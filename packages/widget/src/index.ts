@@ -1,7 +1,12 @@
 export { MAX_ENTRIES } from './timeline';
 export { MAX_ROWS, watchEntries } from './entries';
 export { SHARED_STATE_KEY, WIDGET_NAME } from './types';
-export { formatSharedState, isAlreadyShared, parseSharedState } from './sharedState';
+export {
+  correctionsForWidget,
+  formatSharedState,
+  isAlreadyShared,
+  parseSharedState,
+} from './sharedState';
 export type { SharedState, WidgetSettings } from './sharedState';
 export { takeSnapshot } from './entries';
 export { timelineFromShared, type TimelineRequest } from './timeline';

@@ -1,5 +1,5 @@
-import { wallClock } from '@sunny/sun';
-import type { Terrace } from '@sunny/terraces';
+import { wallClock, type LatLon } from '@sunny/sun';
+import { boxAround, boxHolds, NEARBY_RADIUS_M, type Terrace } from '@sunny/terraces';
 import * as z from 'zod/mini';
 
 const SHARED_STATE_VERSION = 1;
@@ -27,8 +27,10 @@ const sharedStateSchema = z.object({
       at: z.iso.datetime({ offset: true }),
     }),
   ),
-  /** The terraces that the user has moved. The dataset checks them when it takes them in. */
+  /** The terraces that the user has moved or added. The dataset checks them when it takes them in. */
   corrected: z.optional(z.array(z.custom<Terrace>())),
+  /** Those that the user says have closed. */
+  closedIds: z.optional(z.array(z.string())),
   snapshot: snapshotSchema,
 });
 
@@ -39,6 +41,25 @@ export type SharedState = Omit<z.infer<typeof sharedStateSchema>, 'version'>;
 
 /** What a timeline depends on, besides the terraces and the time. */
 export type WidgetSettings = Omit<SharedState, 'snapshot'>;
+
+/** A terrace as the dataset has it, and as the user does. Either may be missing. */
+type Correction = Record<'listed' | 'terrace', Terrace | undefined>;
+
+/** Only those within reach of the location, since the widget has little memory. */
+export function correctionsForWidget(
+  corrections: readonly Correction[],
+  location: LatLon | null,
+): Pick<SharedState, 'corrected' | 'closedIds'> {
+  const reach = location && boxAround(location, NEARBY_RADIUS_M);
+  const isNear = (terrace?: Terrace) => !!reach && !!terrace && boxHolds(reach, terrace);
+  const near = corrections.filter(
+    ({ listed, terrace }) => listed !== terrace && (isNear(listed) || isNear(terrace)),
+  );
+  return {
+    corrected: near.flatMap(({ terrace }) => terrace ?? []),
+    closedIds: near.flatMap(({ listed, terrace }) => (listed && !terrace ? listed.id : [])),
+  };
+}
 
 /** One JSON string, because the App Group's store would cut a latitude to an integer. */
 export function formatSharedState(state: SharedState): string {

@@ -35,7 +35,10 @@ export function timelineFromShared(
   if (!state.location) return only('noLocation');
 
   try {
-    const dataset = openTerracesNear(state.location).withTerraces(state.corrected ?? []);
+    const dataset = openTerracesNear(state.location).withTerraces(
+      state.corrected ?? [],
+      state.closedIds,
+    );
     return buildTimeline(dataset, state, request);
   } catch {
     return snapshotTimeline(state, nowMs);

@@ -1,27 +1,20 @@
-import { useDataset } from '../contexts/DatasetContext';
 import { useStrings } from '../contexts/LanguageContext';
 import { useShowToast } from '../contexts/ToastContext';
+import { useCorrections } from '../hooks/useCorrections';
 import { sendCorrections } from '../services/share/corrections';
-import { terraceOfCorrection } from '../store/correctionsSlice';
-import { useAppSelector } from '../store/hooks';
 import { Row } from './controls/Row';
 
 /** Sends all of the user's corrections, each under the id that its terrace has now. */
 export function SendCorrectionsRow() {
   const { seats: words } = useStrings();
   const showToast = useShowToast();
-  const dataset = useDataset();
-  const corrections = useAppSelector((state) => state.corrections).filter(
-    ({ seat }) => !('refused' in seat),
+  const corrections = useCorrections().flatMap(({ terraceId, correction, standing }) =>
+    standing === 'active' && correction.change === 'moved' ? { ...correction, terraceId } : [],
   );
   if (corrections.length === 0) return null;
 
   async function send() {
-    const current = corrections.map((each) => ({
-      ...each,
-      terraceId: terraceOfCorrection(dataset, each)?.id ?? each.terraceId,
-    }));
-    if ((await sendCorrections(current)) === 'failed') showToast({ text: words.sendFailed });
+    if ((await sendCorrections(corrections)) === 'failed') showToast({ text: words.sendFailed });
   }
 
   return (

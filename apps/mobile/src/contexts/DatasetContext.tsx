@@ -1,3 +1,4 @@
+import { correctDataset, type CorrectedDataset } from '@sunny/changes';
 import {
   activeFilters,
   canAnswer,
@@ -18,17 +19,15 @@ import {
 } from 'react';
 import { useBusy } from '../hooks/useBusy';
 import { loadDataset } from '../services/loadDataset';
-import { correctedTerraces } from '../store/correctionsSlice';
 import { filtersCleared } from '../store/filtersSlice';
 import { useAppDispatch, useAppSelector, useAppStore } from '../store/hooks';
-import { keepFavouritesLinked } from '../store/keepFavouritesLinked';
+import { keepLinked } from '../store/keepLinked';
 import { createRequiredContext } from './createRequiredContext';
 
 export type DatasetWait =
   { status: 'loading' } | { status: 'failed'; error: unknown; retry: () => void };
 
-interface SoFar {
-  dataset: Dataset;
+interface SoFar extends CorrectedDataset {
   /** It gives true pins, but no true list or count: terraces, or grades that a filter needs, are to come. */
   isPartial: boolean;
   /** False for a filter that the whole dataset is known to lack the facts for. */
@@ -51,6 +50,12 @@ export function useDataset(): Dataset {
   const { dataset, isPartial } = useDatasetSoFar();
   if (isPartial) throw new Promise<void>((resolve) => waiting.push(resolve));
   return dataset;
+}
+
+/** As `useDataset`, but without the user's corrections. */
+export function useListedDataset(): Dataset {
+  useDataset();
+  return useDatasetSoFar().listed;
 }
 
 interface Load {
@@ -113,22 +118,21 @@ export function DatasetProvider({
   const isPartial = arrived?.stage !== 'whole' && (arrived?.stage !== 'ungraded' || needsGrades);
 
   useEffect(() => {
-    if (arrived && arrived.stage !== 'opening') return keepFavouritesLinked(store, arrived.dataset);
+    if (arrived && arrived.stage !== 'opening') return keepLinked(store, arrived.dataset);
   }, [arrived, store]);
 
   useEffect(() => {
     if (!isPartial) for (const resume of waiting.splice(0)) resume();
   }, [isPartial]);
 
-  const dataset = useMemo(
-    () => arrived?.dataset.withTerraces(correctedTerraces(arrived.dataset, corrections)),
-    [arrived, corrections],
-  );
   const soFar = useMemo<SoFar | undefined>(
     () =>
-      arrived &&
-      dataset && { dataset, isPartial, offersFilter: (name) => mayAnswer(arrived, name) },
-    [arrived, dataset, isPartial],
+      arrived && {
+        ...correctDataset(arrived.dataset, corrections),
+        isPartial,
+        offersFilter: (name) => mayAnswer(arrived, name),
+      },
+    [arrived, corrections, isPartial],
   );
 
   if (failure && isPartial) return fallback({ status: 'failed', error: failure.error, retry });

@@ -5,7 +5,7 @@ import { shallowEqual } from 'react-redux';
 import { useDataset } from '../contexts/DatasetContext';
 import { favouriteAdded, favouriteRemoved, favouriteRestored } from '../store/favouritesSlice';
 import { useAppDispatch, useAppSelector } from '../store/hooks';
-import { linkFavourites, terraceOfFavourite } from '../store/keepFavouritesLinked';
+import { linkFavourites, terraceOfFavourite } from '../store/keepLinked';
 import { selectSpot, spotOpened } from '../store/spotsSlice';
 import type { RootState } from '../store/store';
 import type { FavouriteTerrace } from '../types/favourite';

@@ -2,12 +2,10 @@ import { createSelector } from '@reduxjs/toolkit';
 import type { Terrace } from '@sunny/terraces';
 import { useMemo } from 'react';
 import { shallowEqual } from 'react-redux';
-import { useDataset } from '../contexts/DatasetContext';
-import { terraceOfCorrection } from '../store/correctionsSlice';
+import { useDataset, useDatasetSoFar } from '../contexts/DatasetContext';
 import { useAppSelector } from '../store/hooks';
 import { selectSpot, terraceOfSpot } from '../store/spotsSlice';
 import type { RootState } from '../store/store';
-import type { Correction } from '../types/seat';
 
 /** A terrace of the dataset, as the user has corrected it, or one of their own spots. */
 export function useTerrace(id: string): Terrace | undefined {
@@ -28,12 +26,7 @@ const selectKeptSpots = createSelector(
 
 export const useKeptSpots = (): Terrace[] => useAppSelector(selectKeptSpots);
 
-/** The user's corrections of a terrace, oldest first. There are two only after its id changed. */
-export function useCorrectionsOf({ id }: Terrace): Correction[] {
-  const dataset = useDataset();
-  const corrections = useAppSelector((state) => state.corrections);
-  return useMemo(
-    () => corrections.filter((each) => terraceOfCorrection(dataset, each)?.id === id),
-    [dataset, corrections, id],
-  );
+export function useCorrectionsOf({ id }: Terrace) {
+  const applied = useDatasetSoFar().applied.get(id);
+  return applied?.standing === 'active' && 'seat' in applied.correction ? [applied.correction] : [];
 }

@@ -1,8 +1,8 @@
 import { createSlice, nanoid, type PayloadAction } from '@reduxjs/toolkit';
+import { terraceFieldsOf, type OwnSeat } from '@sunny/changes';
 import type { Terrace } from '@sunny/terraces';
 import { currentIsoTime } from '../services/clock';
 import type { Favourite } from '../types/favourite';
-import type { OwnSeat } from '../types/seat';
 
 const ID_PREFIX = 'own-spot:';
 
@@ -44,6 +44,5 @@ export const selectSpot = (
 /** A spot in the form that pages, rows and pins take. Undefined where nobody can sit any more. */
 export function terraceOfSpot({ terraceId, name, seat }: Favourite): Terrace | undefined {
   if (!seat || 'refused' in seat) return undefined;
-  const { version, ...site } = seat;
-  return { ...site, id: terraceId, name, category: 'cafe', municipality: '' };
+  return { ...terraceFieldsOf(seat), id: terraceId, name, category: 'cafe', municipality: '' };
 }

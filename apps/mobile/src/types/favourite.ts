@@ -1,5 +1,5 @@
 import type { Terrace } from '@sunny/terraces';
-import type { OwnSeat } from './seat';
+import type { OwnSeat } from '@sunny/changes';
 
 /** Ids can change between datasets, so the name and place are kept to find the terrace again. */
 export interface Favourite {

@@ -86,17 +86,24 @@ test('the cells near a place give the same Nearby as the whole dataset', () => {
   );
 });
 
-test('replacing terraces gives what packing them would, wherever they move', () => {
+test('replacing, adding and removing terraces gives what packing them would, wherever they move', () => {
   fc.assert(
     fc.property(town, town, box, (terraces, others, bounds) => {
       const replacements = terraces
         .slice(0, others.length)
         .filter((_, at) => at % 3 === 0)
         .map(({ id, municipality }, at) => ({ ...others[at], id, municipality }));
+      const added = terraces
+        .slice(0, 1)
+        .map(({ municipality }) => makeTerrace({ id: 'a new one', municipality }));
+      const removedIds = terraces.filter((_, at) => at % 3 === 1).map(({ id }) => id);
       const before = makeDataset(terraces);
-      const edited = before.withTerraces([...replacements, makeTerrace({ id: 'unknown' })]);
+      const edited = before.withTerraces([...replacements, ...added], [...removedIds, 'unknown']);
       const packed = makeDataset(
-        terraces.map((old) => replacements.find(({ id }) => id === old.id) ?? old),
+        terraces
+          .filter(({ id }) => !removedIds.includes(id))
+          .map((old) => replacements.find(({ id }) => id === old.id) ?? old)
+          .concat(added),
       );
       const idsIn = (dataset) => dataset.rowsIn(bounds).map((row) => dataset.idOf(row));
       expect(new Set(edited.all())).toEqual(new Set(packed.all()));

@@ -124,18 +124,30 @@ export class Dataset {
     return terrace;
   }
 
-  byId(id: string): Terrace | undefined {
+  /** A place in its cell, where one is known, spares a search of the whole country. */
+  byId(id: string, near?: LatLon): Terrace | undefined {
     const known = this.terracesById.get(id);
     if (known) return known;
-    const row = this.rowOf(id);
+    const row = this.rowOf(id, near);
     return row === undefined ? undefined : this.terraceAt(row);
   }
 
   /** An index of ids would cost more to build than the few searches that a visit makes. */
-  rowOf(id: string): number | undefined {
+  rowOf(id: string, near?: LatLon): number | undefined {
     if (id === '') return undefined;
     const needle = escapeText(id);
-    for (const cell of this.cells) {
+    const square = near && squareOf(near);
+    const likely =
+      square &&
+      this.cells[
+        firstIndexWhere(
+          this.cells.length,
+          (at) => compareCells(this.cells[at]!.packed, square) >= 0,
+        )
+      ];
+    for (const cell of likely?.packed.details.includes(needle)
+      ? [likely, ...this.cells]
+      : this.cells) {
       if (!cell.packed.details.includes(needle)) continue;
       for (const index of cell.lines('details').indexesWith(needle)) {
         if (cell.idOf(index) === id) return cell.firstRow + index;
@@ -145,30 +157,32 @@ export class Dataset {
   }
 
   /**
-   * A dataset with these terraces in place of the ones that have their ids, in the same
-   * municipality. Ids that it lacks are ignored. Rows are numbered anew.
+   * A dataset with these terraces, each in place of any that has its id, and without the removed
+   * ones. One that replaces another keeps that one's municipality. Rows are numbered anew.
    */
-  withTerraces(replacements: readonly Terrace[]): Dataset {
-    checkTerraces(replacements);
-    const byRow = new Map<number, Terrace>();
-    for (const { lat, lon, ...terrace } of replacements) {
-      const row = this.rowOf(terrace.id);
-      if (row === undefined) continue;
-      const { municipality } = this.traitsOf(row);
-      byRow.set(row, { ...terrace, lat: onStep(lat), lon: onStep(lon), municipality });
-    }
-    if (byRow.size === 0) return this;
+  withTerraces(wanted: readonly Terrace[], removedIds: readonly string[] = []): Dataset {
+    checkTerraces(wanted);
+    const leaving = new Set(removedIds.flatMap((id) => this.rowOf(id) ?? []));
+    if (wanted.length === 0 && leaving.size === 0) return this;
 
-    const terraces = [...byRow.values()].sort((a, b) => a.lat - b.lat);
     const names = this.municipalities.all().map(({ name }) => name);
-    const left = new Set([...byRow.keys()].map((row) => this.cellOf(row)));
+    const terraces = wanted.map((terrace) => {
+      const row = this.rowOf(terrace.id, terrace);
+      if (row !== undefined) leaving.add(row);
+      const name = (row === undefined ? terrace : this.traitsOf(row)).municipality;
+      // The widget's files have one municipality, without a name, for all terraces.
+      const municipality = names.includes(name) ? name : (names[0] ?? '');
+      return { ...terrace, lat: onStep(terrace.lat), lon: onStep(terrace.lon), municipality };
+    });
+    terraces.sort((a, b) => a.lat - b.lat);
+    const left = new Set([...leaving].map((row) => this.cellOf(row)));
     const arriving = groupBy(terraces, cellKeyOf);
     const cells = this.cells.map((cell) => {
       const key = cellKey(cell.packed.x, cell.packed.y);
       const added = arriving.get(key);
       arriving.delete(key);
       if (!added && !left.has(cell)) return cell.packed;
-      const keeps = (index: number) => !byRow.has(cell.firstRow + index);
+      const keeps = (index: number) => !leaving.has(cell.firstRow + index);
       return editCell(cell.packed, keeps, added ?? [], names);
     });
     for (const added of arriving.values()) cells.push(packCell(squareOf(added[0]), added, names));
@@ -178,7 +192,13 @@ export class Dataset {
       this.info.bbox,
     );
     const filled = cells.filter(({ records }) => records !== '').sort(compareCells);
-    return new Dataset({ ...this.info, bbox }, this.municipalities, this.places, filled);
+    const terraceCount = this.info.terraceCount + terraces.length - leaving.size;
+    return new Dataset(
+      { ...this.info, bbox, terraceCount },
+      this.municipalities,
+      this.places,
+      filled,
+    );
   }
 
   /** What another thread needs to open it with `datasetFrom`, but for the places. */

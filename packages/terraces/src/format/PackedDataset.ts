@@ -67,7 +67,7 @@ export const cellNumberOf = (degrees: number) => Math.floor(toSteps(degrees) / S
 
 export const squareOf = ({ lat, lon }: LatLon) => ({ x: cellNumberOf(lon), y: cellNumberOf(lat) });
 
-export const compareCells = (a: PackedCell, b: PackedCell) => a.y - b.y || a.x - b.x;
+export const compareCells = (a: Pick<PackedCell, 'x' | 'y'>, b: typeof a) => a.y - b.y || a.x - b.x;
 
 /** Safe as part of a file name. */
 export const cellKey = (x: number, y: number) => `${x}_${y}`;

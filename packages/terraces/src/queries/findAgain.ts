@@ -5,24 +5,38 @@ import type { Terrace } from '../model';
 import { searchKey } from '../spelling';
 import { candidateOf } from './ranking';
 
-/** Seating that was estimated at the door can turn out to be across a square. */
-const MAX_MOVE_M = 150;
+/**
+ * How far a venue's pin may shift between datasets, since seating that was estimated at the door
+ * can turn out to be across a square. Beyond that, the venue itself has moved.
+ */
+export const MAX_PIN_SHIFT_M = 150;
+
+type NamedPlace = LatLon & { readonly name: string };
+
+// A name of punctuation alone has an empty key, and has to match as it is.
+const keyOf = (name: string) => searchKey(name) || name;
+
+/** The terraces around a place that go by its name, nearest first. */
+export function namesakesOf(dataset: Dataset, place: NamedPlace): Terrace[] {
+  const wanted = keyOf(place.name);
+  const hasName = (row: number) => {
+    const cell = dataset.cellOf(row);
+    const { name, otherNames = [] } = cell.textsOf(row - cell.firstRow);
+    return [name, ...otherNames].some((each) => keyOf(each) === wanted);
+  };
+  return dataset
+    .rowsIn(boxAround(place, MAX_PIN_SHIFT_M))
+    .filter(hasName)
+    .map((row) => candidateOf(dataset, row, place))
+    .filter(({ distanceM }) => distanceM <= MAX_PIN_SHIFT_M)
+    .sort((a, b) => a.distanceM - b.distanceM)
+    .map(({ row }) => dataset.terraceAt(row));
+}
 
 /** A saved terrace in a newer dataset: by its id, else the nearest of that name where it was. */
 export function findAgain(
   dataset: Dataset,
-  saved: LatLon & { readonly terraceId: string; readonly name: string },
+  saved: NamedPlace & { readonly terraceId: string },
 ): Terrace | undefined {
-  const same = dataset.byId(saved.terraceId);
-  if (same) return same;
-  // A name of punctuation alone has an empty key, and has to match as it is.
-  const keyOf = (name: string) => searchKey(name) || name;
-  const savedKey = keyOf(saved.name);
-  return dataset
-    .rowsIn(boxAround(saved, MAX_MOVE_M))
-    .map((row) => candidateOf(dataset, row, saved))
-    .filter(({ distanceM }) => distanceM <= MAX_MOVE_M)
-    .sort((a, b) => a.distanceM - b.distanceM)
-    .map(({ row }) => dataset.terraceAt(row))
-    .find(({ name }) => keyOf(name) === savedKey);
+  return dataset.byId(saved.terraceId, saved) ?? namesakesOf(dataset, saved)[0];
 }

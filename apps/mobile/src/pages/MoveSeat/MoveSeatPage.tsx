@@ -19,14 +19,14 @@ export function MoveSeatPage({
 function MoveSeat({ terrace, onDone }: { terrace: Terrace; onDone: () => void }) {
   const { seats: words } = useStrings();
   const { isNarrow } = useLayout();
-  const { correction, keep } = useCorrection(terrace);
+  const { applied, keep } = useCorrection(terrace);
   return (
     <SeatPicker
       title={words.whereTables}
       hint={words.moveToTables}
       confirmLabel={words.keep[isNarrow ? 'short' : Platform.OS === 'web' ? 'web' : 'phone']}
       start={terrace}
-      pin={correction ?? terrace}
+      pin={applied?.listed ?? terrace}
       onConfirm={(seat) => {
         onDone();
         keep(seat);

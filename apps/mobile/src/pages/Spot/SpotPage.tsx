@@ -13,7 +13,7 @@ import { useAppDispatch, useAppStore } from '../../store/hooks';
 import { newSpot, spotOpened } from '../../store/spotsSlice';
 import { plannedMs } from '../../store/timeChoice';
 import type { StackRoutes } from '../../types/routes';
-import type { OwnSeat } from '../../types/seat';
+import type { OwnSeat } from '@sunny/changes';
 
 /** Casts a place from a long press or a shared link, and gives way to the terrace's page. */
 export function SpotPage({ route, navigation }: NativeStackScreenProps<StackRoutes, 'Spot'>) {

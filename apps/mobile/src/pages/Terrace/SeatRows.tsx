@@ -8,7 +8,7 @@ import { useShadowTiles } from '../../contexts/ShadowTilesContext';
 import { useShowToast } from '../../contexts/ToastContext';
 import { useCorrection } from '../../hooks/useCorrection';
 import { openOsmNote } from '../../services/share/corrections';
-import type { OwnSeat } from '../../types/seat';
+import type { OwnSeat } from '@sunny/changes';
 
 /** Where the pin's place comes from, and the ways to put it right: for oneself, then for everyone. */
 export function SeatRows({ terrace }: { terrace: Terrace }) {
@@ -16,13 +16,16 @@ export function SeatRows({ terrace }: { terrace: Terrace }) {
   const navigation = useNavigation();
   const canCast = useShadowTiles() !== null;
   const isReal = useDatasetInfo().demo === undefined;
-  const { correction, remove } = useCorrection(terrace);
-  const seat = correction?.seat;
+  const { applied, remove } = useCorrection(terrace);
+  const seat = applied && 'seat' in applied.correction ? applied.correction.seat : undefined;
+  const isSetAside = applied?.standing === 'venueMoved';
   const origin = !seat
     ? terrace.position && terraceWords.position[terrace.position]
-    : 'refused' in seat
-      ? `${words.setAside} ${words.problems[seat.refused]}`
-      : words.placedByYou;
+    : isSetAside
+      ? `${words.setAside} ${words.venueMoved}`
+      : 'refused' in seat
+        ? `${words.setAside} ${words.problems[seat.refused]}`
+        : words.placedByYou;
   return (
     <>
       {canCast ? (
@@ -36,7 +39,7 @@ export function SeatRows({ terrace }: { terrace: Terrace }) {
         origin && <Row icon="place" label={origin} />
       )}
       {seat && <Row icon="undo" label={words.restore} onPress={remove} />}
-      {seat && isReal && !('refused' in seat) && (
+      {seat && isReal && applied?.standing === 'active' && (
         <>
           <SendCorrectionsRow />
           <NoteRow name={terrace.name} seat={seat} />

@@ -1,11 +1,11 @@
 import type { LatLon } from '@sunny/sun';
 import { setStringAsync } from 'expo-clipboard';
-import type { Correction } from '../../types/seat';
+import type { Correction } from '@sunny/changes';
 import { openLink, osmCorrectionUrl } from '../links/openLink';
 import { shareFile } from './shareFile';
 
 /** Hands the share sheet a file for the builder's `corrections/`. It says when, and not who. */
-export function sendCorrections(corrections: readonly Correction[]) {
+export function sendCorrections(corrections: readonly (Correction & { change: 'moved' })[]) {
   const features = corrections.map(({ terraceId, name, lat, lon, savedAt, seat }) => ({
     type: 'Feature',
     geometry: { type: 'Point', coordinates: [seat.lon, seat.lat] },

@@ -6,6 +6,7 @@ import version3 from '../../../test/fixtures/storage-v3.json';
 import { favouriteIds, flush, problemOf, star, startStore } from '../../../test/startStore';
 import { setClock } from '../../../test/time';
 import { PARK, QUAY, SQUARE } from '../../../test/town';
+import { correctionsEdited } from '../correctionsSlice';
 import { favouriteRemoved, favouriteRestored } from '../favouritesSlice';
 import { distanceUnitChosen, locationWithheld } from '../settingsSlice';
 import { storageProblemDismissed } from '../storageSlice';
@@ -34,16 +35,39 @@ describe('stored formats', () => {
     fakeStorage.items = new Map(Object.entries(version2));
     expect((await startStore()).getState()).toMatchObject({
       shortlist: { ids: ['square', 'node/42'] },
-      corrections: [{ terraceId: 'square', seat: { lat: 52.3733, heights: 'estimated' } }],
+      corrections: [
+        { terraceId: 'square', change: 'moved', seat: { lat: 52.3733, heights: 'estimated' } },
+      ],
       favourites: { items: [{ name: 'Our bench', seat: { lat: 52.374 } }] },
       storage: { problem: null },
     });
+  });
+
+  test("release 2's correction stays as it is until it changes, and then has one record", async () => {
+    fakeStorage.items = new Map(Object.entries(version2));
+    const store = await startStore();
+    const keys = () => [...fakeStorage.items.keys()].filter((key) => key.includes('correction'));
+    expect(Object.fromEntries(fakeStorage.items)).toEqual(version2);
+    const { corrections } = store.getState();
+    store.dispatch(correctionsEdited({ kept: [{ ...corrections[0], name: 'Zon' }], dropped: [] }));
+    await flush();
+    expect(keys()).toEqual(['sunny-terraces/correction/v2/square']);
+
+    fakeStorage.items = new Map(Object.entries(version2));
+    (await startStore()).dispatch(correctionsEdited({ kept: [], dropped: corrections }));
+    await flush();
+    expect(keys()).toEqual([]);
   });
 
   test('the kinds that release 3 added open', async () => {
     fakeStorage.items = new Map(Object.entries(version3));
     expect((await startStore()).getState()).toMatchObject({
       skipped: ['quay'],
+      corrections: [
+        { change: 'moved', seat: { radiusM: 8, areaM2: 150 } },
+        { change: 'closed', namesakeIds: ['n7'], retiredOn: '2027-06-20' },
+        { change: 'added', category: 'bar' },
+      ],
       storage: { problem: null },
     });
   });

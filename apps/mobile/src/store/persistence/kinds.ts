@@ -1,12 +1,12 @@
 // Everything that outlasts a restart. To store something new, add a kind here, and a sample of it
 // to the newest file in test/fixtures.
+import { MAX_RADIUS_M, type Correction } from '@sunny/changes';
 import { MAX_SHORTLIST } from '@sunny/links';
 import { HORIZON_BINS } from '@sunny/sun';
-import { HEIGHT_SOURCES } from '@sunny/terraces';
+import { CATEGORIES, HEIGHT_SOURCES, MAX_ID_LENGTH, MAX_TEXT_LENGTH } from '@sunny/terraces';
 import { forecastSchema, type Forecast, type GridCell } from '@sunny/weather';
 import * as z from 'zod/mini';
 import type { Favourite } from '../../types/favourite';
-import type { Correction } from '../../types/seat';
 import type { Settings } from '../../types/storage';
 import { oldestFirst } from '../correctionsSlice';
 import { newestFirst } from '../favouritesSlice';
@@ -49,11 +49,16 @@ const place = {
 };
 
 const horizon = z.array(z.number().check(z.gte(0), z.lte(90))).check(z.length(HORIZON_BINS));
+const circle = {
+  ...place,
+  radiusM: z.optional(z.number().check(z.gte(0), z.lte(MAX_RADIUS_M))),
+  version: z.string(),
+};
 const seat = z.union([
   z
     .object({
-      ...place,
-      version: z.string(),
+      ...circle,
+      areaM2: z.optional(z.number().check(z.positive())),
       horizon,
       horizonMost: horizon,
       horizonSome: horizon,
@@ -66,13 +71,13 @@ const seat = z.union([
         ),
       ),
     ),
-  z.object({ ...place, version: z.string(), refused: z.enum(['indoors', 'water', 'outside']) }),
+  z.object({ ...circle, refused: z.enum(['indoors', 'water', 'outside']) }),
 ]);
 
 /** One record for each item of a list, under its terrace's id. */
 const byTerrace = {
   idOf: ({ terraceId }: { terraceId: string }) => terraceId,
-  toEntries: <Item extends { terraceId: string }>(items: Item[]) =>
+  toEntries: <Item extends { terraceId: string }>(items: readonly Item[]) =>
     items.map((item): Entry<Item> => [item.terraceId, item]),
 };
 
@@ -105,10 +110,33 @@ const favourite = kind<Favourite[], Favourite>({
   },
 });
 
-const correction = kind<Correction[], Correction>({
-  version: 1,
+// An added terrace enters the dataset, so its id and name must keep to the dataset's limits.
+const corrected = {
+  terraceId: z.string().check(z.minLength(1), z.maxLength(MAX_ID_LENGTH)),
+  name: z.string().check(z.minLength(1), z.maxLength(MAX_TEXT_LENGTH)),
+  ...place,
+  savedAt: isoTime,
+  retiredOn: z.optional(z.string()),
+};
+
+const correction = kind<readonly Correction[], Correction>({
+  version: 2,
   owner: 'user',
-  schema: z.object({ terraceId: z.string(), name: z.string(), ...place, savedAt: isoTime, seat }),
+  schema: z.union([
+    z.object({ ...corrected, change: z.literal('moved'), seat }),
+    z.object({
+      ...corrected,
+      change: z.literal('closed'),
+      namesakeIds: z.optional(z.array(z.string())),
+    }),
+    z.object({ ...corrected, change: z.literal('added'), seat, category: z.enum(CATEGORIES) }),
+  ]),
+  migrations: {
+    1: z.pipe(
+      z.object({ ...corrected, seat }),
+      z.transform((moved) => ({ ...moved, change: 'moved' as const })),
+    ),
+  },
   ...byTerrace,
   select: (state) => state.corrections,
   apply: (state, entries) => ({ ...state, corrections: valuesOf(entries).sort(oldestFirst) }),

@@ -5,7 +5,7 @@ import { favouriteIds, flush, star, startStore } from '../../../test/startStore'
 import { setClock } from '../../../test/time';
 import { QUAY, SQUARE, TOWN } from '../../../test/town';
 import { favouriteRemoved } from '../favouritesSlice';
-import { keepFavouritesLinked, linkFavourites } from '../keepFavouritesLinked';
+import { keepLinked, linkFavourites } from '../keepLinked';
 import { distanceUnitChosen, languageChosen } from '../settingsSlice';
 
 jest.mock('../../services/storage/onStorageChanged', () =>
@@ -54,7 +54,7 @@ test('a change to something else leaves the list of favourites the same object',
 test('tabs whose datasets give a terrace different ids both keep its star', async () => {
   const datasets = [makeDataset([SQUARE]), makeDataset([{ ...SQUARE, id: 'n7', name: 'SQUARE' }])];
   const tabs = [await startStore()];
-  keepFavouritesLinked(tabs[0], datasets[0]);
+  keepLinked(tabs[0], datasets[0]);
   await star(tabs[0], SQUARE);
 
   // A browser tells the other tab of each write, also between two writes that belong together.
@@ -65,7 +65,7 @@ test('tabs whose datasets give a terrace different ids both keep its star', asyn
     };
   }
   tabs.push(await startStore());
-  keepFavouritesLinked(tabs[1], datasets[1]);
+  keepLinked(tabs[1], datasets[1]);
   await flush(1000);
 
   const shown = (at) => linkFavourites(datasets[at], tabs[at].getState().favourites.items);

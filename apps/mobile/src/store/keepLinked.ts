@@ -1,6 +1,8 @@
+import { correctDataset } from '@sunny/changes';
 import { findAgain, groupBy, type Dataset, type Terrace } from '@sunny/terraces';
 import { shallowEqual } from 'react-redux';
 import type { Favourite, FavouriteTerrace } from '../types/favourite';
+import { correctionsEdited } from './correctionsSlice';
 import { favouriteRelinked } from './favouritesSlice';
 import { terraceOfSpot } from './spotsSlice';
 import type { AppStore } from './store';
@@ -23,7 +25,7 @@ export function linkFavourites(dataset: Dataset, items: readonly Favourite[]): F
  * another dataset would move it back, and between them they would delete it.
  * Returns an unsubscribe function.
  */
-export function keepFavouritesLinked(store: AppStore, dataset: Dataset): () => void {
+export function keepLinked(store: AppStore, dataset: Dataset): () => void {
   // Once each, or two tabs with different datasets would undo each other's work for ever.
   const checkedIds = new Set<string>();
 
@@ -47,6 +49,25 @@ export function keepFavouritesLinked(store: AppStore, dataset: Dataset): () => v
     }
   }
 
-  relink();
-  return store.subscribe(relink);
+  /** Without the date, a correction would come back to life once somebody else's overrules it. */
+  function retire() {
+    const { applied } = correctDataset(dataset, store.getState().corrections);
+    const kept = [...applied.values()]
+      .filter(({ standing, correction }) => standing === 'takenIn' && !correction.retiredOn)
+      .map(({ correction }) => ({ ...correction, retiredOn: dataset.info.builtAt }));
+    if (kept.length > 0) store.dispatch(correctionsEdited({ kept, dropped: [] }));
+  }
+
+  let seen: unknown[] = [];
+  function onStoreChanged() {
+    const { favourites, corrections } = store.getState();
+    const now = [favourites, corrections];
+    if (shallowEqual(now, seen)) return;
+    seen = now;
+    relink();
+    retire();
+  }
+
+  onStoreChanged();
+  return store.subscribe(onStoreChanged);
 }

@@ -3,7 +3,7 @@ import { fakeStorage } from '../../test/fakes/fakeStorage';
 import { favouriteIds, flush, star, startStore } from '../../test/startStore';
 import { setClock } from '../../test/time';
 import { PARK, QUAY, SQUARE } from '../../test/town';
-import { keepFavouritesLinked, linkFavourites } from './keepFavouritesLinked';
+import { keepLinked, linkFavourites } from './keepLinked';
 
 const RENUMBERED = { ...SQUARE, id: 'node/7', lat: 52.37414 };
 
@@ -11,7 +11,7 @@ const RENUMBERED = { ...SQUARE, id: 'node/7', lat: 52.37414 };
 async function startWith(terraces) {
   const store = await startStore();
   const dataset = makeDataset(terraces);
-  keepFavouritesLinked(store, dataset);
+  keepLinked(store, dataset);
   await flush();
   return linkFavourites(dataset, store.getState().favourites.items).map(
     ({ records, terrace }) => terrace?.id ?? records[0].terraceId,
