@@ -1,4 +1,10 @@
 export { LocalFrame, Outline, partsOf, type Box } from './geometry';
+export {
+  contradictionIn,
+  contradictionInPart,
+  type Comparison,
+  type Contradiction,
+} from './scan/agreement';
 export { FINEST_CELL_M } from './scan/roofs';
 export { Raster } from './scan/Raster';
 export {

@@ -40,6 +40,8 @@ export interface SourceListing {
 /** Many tools save GeoJSON as .json. Passing over such a file of buildings would give false sun. */
 const GEOJSON_NAME = /\.(geo|nd)?json(l|seq)?(\.gz)?$/i;
 const GEOTIFF_NAME = /\.(geo)?tiff?$/i;
+/** GDAL's files beside a raster, and a folder's own description. */
+const COMPANION = /\.(msk|ovr|aux\.xml)$|(^|[\\/])readme(\.\w+)?$/i;
 const HIDDEN = /(^|[\\/])\./;
 
 export async function listSourceFiles(folder: string): Promise<SourceListing> {
@@ -55,7 +57,7 @@ export async function listSourceFiles(folder: string): Promise<SourceListing> {
           const stats = await stat(file);
           if (stats.isDirectory()) continue;
           if (pattern.test(name)) found.push({ layer, path: file, sizeBytes: stats.size });
-          else ignored.push(file);
+          else if (!COMPANION.test(name)) ignored.push(file);
         }
       }
     } catch (error) {

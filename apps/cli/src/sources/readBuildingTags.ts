@@ -15,6 +15,7 @@ const MEASURE = /^(?:~|ca\.? ?)?([-+]?\d+(?:[.,]\d+)?) ?(m|meters?|metres?|ft|')
 const CANOPIES = ['roof', 'canopy', 'carport'];
 /** Of any other kind, `parking=underground` speaks of the cellar. */
 const GARAGES = ['yes', 'parking', 'garage', 'garages'];
+const BOATS = /^(house_?boat|boat|ship|barge|woon(boot|ark|schip)|ark|floating\w*|pontoon)$/;
 
 /** What is known of a building, or nothing if the feature has no walls above ground. */
 export function readBuildingTags(tags: Tags): BuildingTags | undefined {
@@ -42,8 +43,13 @@ export function readBuildingTags(tags: Tags): BuildingTags | undefined {
     // The register writes 9999 for an unknown year.
     builtYear: year && /^[12]\d{3}\b/.test(year) ? parseInt(year) : undefined,
     isPart: isPart || undefined,
+    isAfloat: isAfloat(tags) || undefined,
   };
 }
+
+const isAfloat = (tags: Tags): boolean =>
+  tagOf(tags, 'floating') === 'yes' ||
+  ['building', 'house', 'historic'].some((key) => BOATS.test(tagOf(tags, key) ?? ''));
 
 function isCellar(tags: Tags, storeys: number | undefined): boolean {
   if (

@@ -1,4 +1,4 @@
-import { readdirSync, readFileSync, writeFileSync } from 'node:fs';
+import { readdirSync, readFileSync, statSync, writeFileSync } from 'node:fs';
 import path from 'node:path';
 import { fileURLToPath } from 'node:url';
 import { horizonAt } from '@sunny/sun';
@@ -24,9 +24,10 @@ const check = (bytes) =>
   checkScanFile({ layer: 'surface', path: writeFixture('a.tif', bytes), sizeBytes: bytes.length });
 
 it.each(readdirSync(SAMPLES).filter((name) => name.endsWith('.tif')))('reads %s', async (name) => {
+  const file = path.join(SAMPLES, name);
   const [[west, south], [east, north]] = [fromRd([120_990, 486_990]), fromRd([121_034, 487_034])];
   const scan = await readScanWindow(
-    [await check(sample(name))],
+    [await checkScanFile({ layer: 'surface', path: file, sizeBytes: statSync(file).size })],
     { west, south, east, north },
     2022,
   );
@@ -48,6 +49,8 @@ it.each([
   ['too coarse', sample('bad/cells-4m.tif'), 'has cells of 4 m'],
   ['rendered', sample('bad/picture.tif'), 'is a picture'],
   ['without a position', sample('bad/no-position.tif'), 'does not say where it lies'],
+  ['in LZMA', sample('bad/lzma.tif'), 'uses LZMA compression, which cannot be read'],
+  ['that would be garbled', sample('bad/big-endian-predictor.tif'), 'uses a big-endian predictor'],
   ['of no bytes', Buffer.alloc(0), 'is empty'],
   ['that is an error page', Buffer.from('<html>Busy</html>'), 'cannot be read as a GeoTIFF'],
 ])('refuses a raster %s', async (_, bytes, cause) => {
@@ -107,6 +110,52 @@ describe('a build', () => {
       'surface/ahn-2022.tif': scanOf([-46, -40, 46, 20], surfaceAt, 2),
     });
     expect(southOf(built)).toBeCloseTo(37, -0.3);
+  });
+
+  describe('whose scan contradicts the buildings', () => {
+    /** Twelve houses of 12 m on ground 6 m above NAP. */
+    const wests = Array.from({ length: 12 }, (_, i) => i * 7 - 42);
+    const isRoof = (x, y) => y > -32 && y < -20 && Math.abs(x) < 42;
+    const surface = (x, y) => (isRoof(x, y) ? 18 : 6);
+    const terrain = (x, y) => (isRoof(x, y) ? NaN : 6);
+    const changed = (levelAt, change) => (x, y) => change(levelAt(x, y));
+    const both = (change) => [changed(surface, change), changed(terrain, change)];
+    const build = ([surfaceAt, terrainAt], houses = wests) =>
+      buildFrom({
+        ...town,
+        'buildings/all.geojsonl': houses.map((x) =>
+          building(x, -32, x + 7, -20, { height: 12, ground: 6 }),
+        ),
+        'surface/a.tif': scanOf([-50, -40, 50, 20], surfaceAt, 1),
+        'terrain/a.tif': scanOf([-50, -40, 50, 20], terrainAt, 1),
+      });
+
+    it.each([
+      [/terrain.a\.tif contradicts.*centimetres/, both((m) => m * 100)],
+      [/surface.a\.tif contradicts.*centimetres/, [changed(surface, (m) => m * 100), terrain]],
+      [/in feet/, both((m) => m / 0.3048)],
+      [/above the ellipsoid/, both((m) => m + 43.4)],
+      [/above the ground, not above NAP/, both((m) => m - 6)],
+      [/roofs where the ground should be.*swapped/, [terrain, surface]],
+      [/hardly any roof/, [terrain, terrain]],
+      [/about 40.0 m where their "height" is 12.0/, [(x, y) => (isRoof(x, y) ? 46 : 6), terrain]],
+    ])('is refused with %s', async (cause, scan) => {
+      await expect(build(scan)).rejects.toThrow(cause);
+    });
+
+    it('is refused with one building too, when the ground is absurd', async () => {
+      await expect(
+        build(
+          both((m) => m * 100),
+          [0],
+        ),
+      ).rejects.toThrow(/centimetres/);
+    });
+
+    it('goes on when half of the houses are newer than the scan', async () => {
+      const built = await build([(x, y) => (x < -3 ? 6 : surface(x, y)), terrain]);
+      expect(southOf(built)).toBeCloseTo(36, -0.3);
+    });
   });
 
   it('is the same in threads, and keeps the last dataset when they meet a damaged raster', async () => {

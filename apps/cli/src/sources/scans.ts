@@ -1,8 +1,9 @@
 import { FINEST_CELL_M, Raster, type Box, type ScanWindow } from '@sunny/skyline';
 import Flatbush from 'flatbush';
-import { fromFile, type GeoTIFFImage } from 'geotiff';
+import type { GeoTIFFImage } from 'geotiff';
 import { toRd, type RdBox } from '../rd';
-import { fileError, UserError } from '../UserError';
+import { UserError } from '../UserError';
+import { Geotiff, type Scaling } from './Geotiff';
 import { isLevel, MAX_SCAN_CELL_M } from './limits';
 import type { ScanLayer, SourceFile } from './listSourceFiles';
 
@@ -14,15 +15,11 @@ interface Axis {
 }
 
 /** A GeoTIFF of heights, checked and placed. */
-export interface ScanFile {
+export interface ScanFile extends Scaling {
   readonly layer: ScanLayer;
   readonly path: string;
   readonly x: Axis;
   readonly y: Axis;
-  /** From a stored number to metres above NAP. */
-  readonly scale: number;
-  readonly offsetM: number;
-  readonly noData: number | null;
 }
 
 /** RD New, alone and with NAP heights. */
@@ -32,6 +29,7 @@ const RD_BOX: RdBox = [-7000, 289_000, 300_000, 629_000];
 const USER_DEFINED = 32767;
 const PIXEL_IS_POINT = 2;
 const CONVERT = 'Convert it with: gdalwarp -t_srs EPSG:28992 IN OUT';
+const REPACK = 'Convert it with: gdal_translate -co COMPRESS=DEFLATE IN OUT';
 /** About this many cells at a time are searched for a first height. */
 const SEARCH_CELLS = 2 ** 20;
 
@@ -39,14 +37,17 @@ const SEARCH_CELLS = 2 ** 20;
 export async function checkScanFile({ layer, path, sizeBytes }: SourceFile<ScanLayer>) {
   const refuse = (cause: string) => new UserError(`${path} ${cause}`);
   if (sizeBytes === 0) throw refuse('is empty.');
-  return withImage(path, async (image): Promise<ScanFile> => {
-    // What lies beyond the end of a file would read as zeros.
-    const endBytes = await endOfCells(image);
+  return Geotiff.with(path, async (tiff): Promise<ScanFile> => {
+    const { image } = tiff;
+    const endBytes = await tiff.endOfCells();
     if (endBytes > sizeBytes) throw refuse('is cut off.');
     if (endBytes === 0) throw refuse('is empty or cut off.');
     if (image.getSamplesPerPixel() > 2 || image.getBitsPerSample() <= 8) {
       throw refuse('is a picture, not a raster of heights.');
     }
+
+    const packing = await tiff.unreadablePacking();
+    if (packing) throw refuse(`uses ${packing}, which cannot be read. ${REPACK}`);
 
     const axes = axesOf(image);
     if (!axes) throw refuse(`is rotated, or does not say where it lies. ${CONVERT}`);
@@ -57,27 +58,12 @@ export async function checkScanFile({ layer, path, sizeBytes }: SourceFile<ScanL
       throw refuse(`has cells of ${cellM} m. Roofs need cells of ${MAX_SCAN_CELL_M} m or less.`);
     }
 
-    const { SCALE = 1, OFFSET = 0 } = (await image.getGDALMetadata(0)) ?? {};
-    const noData = image.getGDALNoData();
-    const file = { layer, path, ...axes, scale: Number(SCALE), offsetM: Number(OFFSET), noData };
-    if (!(await hasHeight(image, file))) throw refuse('is empty: it holds only "no data".');
+    const file = { layer, path, ...axes, ...(await tiff.scaling()) };
+    if (!(await hasHeight(tiff, file))) {
+      throw refuse('is empty: it holds only "no data", or heights that are not in metres.');
+    }
     return file;
   });
-}
-
-async function endOfCells(image: GeoTIFFImage): Promise<number> {
-  const tags = image.getFileDirectory();
-  const unit = image.isTiled ? 'Tile' : 'Strip';
-  const across = Math.ceil(image.getWidth() / image.getTileWidth());
-  const count = across * Math.ceil(image.getHeight() / image.getTileHeight());
-  let endBytes = 0;
-  // One by one, because geotiff 3.0 reads a whole list as little-endian whatever the file says.
-  for (let i = 0; i < count; i++) {
-    const offset = await tags.loadValueIndexed(`${unit}Offsets`, i);
-    const length = await tags.loadValueIndexed(`${unit}ByteCounts`, i);
-    endBytes = Math.max(endBytes, Number(offset ?? 0) + Number(length ?? 0));
-  }
-  return endBytes;
 }
 
 type Axes = Pick<ScanFile, 'x' | 'y'>;
@@ -118,44 +104,20 @@ function foreignSystemOf(keys: Record<string, unknown>, [minX, minY, maxX, maxY]
   return isInCountry && hasRdOrigin ? undefined : 'another coordinate system';
 }
 
-async function hasHeight(image: GeoTIFFImage, file: ScanFile): Promise<boolean> {
+async function hasHeight(tiff: Geotiff, file: ScanFile): Promise<boolean> {
   const [width, height] = [file.x.count, file.y.count];
-  for (let row = 0, rows = image.getTileHeight(); row < height;) {
-    const values = await readCells(image, [0, row, width, Math.min(height, (row += rows))]);
+  for (let row = 0, rows = tiff.image.getTileHeight(); row < height;) {
+    const values = await tiff.readCells([0, row, width, Math.min(height, (row += rows))]);
     if (values.some((value) => !Number.isNaN(levelOf(value, file)))) return true;
     if (rows * width < SEARCH_CELLS) rows *= 2;
   }
   return false;
 }
 
-/** A second band is a mask, as `gdalwarp -dstalpha` writes it. */
-async function readCells(image: GeoTIFFImage, window: number[]) {
-  const [values = new Float32Array(0), mask] = await image.readRasters({ window });
-  return mask ? Float32Array.from(values, (value, i) => (mask[i] ? value : NaN)) : values;
-}
-
 function levelOf(value: number, { noData, scale, offsetM }: ScanFile): number {
   const levelM = value * scale + offsetM;
-  return value !== noData && isLevel(levelM) ? levelM : NaN;
-}
-
-async function withImage<T>(file: string, read: (image: GeoTIFFImage) => Promise<T>): Promise<T> {
-  try {
-    const tiff = await fromFile(file);
-    try {
-      return await read(await tiff.getImage());
-    } finally {
-      await tiff.close();
-    }
-  } catch (error) {
-    if (error instanceof UserError) throw error;
-    if ((error as NodeJS.ErrnoException).syscall) throw fileError('read', file, error);
-    const cause = error instanceof Error ? error.message : String(error);
-    throw new UserError(
-      `${file} cannot be read as a GeoTIFF; it may be damaged or cut off (${cause}).`,
-      { cause: error },
-    );
-  }
+  const isMarked = noData !== null && Math.fround(value) === Math.fround(noData);
+  return !isMarked && isLevel(levelM) ? levelM : NaN;
 }
 
 /** Gives a search for the files that reach into a box of degrees, in their order. */
@@ -213,7 +175,7 @@ async function copyLevels(file: ScanFile, axes: Axes, { levelsM, width }: Raster
   const [columns, rows] = [matchCells(axes.x, file.x), matchCells(axes.y, file.y)];
   if (columns.pairs.length === 0 || rows.pairs.length === 0) return;
   const window = [columns.first, rows.first, columns.end, rows.end];
-  const values = await withImage(file.path, (image) => readCells(image, window));
+  const values = await Geotiff.with(file.path, (tiff) => tiff.readCells(window));
   for (const row of rows.pairs) {
     const start = (row.theirs - rows.first) * (columns.end - columns.first) - columns.first;
     for (const column of columns.pairs) {

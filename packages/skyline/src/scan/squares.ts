@@ -3,6 +3,7 @@ import type { Position } from 'geojson';
 import { LocalFrame, type Box, type Outline } from '../geometry';
 import { packPatch, patchesIn, PATCH_SIZE_DEG, type Patch } from '../scene/ground';
 import type { Scene } from '../scene/Scene';
+import type { Comparison } from './agreement';
 import { Raster } from './Raster';
 import { sliceRoof, TREE_CLEARANCE_M, type KnownLevels, type Surface } from './roofs';
 
@@ -25,13 +26,15 @@ export interface ScanWindow {
   /** When it was flown; Infinity if unknown. */
   readonly year: number;
   /** Where a place lies in both rasters, in cells. */
-  cellOf(place: LatLon): [x: number, y: number];
+  readonly cellOf: (place: LatLon) => [x: number, y: number];
 }
 
 /** What the scan says of a square, in metres above NAP. */
 export interface ScannedSquare {
   readonly buildings: ScannedBuilding[];
   readonly patches: Patch[];
+  /** For a sample of its buildings. */
+  readonly comparisons: Comparison[];
 }
 
 interface ScannedBuilding {
@@ -51,6 +54,8 @@ const WIDEST_DEG = { lat: 0.0072, lon: 0.012 };
 const SEATING_REACH_M = 50;
 /** Gaps in the ground, under a tree or a parked van, are closed from this far. */
 const GROUND_GAP_M = 3;
+/** Enough buildings to tell that a square's scan is wrong. */
+const COMPARED_PER_SQUARE = 16;
 
 /** The squares that hold a building or seats, in a fixed order. */
 export function squaresOf({ buildings }: Scene, venues: readonly LatLon[]): Square[] {
@@ -139,6 +144,22 @@ export function scanSquare(scene: Scene, square: Square, scan: ScanWindow): Scan
     return [{ building, groundM, roof: { baseM: roof.baseM, slices } }];
   });
 
+  const standing = square.buildings.filter((it) => heightM[it]! > 0 && builtYear[it]! <= scan.year);
+  const stride = Math.ceil(standing.length / COMPARED_PER_SQUARE);
+  const comparisons = standing
+    .filter((_, i) => i % stride === 0)
+    .map((building): Comparison => {
+      const outline = outlineOf(building);
+      const groundM = roofM[building]! - heightM[building]!;
+      return {
+        groundM: Number.isFinite(groundM) ? groundM : NaN,
+        heightM: isEstimated[building] ? NaN : heightM[building]!,
+        ...levelsBeside(outline, scan),
+        terrainInsideM: levelInside(outline, terrain),
+        surfaceInsideM: levelInside(outline, scan.surface),
+      };
+    });
+
   terrain.spread(Math.ceil(GROUND_GAP_M / cellM));
   const patches = patchesIn(square.box)
     .filter((centre) => square.hasVenue || scene.hasBuildingWithin(centre, SEATING_REACH_M))
@@ -148,7 +169,7 @@ export function scanSquare(scene: Scene, square: Square, scan: ScanWindow): Scan
           terrain.at(...grid.cellOf(frame.xOf(lon), frame.yOf(lat))),
         ) ?? [],
     );
-  return { buildings, patches };
+  return { buildings, patches, comparisons };
 }
 
 function outdoorsOf({ surface, cellM }: ScanWindow, footprints: Outline[]): Raster {
@@ -159,23 +180,32 @@ function outdoorsOf({ surface, cellM }: ScanWindow, footprints: Outline[]): Rast
   return new Raster(surface.width, surface.height, levelsM);
 }
 
-/** The middle level of the terrain around a building; without any, a low one of the surface. */
-function groundBeside(outline: Outline, { terrain, surface, cellM }: ScanWindow): number {
-  const { edges, length } = outline;
+function groundBeside(outline: Outline, scan: ScanWindow): number {
+  const { terrainBesideM, surfaceBesideM } = levelsBeside(outline, scan);
+  return Number.isNaN(terrainBesideM) ? surfaceBesideM : terrainBesideM;
+}
+
+/** The middle level of the terrain around a building, and a low one of the surface. */
+function levelsBeside({ edges, length }: Outline, { terrain, surface, cellM }: ScanWindow) {
   const steps = [-2 / cellM, 2 / cellM];
-  for (const [raster, share] of [
-    [terrain, 0.5],
-    [surface, 0.1],
-  ] as const) {
+  const levelIn = (raster: Raster, share: number) => {
     const levelsM: number[] = [];
     for (let i = 0; i < length; i += 4) {
       for (const dx of steps)
         for (const dy of steps) levelsM.push(raster.at(edges[i]! + dx, edges[i + 1]! + dy));
     }
     const known = levelsM.filter(Number.isFinite).sort((a, b) => a - b);
-    if (known.length > 0) return known[Math.floor(share * known.length)]!;
-  }
-  return NaN;
+    return known[Math.floor(share * known.length)] ?? NaN;
+  };
+  return { terrainBesideM: levelIn(terrain, 0.5), surfaceBesideM: levelIn(surface, 0.1) };
+}
+
+/** The middle level within a footprint; NaN if most of it is unknown. */
+function levelInside(outline: Outline, raster: Raster): number {
+  const levelsM: number[] = [];
+  raster.forEachInside(outline, (cell) => levelsM.push(raster.levelsM[cell]!));
+  // NaN sorts last.
+  return Float32Array.from(levelsM).sort()[levelsM.length >> 1] ?? NaN;
 }
 
 /** Between a frame's metres and a window's cells. Over a square, it is linear to within 1 cm. */

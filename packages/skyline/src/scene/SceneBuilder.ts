@@ -4,7 +4,7 @@ import type { ScannedSquare } from '../scan/squares';
 import { EYE_M } from '../Silhouette';
 import { Column, sharedArray } from './Column';
 import { PATCH_CELLS, type Patch, type TerrainData } from './ground';
-import { estimateHeights, heightFromTags, type HeightTags } from './heights';
+import { estimateHeights, findBoats, heightFromTags, type HeightTags } from './heights';
 import { STREET_KINDS, streetKindOf, type PrismData, type SceneData } from './Scene';
 import { ShapeLayer, ShapeWriter, type ShapeData } from './shapes';
 
@@ -22,6 +22,7 @@ export class SceneBuilder {
   private readonly ridgesM = new Column(Float32Array);
   private readonly builtYears = new Column(Uint16Array);
   private readonly isPart = new Column(Uint8Array);
+  private readonly isAfloat = new Column(Uint8Array);
   private readonly streets = new ShapeWriter();
   private readonly streetKinds = new Column(Uint8Array);
   private readonly water = new ShapeWriter();
@@ -35,6 +36,7 @@ export class SceneBuilder {
       this.ridgesM.push(tags.ridgeM ?? NaN);
       this.builtYears.push(tags.builtYear ?? 0);
       this.isPart.push(tags.isPart ? 1 : 0);
+      this.isAfloat.push(tags.isAfloat ? 1 : 0);
     }
   }
 
@@ -58,7 +60,10 @@ export class SceneBuilder {
     const hasOwnHeight = sharedArray(Uint8Array, order.length);
     for (let i = 0; i < order.length; i++)
       hasOwnHeight[i] = Number.isNaN(prisms.heightM[i]) ? 0 : 1;
-    estimateHeights(prisms.shapes, prisms.heightM);
+    const water = this.water.finish().shapes;
+    const isAfloat = this.isAfloat.reordered(order);
+    findBoats(prisms.shapes, water, prisms.heightM, isAfloat);
+    estimateHeights(prisms.shapes, prisms.heightM, isAfloat);
     for (const outline of replaced) prisms.heightM[outline] = 0;
     const streets = this.streets.finish();
     return {
@@ -73,7 +78,7 @@ export class SceneBuilder {
       roofs: withRoofLevels(new PrismWriter().finish().prisms),
       terrain: joinPatches([]),
       streets: { shapes: streets.shapes, kinds: this.streetKinds.reordered(streets.order) },
-      water: this.water.finish().shapes,
+      water,
     };
   }
 }

@@ -8,6 +8,8 @@ export interface HeightTags {
   storeys?: number | undefined;
   /** Ground level above NAP. */
   groundM?: number | undefined;
+  /** A boat or a floating house. */
+  isAfloat?: boolean | undefined;
 }
 
 /** Without a ground level, lower values are slips, such as storeys typed into the height field. */
@@ -15,13 +17,49 @@ const LOWEST_MEASURED_M = 2;
 const STOREY_M = 3;
 /** A taller ground floor, plus the part of a roof that casts shade. */
 const PLINTH_AND_ROOF_M = 2;
+/** Above the quay, for each storey. A boat has no plinth, and mostly a flat roof. */
+const BOAT_STOREY_M = 3;
 
 /** The height that a building's own tags give; NaN where they give none. */
-export function heightFromTags({ heightM = NaN, storeys = NaN, groundM = NaN }: HeightTags) {
+export function heightFromTags({
+  heightM = NaN,
+  storeys = NaN,
+  groundM = NaN,
+  isAfloat,
+}: HeightTags) {
   const isCredible = heightM > LOWEST_MEASURED_M || Number.isFinite(groundM);
   if (Number.isFinite(heightM) && isCredible) return { heightM, isMeasured: true };
   const hasStoreys = Number.isFinite(storeys) && storeys > 0;
+  if (isAfloat) return { heightM: (hasStoreys ? storeys : 1) * BOAT_STOREY_M, isMeasured: false };
   return { heightM: hasStoreys ? storeys * STOREY_M + PLINTH_AND_ROOF_M : NaN, isMeasured: false };
+}
+
+/** The largest houseboats. What is larger and stands in water, stands on piles. */
+const LARGEST_BOAT_M2 = 250;
+
+/**
+ * Marks the small buildings of unknown height that lie in water as afloat, and makes them low. Most
+ * houseboats are mapped as any other house.
+ */
+export function findBoats(
+  shapes: ShapeData,
+  waterShapes: ShapeData,
+  heightsM: Float32Array,
+  isAfloat: Uint8Array,
+): void {
+  const buildings = new ShapeLayer(shapes, 'areas');
+  const water = new ShapeLayer(waterShapes, 'areas');
+  heightsM.subarray(0, shapes.count).forEach((heightM, building) => {
+    if (!Number.isNaN(heightM)) return;
+    const frame = new LocalFrame(buildings.centreOf(building));
+    const waters = water.near(frame, 0);
+    if (waters.length === 0) return;
+    const footprint = buildings.outlineOf(building, frame);
+    if (footprint.area() > LARGEST_BOAT_M2) return;
+    if (!waters.some((it) => water.outlineOf(it, frame).contains(0, 0))) return;
+    heightsM[building] = BOAT_STOREY_M;
+    isAfloat[building] = 1;
+  });
 }
 
 /** A shed's height says nothing about the houses around it, nor theirs about the shed. */
@@ -36,8 +74,13 @@ const NEIGHBOUR_REACH_M = 20;
 /**
  * Replaces each NaN among the buildings' heights by what is typical of its footprint and density,
  * corrected by how far the known heights in its district, and then next door, exceed the typical.
+ * Boats say nothing about the houses on their quay.
  */
-export function estimateHeights(shapes: ShapeData, heightsM: Float32Array): void {
+export function estimateHeights(
+  shapes: ShapeData,
+  heightsM: Float32Array,
+  isAfloat: Uint8Array,
+): void {
   if (!heightsM.some(Number.isNaN)) return;
   const buildings = new ShapeLayer(shapes, 'areas');
   const districts = new Districts();
@@ -52,7 +95,8 @@ export function estimateHeights(shapes: ShapeData, heightsM: Float32Array): void
   districts.measureDensities();
 
   const excesses = areasM2.map((areaM2, building) => {
-    if (areaM2 < SMALLEST_HOUSE_M2 || Number.isNaN(heightsM[building])) return NaN;
+    if (areaM2 < SMALLEST_HOUSE_M2 || isAfloat[building] || Number.isNaN(heightsM[building]))
+      return NaN;
     const district = districtOf(building);
     const ratio = heightsM[building]! / typicalHeight(areaM2, district.density);
     const excess = Math.max(-LARGEST_EXCESS, Math.min(LARGEST_EXCESS, Math.log(ratio)));
