@@ -12,17 +12,13 @@ import { useLayout } from '../contexts/LayoutContext';
 import { useTheme } from '../contexts/ThemeContext';
 import { useCoverMap } from '../hooks/useCoverMap';
 import { FavouritesPage } from '../pages/Favourites/FavouritesPage';
-import { ListPage } from '../pages/List/ListPage';
 import { MapPage } from '../pages/Map/MapPage';
-import { NearbyPage } from '../pages/Nearby/NearbyPage';
 import { SettingsPage } from '../pages/Settings/SettingsPage';
-import { SampleTerracePage } from '../pages/Terrace/TerracePage';
 import { tabBarMeasured } from '../store/coverSlice';
 import { useAppDispatch } from '../store/hooks';
 import { space } from '../theme/tokens';
 import type { TabRoutes } from '../types/routes';
 import { tabScreenLayout } from './screenLayouts';
-import { WarmUp } from './WarmUp';
 
 const Tab = createBottomTabNavigator<TabRoutes>();
 /** A browser's Back retraces every step. Android's goes to the first tab. */
@@ -51,14 +47,6 @@ export function Tabs() {
   );
 }
 
-const LIKELY_PAGES = (
-  <>
-    <NearbyPage route={{}} />
-    <ListPage />
-    <SampleTerracePage />
-  </>
-);
-
 interface TabsLayoutProps {
   state: NavigationState;
   descriptors: Record<string, { options: { title?: string } }>;
@@ -76,7 +64,6 @@ function TabsLayout({ children, ...bar }: TabsLayoutProps) {
         <Layer isHidden={isOnMap}>{children}</Layer>
       </View>
       <TabBar {...bar} />
-      <WarmUp>{LIKELY_PAGES}</WarmUp>
     </View>
   );
 }
