@@ -20,6 +20,8 @@ const TRANSFORMED_PACKAGES = [
   'flatqueue',
   '@mapbox',
   '@maplibre/vt-pbf',
+  'd3-',
+  'internmap',
   'lineclip',
   'pbf',
   'quick-lru',
