@@ -97,7 +97,9 @@ export const clusters = (page: Page) => page.getByTestId('cluster');
 
 export function mapCamera(page: Page) {
   return readMap(page, (map) => {
-    const { lat, lng } = map.getCenter();
+    // The map's own centre is that of its padding.
+    const { clientWidth, clientHeight } = map.getContainer();
+    const { lat, lng } = map.unproject([clientWidth / 2, clientHeight / 2]);
     return { lat, lon: lng, zoom: map.getZoom(), bearing: map.getBearing() };
   });
 }
@@ -106,6 +108,6 @@ export function mapCamera(page: Page) {
 export async function moveMap(page: Page, camera: { lat: number; lon: number; zoom: number }) {
   await mapCamera(page);
   await page.getByTestId('terrace-map').evaluate((element: MapElement, { lat, lon, zoom }) => {
-    element.maplibre?.jumpTo({ center: [lon, lat], zoom });
+    element.maplibre?.jumpTo({ center: [lon, lat], zoom, padding: { top: 0, bottom: 0 } });
   }, camera);
 }

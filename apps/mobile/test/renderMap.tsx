@@ -1,27 +1,30 @@
+import type { Camera } from '@sunny/camera';
 import { wallClock } from '@sunny/sun';
 import { act } from '@testing-library/react-native';
 import { DEFAULT_FILTERS, type Terrace } from '@sunny/terraces';
 import { TerraceMap } from '../src/components/TerraceMap/TerraceMap';
 import type { TerraceMapProps } from '../src/components/TerraceMap/types';
-import { minuteChosen } from '../src/store/viewSlice';
+import { cameraChanged, mapSentTo, minuteChosen } from '../src/store/viewSlice';
 import { DAM } from './fakes/fakeLocation';
 import { renderWithState } from './renderWithState';
 import { settle } from './time';
 
-type Changes = Partial<TerraceMapProps> & { atMs?: number };
+/** `sentTo` is for the middle of what the insets leave. */
+type Changes = Partial<TerraceMapProps> & { atMs?: number; sentTo?: Camera };
 
 /** The platform's map alone, over Dam square on a summer noon. `change` gives it new props or a time. */
-export async function renderMap(terraces: Terrace[], { atMs, ...overrides }: Changes = {}) {
+export async function renderMap(
+  terraces: Terrace[],
+  { atMs, sentTo = { center: DAM, zoom: 15 }, ...overrides }: Changes = {},
+) {
   const handlers = {
-    onSettled: jest.fn(),
     onPressTerrace: jest.fn(),
     onPressMap: jest.fn(),
     onLongPress: jest.fn(),
   };
   let props: TerraceMapProps = {
     filters: DEFAULT_FILTERS,
-    initialCamera: { center: DAM, zoom: 15 },
-    target: null,
+    hasCross: false,
     userPosition: null,
     chosen: undefined,
     shortlist: [],
@@ -34,12 +37,15 @@ export async function renderMap(terraces: Terrace[], { atMs, ...overrides }: Cha
   };
   const { rerender, store } = await renderWithState(<TerraceMap {...props} />, { terraces });
 
-  async function change({ atMs, ...changes }: Changes) {
+  async function change({ atMs, sentTo, ...changes }: Changes) {
     if (atMs) act(() => store.dispatch(minuteChosen(wallClock(atMs).minuteOfDay)));
+    if (changes.insets)
+      act(() => store.dispatch(cameraChanged({ type: 'insetsChanged', insets: changes.insets })));
+    if (sentTo) act(() => store.dispatch(mapSentTo(sentTo)));
     props = { ...props, ...changes };
     rerender(<TerraceMap {...props} />);
     await settle();
   }
-  if (atMs) await change({ atMs });
-  return { ...handlers, change };
+  await change({ atMs, sentTo, insets: props.insets });
+  return { ...handlers, change, store };
 }

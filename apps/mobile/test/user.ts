@@ -1,5 +1,5 @@
 import { act, fireEvent, screen } from '@testing-library/react-native';
-import { mapLog } from './fakes/fakeAppleMap';
+import { dragMap } from './fakes/fakeAppleMap';
 import { fakeDevice } from './fakes/fakeDevice';
 import { pass, settle } from './time';
 
@@ -57,6 +57,6 @@ export async function swipeAway() {
 /** Drags the map until this place is in its middle. */
 export async function panTo({ lat, lon }: { lat: number; lon: number }) {
   const region = { latitude: lat, longitude: lon, latitudeDelta: 0.01, longitudeDelta: 0.01 };
-  fireEvent(screen.getByTestId('terrace-map'), 'regionChangeComplete', (mapLog.region = region));
+  act(() => dragMap(region));
   await settle();
 }

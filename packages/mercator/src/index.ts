@@ -36,27 +36,6 @@ export function zoomShowing(lonSpanDeg: number, widthPt: number): number {
   return Math.log2(((widthPt / worldSizePt(0)) * 360) / lonSpanDeg);
 }
 
-/** The nearest view of this size that holds all of the places, and is no nearer than `maxZoom`. */
-export function cameraShowing(
-  places: readonly LatLon[],
-  size: { width: number; height: number },
-  maxZoom: number,
-) {
-  const xs = places.map(({ lon }) => xOfLon(lon));
-  const ys = places.map(({ lat }) => yOfLat(lat));
-  const [west, east, north, south] = [
-    Math.min(...xs),
-    Math.max(...xs),
-    Math.min(...ys),
-    Math.max(...ys),
-  ];
-  const worldPt = Math.min(size.width / (east - west), size.height / (south - north));
-  return {
-    center: { lat: latOfY((north + south) / 2), lon: lonOfX((west + east) / 2) },
-    zoom: Math.min(maxZoom, Math.log2(worldPt / worldSizePt(0))),
-  };
-}
-
 /** The place that lies so many points lower on a map. */
 export const movedSouth = ({ lat, lon }: LatLon, points: number, zoom: number): LatLon => ({
   lat: points === 0 ? lat : latOfY(yOfLat(lat) + points / worldSizePt(zoom)),

@@ -14,7 +14,7 @@ import { useCast, type CastOutcome } from '../hooks/useCast';
 import { useChosenDate } from '../hooks/useChosenTime';
 import { formatSpan } from '../i18n/format';
 import { useAppDispatch, useAppSelector } from '../store/hooks';
-import { crossPlaced, crossRemoved } from '../store/mapSlice';
+import { crossPlaced, crossRemoved, selectCross } from '../store/mapSlice';
 import { space } from '../theme/tokens';
 import { Button, IconButton } from './controls/Button';
 import { IconLine } from './controls/Icon';
@@ -50,7 +50,7 @@ export function SeatPicker({ title, hint, confirmLabel, start, pin, onConfirm }:
   const close = useCloseSheet();
   const { isShort } = useLayout();
   const [origin] = useState(start);
-  const cross = useAppSelector((state) => state.map.cross) ?? origin;
+  const cross = useAppSelector(selectCross) ?? origin;
   const { outcome: cast, castNow } = useCast(cross);
   const isTooFar = (place: LatLon) => !!pin && distanceBetween(pin, place) > MAX_MOVE_M;
   const outcome = isTooFar(cross) ? ({ problem: 'tooFar' } as const) : cast;

@@ -57,7 +57,7 @@ export function useStartAtPosition(): void {
   });
 
   // A reload has sent the map back to where it was.
-  const isDone = useRef(store.getState().view.target !== null);
+  const isDone = useRef(store.getState().view.isRestored);
   const hasPosition = position !== null;
   useEffect(() => {
     if (!isDone.current) start();

@@ -2,13 +2,16 @@ import { filtersChanged } from './filtersSlice';
 import { isSpotId, selectSpot, spotOpened } from './spotsSlice';
 import type { AppStore, RootState } from './store';
 import { plannedMs } from './timeChoice';
-import { mapSentTo, momentChosen } from './viewSlice';
+import { cameraChanged, momentChosen } from './viewSlice';
 
 /** Change the version with the shape of the snapshot, so that a new release ignores an old one. */
-const KEY = 'sunny-terraces/tab/v2';
+const KEY = 'sunny-terraces/tab/v3';
 
 const snapshotOf = (state: RootState, spotId: string) => ({
-  camera: { center: state.view.mapCenter, zoom: state.view.zoom },
+  camera: {
+    standing: state.view.camera.goal ?? state.view.camera.standing,
+    subject: state.view.camera.subject,
+  },
   atMs: plannedMs(state.view),
   filters: state.filters,
   spot: selectSpot(state, spotId),
@@ -25,7 +28,7 @@ export function keepForTab(store: AppStore): void {
     sessionStorage.removeItem(KEY);
     if (!text || visit?.type === 'navigate') return;
     const { camera, atMs, filters, spot } = JSON.parse(text) as ReturnType<typeof snapshotOf>;
-    store.dispatch(mapSentTo(camera));
+    store.dispatch(cameraChanged({ type: 'restored', ...camera }));
     store.dispatch(filtersChanged(filters));
     if (spot) store.dispatch(spotOpened(spot));
     if (atMs !== null) store.dispatch(momentChosen(atMs));

@@ -1,6 +1,7 @@
-import { createSlice, type Dispatch, type PayloadAction } from '@reduxjs/toolkit';
+import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
 import type { LatLon } from '@sunny/sun';
-import { mapSentTo } from './viewSlice';
+import type { ViewState } from '../types/view';
+import { cameraChanged, selectFocus } from './viewSlice';
 
 /** Near enough to tell one table from the next. */
 const CROSS_ZOOM = 18;
@@ -19,11 +20,9 @@ interface MapState {
   numbered: NumberedPin[];
   /** The result of a search. */
   markedPlace: MarkedPlace | null;
-  /** The place under the cross, for as long as the map shows one. */
-  cross: LatLon | null;
 }
 
-const initialState: MapState = { numbered: [], markedPlace: null, cross: null };
+const initialState: MapState = { numbered: [], markedPlace: null };
 
 export const mapSlice = createSlice({
   name: 'map',
@@ -35,19 +34,17 @@ export const mapSlice = createSlice({
     placeMarked(map, { payload }: PayloadAction<MarkedPlace | null>) {
       map.markedPlace = payload;
     },
-    crossMoved(map, { payload: { lat, lon } }: PayloadAction<LatLon>) {
-      map.cross = { lat, lon };
-    },
-    crossRemoved(map) {
-      map.cross = null;
-    },
   },
 });
 
-export const { pinsNumbered, placeMarked, crossMoved, crossRemoved } = mapSlice.actions;
+export const { pinsNumbered, placeMarked } = mapSlice.actions;
 
 /** Shows the cross, and moves the map to put this place under it. */
-export const crossPlaced = (place: LatLon) => (dispatch: Dispatch) => {
-  dispatch(crossMoved(place));
-  dispatch(mapSentTo({ center: place, zoom: CROSS_ZOOM }));
-};
+export const crossPlaced = (center: LatLon, zoom = CROSS_ZOOM) =>
+  cameraChanged({ type: 'held', by: 'cross', at: { center, zoom } });
+
+export const crossRemoved = () => cameraChanged({ type: 'released', by: 'cross' });
+
+/** The place under the cross, while there is one. It is exactly as placed until the user moves the map. */
+export const selectCross = (state: { view: ViewState }) =>
+  state.view.camera.holder === 'cross' ? selectFocus(state).center : null;

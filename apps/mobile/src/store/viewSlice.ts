@@ -1,24 +1,52 @@
-import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
-import { boundsAround } from '@sunny/mercator';
+import {
+  createSelector,
+  createSlice,
+  lruMemoize,
+  original,
+  type Draft,
+  type PayloadAction,
+} from '@reduxjs/toolkit';
+import {
+  cameraReducer,
+  focusOf,
+  initialCamera,
+  viewAt,
+  type Camera,
+  type CameraEvent,
+  type CameraState,
+} from '@sunny/camera';
+import type { LatLon } from '@sunny/sun';
 import { AMSTERDAM } from '@sunny/terraces';
+import { Dimensions } from 'react-native';
+import { shallowEqual } from 'react-redux';
 import { currentMinute } from '../services/clock';
 import { ZOOM } from '../theme/tokens';
-import type { Camera, Day, MapView, TimeChoice, ViewState } from '../types/view';
+import type { Day, TimeChoice, ViewState } from '../types/view';
 import { afterTick, atInstant, now, onDay, onSlider, SLIDER } from './timeChoice';
 
-const PHONE_PT = { width: 390, height: 700 };
+const headingOf = ({ goal, standing }: CameraState) => goal ?? standing;
 
-/** What a phone's map would show there. Lists use it until the map reports, or without a map. */
-function viewAround({ center: { lat, lon }, zoom }: Camera): MapView {
-  const mapCenter = { lat, lon };
-  return { mapCenter, zoom, bounds: boundsAround(mapCenter, zoom, PHONE_PT) };
+/** Where the map is headed counts, so that nothing is listed or fetched for a place that it passes. */
+function placeOf(camera: CameraState) {
+  const { zoom, bounds } = viewAt(headingOf(camera), camera.size);
+  return { mapCenter: focusOf(camera).center, zoom, bounds };
 }
 
-const initialState = (): ViewState => ({
-  ...now(currentMinute()),
-  ...viewAround({ center: AMSTERDAM, zoom: ZOOM.street }),
-  target: null,
-});
+function initialState(): ViewState {
+  // The window stands in for the map until that has a size, so the first pins need not wait.
+  const { width, height } = Dimensions.get('window');
+  const camera = initialCamera({ center: AMSTERDAM, zoom: ZOOM.street }, { width, height });
+  return { ...now(currentMinute()), ...placeOf(camera), camera, isRestored: false };
+}
+
+function steer(view: Draft<ViewState>, event: CameraEvent) {
+  const before = original(view).camera;
+  const camera = cameraReducer(before, event);
+  view.camera = camera;
+  if (headingOf(camera) !== headingOf(before) || camera.size !== before.size) {
+    Object.assign(view, placeOf(camera));
+  }
+}
 
 export const viewSlice = createSlice({
   name: 'view',
@@ -48,16 +76,17 @@ export const viewSlice = createSlice({
         Object.assign(view, payload);
       },
     },
-    mapMoved(view, { payload: { mapCenter, zoom, bounds } }: PayloadAction<MapView>) {
-      Object.assign(view, { mapCenter, zoom, bounds });
+    cameraChanged(view, { payload: event }: PayloadAction<CameraEvent>) {
+      steer(view, event);
+      if (event.type === 'restored') view.isRestored = true;
     },
-    terraceMarked(view, { payload: terraceId }: PayloadAction<string | undefined>) {
-      view.markedId = terraceId;
-    },
-    mapSentTo(view, { payload }: PayloadAction<Camera>) {
-      const around = viewAround(payload);
-      const key = (view.target?.key ?? 0) + 1;
-      Object.assign(view, around, { target: { center: around.mapCenter, zoom: around.zoom, key } });
+    /** Rings a terrace's pin and keeps it in sight. Without a terrace it takes the ring away. */
+    terraceMarked(view, { payload: place }: PayloadAction<(LatLon & { id: string }) | undefined>) {
+      view.markedId = place?.id;
+      steer(
+        view,
+        place ? { type: 'pinChosen', place, zoom: ZOOM.terrace } : { type: 'pinDropped' },
+      );
     },
   },
 });
@@ -69,7 +98,37 @@ export const {
   nowChosen,
   hourStepped,
   momentChosen,
-  mapMoved,
-  mapSentTo,
+  cameraChanged,
   terraceMarked,
 } = viewSlice.actions;
+
+/** Puts a place in the middle of the uncovered map, and keeps it there until the user moves the map. */
+export const mapSentTo = (to: Camera) => cameraChanged({ type: 'sent', to });
+
+/** The same for several places, at the zoom that shows them all. */
+export const mapSentToAll = (places: readonly LatLon[]) =>
+  cameraChanged({
+    type: 'sent',
+    to: { places: places.map(({ lat, lon }) => ({ lat, lon })), maxZoom: ZOOM.terrace },
+  });
+
+interface State {
+  view: ViewState;
+}
+
+/** What is, or is about to be, in the middle of the uncovered map. */
+export const selectFocus = createSelector(({ view }: State) => view.camera, focusOf, {
+  memoize: lruMemoize,
+  memoizeOptions: { resultEqualityCheck: isSameCamera },
+});
+
+function isSameCamera(a: Camera, b: Camera) {
+  return a.zoom === b.zoom && shallowEqual(a.center, b.center);
+}
+
+/** The whole map, where it last came to rest. */
+export const selectRestView = createSelector(
+  ({ view }: State) => view.camera.standing,
+  ({ view }: State) => view.camera.size,
+  viewAt,
+);

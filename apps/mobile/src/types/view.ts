@@ -1,3 +1,4 @@
+import type { CameraState } from '@sunny/camera';
 import type { DateKey, LatLon } from '@sunny/sun';
 import type { Bbox } from '@sunny/terraces';
 
@@ -15,21 +16,15 @@ export interface TimeChoice {
   slidAtMs?: number;
 }
 
-/** What the map shows. Zoom is in MapLibre's units. */
-export interface MapView {
+export interface ViewState extends TimeChoice {
+  camera: CameraState;
+  /** The middle of the uncovered map at its last rest, or at the end of its glide. */
   mapCenter: LatLon;
   zoom: number;
+  /** Of the whole map, at that same moment. */
   bounds: Bbox;
-}
-
-export interface Camera {
-  center: LatLon;
-  zoom: number;
-}
-
-export interface ViewState extends TimeChoice, MapView {
-  /** Where the map was last asked to go. The key changes with each request. */
-  target: (Camera & { key: number }) | null;
+  /** A reload has put the map back where it was. */
+  isRestored: boolean;
   /** The terrace whose page is open. */
   markedId?: string;
 }

@@ -1,26 +1,27 @@
+import { viewAt, withMiddleAt, type Insets } from '@sunny/camera';
 import { useEffect, useEffectEvent, useImperativeHandle } from 'react';
-import { View } from 'react-native';
+import { Dimensions, View } from 'react-native';
 
-type Stop = { center: [number, number]; zoom: number };
+type Stop = { center: [number, number]; zoom: number; padding?: Insets };
 
 /** The app has one map, so its camera and its listener can be kept here. */
 let camera: Stop;
 let onSettled: (event: object) => void;
 
+/** The centre is that of the padding, and the bounds are those of the whole map. */
 function view() {
-  const [lon, lat] = camera.center;
-  const half = 140 / 2 ** camera.zoom;
-  return { ...camera, bounds: [lon - half, lat - half, lon + half, lat + half] };
+  const { center, zoom, padding = { top: 0, bottom: 0 } } = camera;
+  const whole = withMiddleAt({ center: { lon: center[0], lat: center[1] }, zoom }, padding);
+  return { center, zoom, bounds: viewAt(whole, Dimensions.get('window')).bounds };
 }
 
-function moveTo({ center, zoom }: Stop) {
-  camera = { center, zoom };
+function moveTo(stop: Stop) {
+  camera = stop;
   setTimeout(() => onSettled({ nativeEvent: view() }));
 }
 
 /** MapLibre Native as plain views that keep their props. It moves at once, and then settles. */
-export function Map({ ref, ...props }) {
-  useImperativeHandle(ref, () => ({ getViewState: async () => view() }));
+export function Map(props) {
   useEffect(() => {
     onSettled = props.onRegionDidChange;
   });

@@ -1,5 +1,5 @@
-import type { LatLon } from '@sunny/sun';
-import { useCallback, useMemo, useState } from 'react';
+import type { Insets } from '@sunny/camera';
+import { useCallback, useMemo } from 'react';
 import { Keyboard } from 'react-native';
 import { useDatasetSoFar } from '../../contexts/DatasetContext';
 import { useLayout } from '../../contexts/LayoutContext';
@@ -8,23 +8,19 @@ import { useFilters } from '../../hooks/useFilters';
 import { useKeptSpots, useSpot } from '../../hooks/useTerrace';
 import { useOpenSpot } from '../../hooks/useOpenSpot';
 import { useOpenTerrace } from '../../hooks/useOpenTerrace';
-import { useAppDispatch, useAppSelector, useAppStore } from '../../store/hooks';
-import { crossMoved, placeMarked } from '../../store/mapSlice';
+import { useAppDispatch, useAppSelector } from '../../store/hooks';
+import { placeMarked } from '../../store/mapSlice';
 import { selectShortlistedIds } from '../../store/shortlistSlice';
-import { mapMoved } from '../../store/viewSlice';
+import { cameraChanged } from '../../store/viewSlice';
 import { TerraceMap } from '../TerraceMap/TerraceMap';
-import type { TerraceMapProps } from '../TerraceMap/types';
 
 /** The map, tied to the filters and the user's position. */
-export function LiveMap({ insets }: Pick<TerraceMapProps, 'insets'>) {
+export function LiveMap({ insets, markedId }: { insets: Insets; markedId: string | undefined }) {
   const dispatch = useAppDispatch();
-  const store = useAppStore();
   const { position } = useLocation();
   const { reportMapUnavailable } = useLayout();
   const filters = useFilters();
-  const target = useAppSelector((state) => state.view.target);
   const { dataset, isPartial } = useDatasetSoFar();
-  const markedId = useAppSelector((state) => state.view.markedId);
   const markedSpot = useSpot(markedId);
   const spots = useKeptSpots();
   const shortlistedIds = useAppSelector(selectShortlistedIds);
@@ -34,27 +30,20 @@ export function LiveMap({ insets }: Pick<TerraceMapProps, 'insets'>) {
   );
   const showsShadows = useAppSelector(({ settings }) => settings.isLoaded && settings.showsShadows);
   const markedPlace = useAppSelector((state) => state.map.markedPlace);
-  const hasCross = useAppSelector((state) => state.map.cross !== null);
-  const [initialCamera] = useState(() => {
-    const { mapCenter, zoom } = store.getState().view;
-    return { center: mapCenter, zoom };
-  });
-  const onSettled = useCallback<TerraceMapProps['onSettled']>(
-    (view) => void dispatch(mapMoved(view)),
-    [dispatch],
-  );
+  const hasCross = useAppSelector(({ view }) => view.camera.holder === 'cross');
   const onPressTerrace = useOpenTerrace();
   const openSpot = useOpenSpot();
   const onPressMap = useCallback(() => {
     Keyboard.dismiss();
     dispatch(placeMarked(null));
   }, [dispatch]);
-  const onMoveCross = useCallback((place: LatLon) => void dispatch(crossMoved(place)), [dispatch]);
+  function onUnavailable() {
+    dispatch(cameraChanged({ type: 'closed' }));
+    reportMapUnavailable();
+  }
   return (
     <TerraceMap
       filters={filters}
-      initialCamera={initialCamera}
-      target={target}
       userPosition={position}
       chosen={markedId === undefined ? undefined : (markedSpot ?? dataset.byId(markedId))}
       shortlist={shortlist}
@@ -63,12 +52,11 @@ export function LiveMap({ insets }: Pick<TerraceMapProps, 'insets'>) {
       // On a slow line the tiles would hold up the rest of the terraces.
       showsShadows={showsShadows && !isPartial}
       insets={insets}
-      onSettled={onSettled}
+      hasCross={hasCross}
       onPressTerrace={onPressTerrace}
       onPressMap={onPressMap}
       onLongPress={hasCross ? undefined : openSpot}
-      onMoveCross={hasCross ? onMoveCross : undefined}
-      onUnavailable={reportMapUnavailable}
+      onUnavailable={onUnavailable}
     />
   );
 }

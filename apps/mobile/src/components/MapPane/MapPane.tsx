@@ -1,5 +1,6 @@
 import { useNavigation } from '@react-navigation/native';
-import { useCallback, useMemo, type ReactNode } from 'react';
+import { isSettled } from '@sunny/camera';
+import { useCallback, useLayoutEffect, useMemo, type ReactNode } from 'react';
 import { KeyboardAvoidingView, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { useStrings } from '../../contexts/LanguageContext';
@@ -7,10 +8,11 @@ import { useLayout } from '../../contexts/LayoutContext';
 import { useLocation } from '../../contexts/LocationContext';
 import { useShowToast } from '../../contexts/ToastContext';
 import { useAfterPaint } from '../../hooks/useAfterPaint';
+import { useBusy } from '../../hooks/useBusy';
 import { SEARCH_ROW_PT, useMapInsets } from '../../hooks/useMapInsets';
 import { dockMeasured, searchToggled, type Cover } from '../../store/coverSlice';
 import { useAppDispatch, useAppSelector, useAppStore } from '../../store/hooks';
-import { mapSentTo } from '../../store/viewSlice';
+import { cameraChanged, mapSentTo } from '../../store/viewSlice';
 import { textSize } from '../../theme/textSize';
 import { space, ZOOM } from '../../theme/tokens';
 import { IconButton } from '../controls/Button';
@@ -48,9 +50,24 @@ function CoveredBy({ covers, children }: { covers: Cover[]; children: ReactNode 
   return <Layer isHidden={useLayout().map === 'page' && isCovered}>{children}</Layer>;
 }
 
+/** The camera hears of a sheet at once. The map draws for it after the frame that shows the sheet. */
 function InsetMap() {
-  const insets = useAfterPaint(useMapInsets());
-  return useMemo(() => <LiveMap insets={insets} />, [insets]);
+  const dispatch = useAppDispatch();
+  const insets = useMapInsets();
+  useLayoutEffect(
+    () => void dispatch(cameraChanged({ type: 'insetsChanged', insets })),
+    [dispatch, insets],
+  );
+  const markedId = useAfterPaint(useAppSelector(({ view }) => view.markedId));
+  const drawnInsets = useAfterPaint(insets);
+  const isMoving = useAppSelector(({ view }) => !isSettled(view.camera));
+  const isBehind =
+    useAppSelector(({ view }) => view.markedId !== markedId) || insets !== drawnInsets;
+  useBusy('camera', isMoving || isBehind);
+  return useMemo(
+    () => <LiveMap insets={drawnInsets} markedId={markedId} />,
+    [drawnInsets, markedId],
+  );
 }
 
 function SearchRow() {

@@ -53,7 +53,7 @@ test('a tap beside a pin opens it, and one further off is a tap on the map', asy
 });
 
 test('a cluster shows its count without glyphs, and a tap on it shows its pins', async () => {
-  await renderMap(TOWN, { initialCamera: { center: DAM, zoom: 8 } });
+  await renderMap(TOWN, { sentTo: { center: DAM, zoom: 8 } });
   const cluster = screen.getByLabelText('4 of 6 terraces in the sun');
   expect(cluster).toHaveTextContent('4');
   // Left to bubble, the same press would reach the map as well.
@@ -71,10 +71,10 @@ test('it shows the user and the selected terrace, and goes to a target', async (
     { kind: 'user' },
     { kind: 'chosen', fill: lightColors.shade },
   ]);
-  expect(map.onSettled).toHaveBeenLastCalledWith(expect.objectContaining({ mapCenter: DAM }));
 
-  await map.change({ target: { center: DOMPLEIN, zoom: 16, key: 1 } });
+  await map.change({ sentTo: { center: DOMPLEIN, zoom: 16 }, insets: { top: 100, bottom: 500 } });
   expect(pins()).toEqual({ domplein: 'sunny!' });
+  expect(map.store.getState().view.mapCenter).toEqual({ lat: DOMPLEIN.lat, lon: DOMPLEIN.lon });
 });
 
 test('tiles come with their credits', async () => {
@@ -108,7 +108,7 @@ test('the shade lies under the names and the pins, in valid layers', async () =>
   fakeRelease.config.tilesUrl = 'https://tiles.test/planet';
   fakeRelease.config.glyphsUrl = 'https://tiles.test/{fontstack}/{range}.pbf';
   fakeTown.result = { status: 'ready', town: townOnDam() };
-  await renderMap(TOWN, { initialCamera: { center: DAM, zoom: 17 } });
+  await renderMap(TOWN, { sentTo: { center: DAM, zoom: 17 } });
   await pass(300);
   const kinds = propertiesIn('shade').map(({ kind }) => kind);
   expect(new Set(kinds)).toEqual(new Set(['sunlit', 'shaded', 'seating']));

@@ -5,19 +5,17 @@ import {
   Map,
   Marker,
   type CameraRef,
-  type MapRef,
   type ViewState,
 } from '@maplibre/maplibre-react-native';
 import type { ExpressionSpecification } from '@maplibre/maplibre-gl-style-spec';
+import { cameraOfBounds, middleOf, ZOOM_RANGE } from '@sunny/camera';
 import type { Polygon } from '@sunny/shadows';
 import type { LatLon } from '@sunny/sun';
 import type { Feature } from 'geojson';
 import { memo, useMemo, useRef, useState, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useStrings } from '../../contexts/LanguageContext';
-import type { MapView } from '../../types/view';
 import { isTouchIgnored } from '../controls/doubleTap';
-import { useCamera, ZOOM_RANGE } from './camera';
 import { markDots, PIN_SCALES, pinDot } from './dots';
 import { MapNotes } from './MapNotes';
 import { clusterLabel, markerNear, pressMarker, type Markers } from './markers';
@@ -27,6 +25,7 @@ import { useMapStyle, type MapStyle } from './style/baseStyle';
 import type { MapPalette } from './style/mapPalette';
 import { collectionOf } from './style/sources';
 import type { TerraceMapProps } from './types';
+import { useCamera, useCameraGoals } from './useCamera';
 import { useMarkers } from './useMarkers';
 import { DETAIL_FROM_ZOOM } from './view';
 
@@ -41,45 +40,39 @@ const LIMITS = {
 
 const lngLatOf = ({ lat, lon }: LatLon): [number, number] => [lon, lat];
 const placeOf = ([lon, lat]: readonly [number, number]): LatLon => ({ lat, lon });
-const viewOf = ({ center, zoom, bounds }: ViewState): MapView => ({
-  mapCenter: placeOf(center),
-  zoom,
-  bounds,
-});
+const cameraOf = ({ bounds, zoom }: ViewState) => cameraOfBounds(bounds, zoom);
 
 /** The map on Android, drawn by MapLibre Native with the web's style. */
 export function TerraceMap(props: TerraceMapProps) {
   const strings = useStrings();
   const mapStyle = useMapStyle();
   const { style, palette, hasTiles } = mapStyle;
-  const map = useRef<MapRef>(null);
   const camera = useRef<CameraRef>(null);
-  const [initialView] = useState(() => {
-    const { center, zoom } = props.initialCamera;
-    return { center: lngLatOf(center), zoom };
+  const { initialCamera, report, resize, goTo } = useCamera();
+  useCameraGoals((goal, duration, insets) => {
+    const padding = { top: Math.round(insets.top), bottom: Math.round(insets.bottom) };
+    const { center, zoom } = middleOf(goal, padding);
+    camera.current?.flyTo({ center: lngLatOf(center), zoom, padding, duration });
   });
-  const [isReady, setIsReady] = useState(false);
-  const { markers, settle } = useMarkers(props, LIMITS);
+  const [initialView] = useState({ ...initialCamera, center: lngLatOf(initialCamera.center) });
+  const markers = useMarkers(props, LIMITS);
   const { layout, looks, labels, view } = markers;
   const { town, note } = useShade(view, props, props.showsShadows);
   const shade = useShadePolygons(town, view);
-  const { goTo, track } = useCamera(props, isReady, ({ center, zoom }, duration) =>
-    camera.current?.flyTo({ center: lngLatOf(center), zoom, duration }),
-  );
 
-  function rest(state: ViewState) {
-    track(viewOf(state));
-    settle(viewOf(state));
-  }
-  async function start() {
-    if (map.current) rest(await map.current.getViewState());
-    setIsReady(true);
+  // A new theme loads a style too, and must not end a glide.
+  const isOpen = useRef(false);
+  function open() {
+    if (!isOpen.current) report('opened', initialCamera);
+    isOpen.current = true;
   }
 
   return (
-    <View style={[StyleSheet.absoluteFill, { backgroundColor: palette.ground }]}>
+    <View
+      onLayout={({ nativeEvent }) => resize(nativeEvent.layout)}
+      style={[StyleSheet.absoluteFill, { backgroundColor: palette.ground }]}
+    >
       <Map
-        ref={map}
         testID="terrace-map"
         accessibilityLabel={strings.map.label}
         mapStyle={style}
@@ -88,9 +81,9 @@ export function TerraceMap(props: TerraceMapProps) {
         compass={false}
         logo={false}
         attribution={false}
-        onDidFinishLoadingStyle={start}
-        onRegionIsChanging={(event) => track(viewOf(event.nativeEvent))}
-        onRegionDidChange={(event) => rest(event.nativeEvent)}
+        onDidFinishLoadingStyle={open}
+        onRegionIsChanging={(event) => report('moved', cameraOf(event.nativeEvent))}
+        onRegionDidChange={(event) => report('settled', cameraOf(event.nativeEvent))}
         // MapLibre Native reports a tap only once it is sure that no second follows.
         onPress={(event) =>
           isTouchIgnored() ||
@@ -127,12 +120,7 @@ export function TerraceMap(props: TerraceMapProps) {
           ) : null;
         })}
       </Map>
-      <MapNotes
-        insets={props.insets}
-        hasTiles={hasTiles}
-        hasCross={!!props.onMoveCross}
-        note={note}
-      />
+      <MapNotes insets={props.insets} hasTiles={hasTiles} hasCross={props.hasCross} note={note} />
     </View>
   );
 }
@@ -141,7 +129,7 @@ interface ViewMarkerProps {
   place: LatLon;
   anchor?: 'left' | 'right';
   offset?: [number, number];
-  onPress(): void;
+  onPress: () => void;
   children: ReactElement;
 }
 

@@ -1,21 +1,20 @@
 import type { Pin, PinLook } from '@sunny/markers';
 import { activeFilters } from '@sunny/terraces';
-import { useEffect, useRef, useState } from 'react';
+import { useEffect, useRef } from 'react';
 import { StyleSheet } from 'react-native';
-import MapView, { type Region } from 'react-native-maps';
+import MapView from 'react-native-maps';
 import useLatestCallback from 'use-latest-callback';
 import { useStrings } from '../../contexts/LanguageContext';
 import { useTheme } from '../../contexts/ThemeContext';
 import { space } from '../../theme/tokens';
 import { isTouchIgnored } from '../controls/doubleTap';
 import { AppleMarker, LabelMarker, MarkMarker, PinMarker, ShadeOverlays } from './appleMarkers';
-import { placeOf, regionOf, useRegions } from './appleRegions';
-import { useCamera } from './camera';
 import { MapNotes } from './MapNotes';
 import { clusterLabel, CREDITS_PT, ZOOM_TAP_WAIT_MS, pressMarker, type Mark } from './markers';
 import { ClusterBubble } from './markerViews';
 import { useShade, useShadePolygons } from './shade';
 import type { TerraceMapProps } from './types';
+import { placeOf, useAppleCamera } from './useAppleCamera';
 import { useMarkers } from './useMarkers';
 
 /** Each marker is a native view, and MapKit does not reuse them here. A stock pin is a balloon. */
@@ -31,21 +30,12 @@ export function TerraceMap(props: TerraceMapProps) {
   const strings = useStrings();
   const { isDark, colors } = useTheme();
   const map = useRef<MapView>(null);
-  const regions = useRegions(map, rest);
-  const [initialRegion] = useState(() => regionOf(props.initialCamera));
-  const [isReady, setIsReady] = useState(false);
-  const { markers, settle } = useMarkers(props, LIMITS);
+  const { mapProps, goTo } = useAppleCamera(map);
+  const markers = useMarkers(props, LIMITS);
   const { layout, looks, marks, labels, view } = markers;
   const { town, note } = useShade(view, props, props.showsShadows);
   const shade = useShadePolygons(town, view);
-  const { goTo, track } = useCamera(props, isReady, regions.moveTo);
   const taps = useMarkerPresses((marker) => pressMarker(marker, props, goTo));
-
-  function rest(region: Region) {
-    const shown = regions.viewOf(region);
-    track(shown);
-    settle(shown);
-  }
 
   // Stock markers have one size, so asking for more than sun leaves the other pins out.
   const isNarrowed =
@@ -67,7 +57,7 @@ export function TerraceMap(props: TerraceMapProps) {
         ref={map}
         testID="terrace-map"
         style={[StyleSheet.absoluteFill, { backgroundColor: colors.page }]}
-        initialRegion={initialRegion}
+        {...mapProps}
         mapType="mutedStandard"
         userInterfaceStyle={isDark ? 'dark' : 'light'}
         showsPointsOfInterests={false}
@@ -75,16 +65,6 @@ export function TerraceMap(props: TerraceMapProps) {
         pitchEnabled={false}
         appleLogoInsets={{ top: 0, right: 0, bottom, left: space.md }}
         legalLabelInsets={{ top: 0, right: 0, bottom, left: LEGAL_LABEL_LEFT }}
-        onLayout={({ nativeEvent }) => regions.resize(nativeEvent.layout)}
-        onMapReady={() => {
-          rest(initialRegion);
-          setIsReady(true);
-        }}
-        onRegionChange={(region) => track(regions.viewOf(region))}
-        onRegionChangeComplete={(region) => {
-          rest(region);
-          regions.measure(region);
-        }}
         onPress={taps.onPressMap}
         onDoublePress={taps.onDoublePress}
         onLongPress={(event) => props.onLongPress?.(placeOf(event.nativeEvent.coordinate))}
@@ -134,7 +114,7 @@ export function TerraceMap(props: TerraceMapProps) {
           />
         ))}
       </MapView>
-      <MapNotes insets={insets} hasTiles={false} hasCross={!!props.onMoveCross} note={note} />
+      <MapNotes insets={insets} hasTiles={false} hasCross={props.hasCross} note={note} />
     </>
   );
 }

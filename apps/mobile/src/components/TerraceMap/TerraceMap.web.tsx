@@ -1,18 +1,17 @@
+import { middleOf, viewAt, type MapView } from '@sunny/camera';
 import { latOfY, lonOfX, worldSizePt } from '@sunny/mercator';
 import { boxOf } from '@sunny/shadows';
 import { useEffect, useEffectEvent, useLayoutEffect, useMemo, useRef } from 'react';
 import { Dimensions } from 'react-native';
 import useLatestCallback from 'use-latest-callback';
 import { useLanguage, useStrings } from '../../contexts/LanguageContext';
-import type { MapView } from '../../types/view';
-import { useCamera } from './camera';
 import { MapNotes } from './MapNotes';
 import { clusterLabel, pressMarker } from './markers';
 import { useShade } from './shade';
 import { useMapStyle } from './style/baseStyle';
 import type { TerraceMapProps } from './types';
+import { useCamera, useCameraGoals } from './useCamera';
 import { useMarkerInputs } from './useMarkers';
-import { viewAt } from './view';
 import type { Answers } from './web/messages';
 import { useCutOuts } from './web/useCutOuts';
 import { useMap } from './web/useMap';
@@ -28,10 +27,10 @@ export function TerraceMap(props: TerraceMapProps) {
   const mapStyle = useMapStyle();
   const { style, hasTiles, palette } = mapStyle;
   const container = useRef<HTMLDivElement>(null);
-  const { inputs, settle } = useMarkerInputs(props);
+  const inputs = useMarkerInputs(props);
+  const camera = useCamera();
   const size = useRef<{ width: number; height: number }>(Dimensions.get('window'));
   const view = useRef(inputs.view);
-  const cameraOf = () => ({ center: view.current.mapCenter, zoom: view.current.zoom });
 
   const { overlay, shadeLayer, markerLayer, isPainted, clusters, ground } = useOverlay({
     ...inputs,
@@ -41,9 +40,9 @@ export function TerraceMap(props: TerraceMapProps) {
   });
   const { map, styled, retry } = useMap(container, style, {
     isDue: isPainted,
-    cameraOf,
+    cameraOf: () => view.current,
     onMove: (moved) => onMove(moved),
-    onSettled: (settled) => settle(settled),
+    onSettled: (settled) => camera.report('settled', settled),
     onRestored: () => overlay.current?.restart(),
     onUnavailable: props.onUnavailable,
   });
@@ -54,15 +53,16 @@ export function TerraceMap(props: TerraceMapProps) {
   function onMove(moved: MapView) {
     view.current = moved;
     overlay.current?.update({ live: moved, pixelRatio: devicePixelRatio });
-    track(moved);
+    camera.report('moved', moved);
   }
   function jumpTo(settled: MapView) {
     onMove(settled);
-    settle(settled);
+    camera.report('settled', settled);
   }
-  const { goTo, track } = useCamera(props, true, (camera, duration) => {
-    if (map.current) map.current.flyTo({ ...camera, duration });
-    else jumpTo(viewAt(camera, size.current));
+  useCameraGoals((goal, duration, insets) => {
+    const padding = { ...insets, left: 0, right: 0 };
+    if (map.current) map.current.flyTo({ ...middleOf(goal, insets), padding, duration });
+    else jumpTo(viewAt(goal, size.current));
   });
 
   const resize = useEffectEvent((isFirst: boolean) => {
@@ -70,9 +70,11 @@ export function TerraceMap(props: TerraceMapProps) {
     const isSame = width === size.current.width && height === size.current.height;
     if (width === 0 || (isSame && !isFirst)) return;
     size.current = { width, height };
+    camera.resize(size.current);
     // Resizing clears the canvas, so drawing at once avoids a blank frame.
     if (map.current) map.current.resize().redraw();
-    else jumpTo(isSame ? view.current : viewAt(cameraOf(), size.current));
+    else onMove(viewAt(view.current, size.current));
+    if (isFirst) camera.report('opened', view.current);
   });
   useLayoutEffect(() => {
     resize(true);
@@ -91,7 +93,9 @@ export function TerraceMap(props: TerraceMapProps) {
   }
   const markerAt = async (point: Point) =>
     overlay.current?.ask({ about: 'marker', place: placeAt(point) });
-  const press = useLatestCallback((marker: Answers['marker']) => pressMarker(marker, props, goTo));
+  const press = useLatestCallback((marker: Answers['marker']) =>
+    pressMarker(marker, props, camera.goTo),
+  );
   usePointerGestures(container, {
     onTap: async (point) => press(await markerAt(point)),
     onLongPress: (point) => props.onLongPress?.(placeAt(point)),
@@ -123,7 +127,7 @@ export function TerraceMap(props: TerraceMapProps) {
       <MapNotes
         insets={props.insets}
         hasTiles={hasTiles}
-        hasCross={props.onMoveCross !== undefined}
+        hasCross={props.hasCross}
         note={note}
         onRetry={retry}
       />

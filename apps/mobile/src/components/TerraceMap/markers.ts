@@ -1,3 +1,4 @@
+import { uncovered, type Camera, type MapView } from '@sunny/camera';
 import { lruMemoize } from '@reduxjs/toolkit';
 import {
   areaCovers,
@@ -25,9 +26,8 @@ import {
   type Terrace,
 } from '@sunny/terraces';
 import type { Strings } from '../../i18n/strings';
-import type { Camera, MapView } from '../../types/view';
 import type { TerraceMapProps } from './types';
-import { DETAIL_FROM_ZOOM, uncovered } from './view';
+import { DETAIL_FROM_ZOOM } from './view';
 
 /** What a platform's map can hold, and the room that its pins take. */
 export interface MarkerLimits {
@@ -217,11 +217,11 @@ export function markerNear({ layout, looks, marks }: Markers, place: LatLon, zoo
 /** A pin opens its terrace, a cluster zooms in, and anything else is a press on the map. */
 export function pressMarker(
   marker: { id: string } | { closeUp: Camera } | undefined,
-  { onPressTerrace, onPressMap, onMoveCross }: TerraceMapProps,
+  { onPressTerrace, onPressMap, hasCross }: TerraceMapProps,
   goTo: (camera: Camera) => void,
 ) {
   if (marker && 'closeUp' in marker) goTo(marker.closeUp);
-  else if (onMoveCross) return;
+  else if (hasCross) return;
   else if (marker) onPressTerrace(marker.id);
   else onPressMap?.();
 }

@@ -1,3 +1,4 @@
+import { uncovered, type MapView } from '@sunny/camera';
 import {
   boxOf,
   knownShare,
@@ -13,9 +14,8 @@ import { useEffect, useMemo, useState } from 'react';
 import { useStrings } from '../../contexts/LanguageContext';
 import { useChosenTime } from '../../hooks/useChosenTime';
 import { useTown } from '../../hooks/useTown';
-import type { MapView } from '../../types/view';
 import type { TerraceMapProps } from './types';
-import { DETAIL_FROM_ZOOM, SEATING_FROM_ZOOM, uncovered } from './view';
+import { DETAIL_FROM_ZOOM, SEATING_FROM_ZOOM } from './view';
 
 /** The town whose shade a view shows, and a note where that is not known. */
 export function useShade(

@@ -1,9 +1,8 @@
 import { useNavigation } from '@react-navigation/native';
 import { MAX_SHORTLIST } from '@sunny/links';
-import { cameraShowing } from '@sunny/mercator';
 import { type Terrace } from '@sunny/terraces';
 import { useDeferredValue, useEffect, useEffectEvent } from 'react';
-import { useWindowDimensions, View } from 'react-native';
+import { View } from 'react-native';
 import { Button, IconButton } from '../../components/controls/Button';
 import { EmptyState } from '../../components/controls/EmptyState';
 import { Text } from '../../components/controls/Text';
@@ -15,7 +14,6 @@ import { useStrings } from '../../contexts/LanguageContext';
 import { useLayout } from '../../contexts/LayoutContext';
 import { useShowToast } from '../../contexts/ToastContext';
 import { useChosenTime } from '../../hooks/useChosenTime';
-import { useMapInsets } from '../../hooks/useMapInsets';
 import { useRouteTime } from '../../hooks/useRouteTime';
 import { useShare } from '../../hooks/useShare';
 import { useShortlist } from '../../hooks/useShortlist';
@@ -23,8 +21,7 @@ import { describeOutlook } from '../../i18n/describeOutlook';
 import { filtersChanged } from '../../store/filtersSlice';
 import { useAppDispatch, useAppSelector } from '../../store/hooks';
 import { shortlistChanged, shortlistReceived } from '../../store/shortlistSlice';
-import { mapSentTo } from '../../store/viewSlice';
-import { ZOOM } from '../../theme/tokens';
+import { mapSentToAll } from '../../store/viewSlice';
 import type { StackRoutes } from '../../types/routes';
 
 /** The user's own shortlist, or the one in a link, which leaves their own as it is. */
@@ -150,15 +147,9 @@ function Strips({ first, terraces, onRemove }: StripsProps) {
   );
 }
 
-/** Room for the outermost pins and their names. */
-const MARGIN_PT = { x: 60, y: 24 };
-
 /** Marks a received list on the map while it is open, and brings all of the list into view. */
 function useShowOnMap(terraces: Terrace[], receivedIds: readonly string[] | undefined) {
   const dispatch = useAppDispatch();
-  const { width, height } = useWindowDimensions();
-  const isOverMap = useLayout().map === 'page';
-  const { top, bottom } = useMapInsets();
 
   useEffect(() => {
     if (!receivedIds) return;
@@ -166,13 +157,9 @@ function useShowOnMap(terraces: Terrace[], receivedIds: readonly string[] | unde
     return () => void dispatch(shortlistReceived(null));
   }, [dispatch, receivedIds]);
 
-  const room = {
-    width: (isOverMap ? width : width / 2) - 2 * MARGIN_PT.x,
-    height: Math.max(height - top - bottom - 2 * MARGIN_PT.y, MARGIN_PT.y),
-  };
   const show = useEffectEvent(() => {
-    if (terraces.length > 0) dispatch(mapSentTo(cameraShowing(terraces, room, ZOOM.terrace)));
+    if (terraces.length > 0) dispatch(mapSentToAll(terraces));
   });
   const key = terraces.map(({ id }) => id).join();
-  useEffect(() => show(), [key, bottom]);
+  useEffect(() => show(), [key]);
 }

@@ -1,8 +1,8 @@
 import { useNavigation } from '@react-navigation/native';
 import type { NativeStackScreenProps } from '@react-navigation/native-stack';
 import { wallClock, type DateKey } from '@sunny/sun';
-import { boxHolds, distanceBetween, walkingMinutes, type Terrace } from '@sunny/terraces';
-import { memo, useEffect, useState } from 'react';
+import { distanceBetween, walkingMinutes, type Terrace } from '@sunny/terraces';
+import { memo, useEffect, useLayoutEffect, useState } from 'react';
 import { Button, IconButton } from '../../components/controls/Button';
 import { EmptyState } from '../../components/controls/EmptyState';
 import { ShareButton } from '../../components/ShareButton';
@@ -20,11 +20,10 @@ import { describePlace } from '../../i18n/describeTerrace';
 import { joinFacts } from '../../i18n/format';
 import { currentMinute } from '../../services/clock';
 import { openDirections } from '../../services/links/openLink';
-import { useAppStore } from '../../store/hooks';
+import { useAppDispatch } from '../../store/hooks';
 import { isSpotId } from '../../store/spotsSlice';
 import { isAfterTomorrow } from '../../store/timeChoice';
-import { mapSentTo, terraceMarked } from '../../store/viewSlice';
-import { ZOOM } from '../../theme/tokens';
+import { terraceMarked } from '../../store/viewSlice';
 import type { StackRoutes } from '../../types/routes';
 import { Details } from './Details';
 import { Summary } from './Summary';
@@ -113,17 +112,11 @@ const TerraceSheet = memo(function TerraceSheet({ terrace, laterDate }: Props) {
 
 /** Marks the terrace's pin while its page is open, and brings the map to one that is out of view. */
 function useMarkOnMap({ id, lat, lon }: Terrace): void {
-  const store = useAppStore();
-  const isPainted = useAfterPaint(true, false);
-  useEffect(() => {
-    if (!isPainted) return;
-    const center = { lat, lon };
-    if (!boxHolds(store.getState().view.bounds, center)) {
-      store.dispatch(mapSentTo({ center, zoom: ZOOM.terrace }));
-    }
-    store.dispatch(terraceMarked(id));
-    return () => void store.dispatch(terraceMarked());
-  }, [store, isPainted, id, lat, lon]);
+  const dispatch = useAppDispatch();
+  useLayoutEffect(() => {
+    dispatch(terraceMarked({ id, lat, lon }));
+    return () => void dispatch(terraceMarked());
+  }, [dispatch, id, lat, lon]);
 }
 
 function NameButton({ spot }: { spot: Terrace }) {

@@ -1,9 +1,9 @@
 // What the page and its painter tell each other. All of it must survive `postMessage`.
+import type { MapView } from '@sunny/camera';
 import type { ClusterLook } from '@sunny/markers';
 import type { Box, TownData } from '@sunny/shadows';
 import type { LatLon } from '@sunny/sun';
 import type { DatasetData, Language } from '@sunny/terraces';
-import type { MapView } from '../../../types/view';
 import type { MarkerInputs, markerNear } from '../markers';
 import type { MapPalette } from '../style/mapPalette';
 import type { Drawn } from './MarkerPainter';

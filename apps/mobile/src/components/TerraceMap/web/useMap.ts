@@ -1,8 +1,8 @@
+import { cameraOfBounds, ZOOM_RANGE, type Camera, type MapView } from '@sunny/camera';
+import type { Bbox } from '@sunny/terraces';
 import type * as MapLibreModule from 'maplibre-gl';
 import type { Map, MapOptions, StyleSpecification, VectorTileSource } from 'maplibre-gl';
 import { useEffect, useEffectEvent, useRef, useState, type RefObject } from 'react';
-import type { Camera, MapView } from '../../../types/view';
-import { ZOOM_RANGE } from '../camera';
 import { SOURCES } from '../style/sources';
 
 type MapLibre = typeof MapLibreModule;
@@ -11,11 +11,11 @@ interface Options {
   /** MapLibre is not asked for before this, so that the first pins never wait for it. */
   isDue: boolean;
   /** Where the map is to start, asked when it is made. */
-  cameraOf(): Camera;
-  onMove(view: MapView): void;
-  onSettled(view: MapView): void;
+  cameraOf: () => Camera;
+  onMove: (view: MapView) => void;
+  onSettled: (view: MapView) => void;
   /** The browser has a GPU again. */
-  onRestored(): void;
+  onRestored: () => void;
   onUnavailable?: (() => void) | undefined;
 }
 
@@ -41,11 +41,13 @@ export function useMap(
   const create = useEffectEvent((library: MapLibre) => {
     if (!container.current) return;
     shownStyle.current = style;
+    const { center, zoom } = options.cameraOf();
     try {
       map.current = createMap(library, {
         container: container.current,
         style,
-        ...options.cameraOf(),
+        center,
+        zoom,
       });
     } catch {
       return options.onUnavailable?.();
@@ -94,13 +96,9 @@ export function useMap(
 }
 
 export function viewOf(map: Map): MapView {
-  const { lat, lng } = map.getCenter();
   const box = map.getBounds();
-  return {
-    mapCenter: { lat, lon: lng },
-    zoom: map.getZoom(),
-    bounds: [box.getWest(), box.getSouth(), box.getEast(), box.getNorth()],
-  };
+  const bounds: Bbox = [box.getWest(), box.getSouth(), box.getEast(), box.getNorth()];
+  return { ...cameraOfBounds(bounds, map.getZoom()), bounds };
 }
 
 /** A flat, north-up map. It throws where the browser has no WebGL. */
@@ -154,6 +152,7 @@ async function loadMapLibre(attempt: number): Promise<MapLibre> {
   document.head.append(link);
   // A browser remembers that an import failed, so each further attempt needs its own address.
   const script = urlOf(attempt > 0 ? `maplibre-gl.mjs?v=${attempt}` : 'maplibre-gl.mjs');
-  const [library] = await Promise.all([import(/* @metro-ignore */ script), styled]);
-  return library as MapLibre;
+  const loaded = import(/* @metro-ignore */ script) as Promise<MapLibre>;
+  const [library] = await Promise.all([loaded, styled]);
+  return library;
 }

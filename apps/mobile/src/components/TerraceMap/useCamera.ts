@@ -1,0 +1,66 @@
+import { isSettled, pointsBetween, type Camera, type Insets, type Size } from '@sunny/camera';
+import { useEffect, useEffectEvent, useMemo, useState } from 'react';
+import { useReducedMotion } from '../../hooks/accessibility';
+import { useAppStore } from '../../store/hooks';
+import { cameraChanged, mapSentTo } from '../../store/viewSlice';
+
+const GLIDE_MS = 600;
+/** The cross jumps when it is sent further than this. A flight would load all that it passes. */
+const CROSS_GLIDE_PT = 1000;
+
+/** Gives a map each of the camera's goals, which is the middle of the whole map. */
+export function useCameraGoals(moveTo: (goal: Camera, durationMs: number, insets: Insets) => void) {
+  const store = useAppStore();
+  // Neither native map minds this setting by itself.
+  const isMotionReduced = useReducedMotion();
+
+  const obey = useEffectEvent(() => {
+    const { goal, isDue, insets, holder, standing } = store.getState().view.camera;
+    if (!goal || !isDue) return;
+    const isJump =
+      holder === 'cross' &&
+      pointsBetween(goal.center, standing.center, standing.zoom) > CROSS_GLIDE_PT;
+    store.dispatch(cameraChanged({ type: 'glideStarted' }));
+    moveTo(goal, isMotionReduced || isJump ? 0 : GLIDE_MS, insets);
+  });
+  // A page that opens changes the goal several times over. The map gets only a frame's last one.
+  useEffect(() => {
+    let frame: number | undefined;
+    function obeyIfDue() {
+      if (!store.getState().view.camera.isDue) return;
+      frame ??= requestAnimationFrame(() => {
+        frame = undefined;
+        obey();
+      });
+    }
+    obeyIfDue();
+    const unsubscribe = store.subscribe(obeyIfDue);
+    return () => {
+      unsubscribe();
+      if (frame !== undefined) cancelAnimationFrame(frame);
+    };
+  }, [store]);
+}
+
+/** Where a map starts, and what it tells the camera. */
+export function useCamera() {
+  const store = useAppStore();
+  const [initialCamera] = useState(() => {
+    const { goal, standing } = store.getState().view.camera;
+    return goal ?? standing;
+  });
+  return useMemo(
+    () => ({
+      initialCamera,
+      report: (type: 'opened' | 'moved' | 'settled', { center, zoom }: Camera) => {
+        store.dispatch(cameraChanged({ type, at: { center, zoom } }));
+      },
+      resize: ({ width, height }: Size) => {
+        if (width > 0) store.dispatch(cameraChanged({ type: 'resized', size: { width, height } }));
+      },
+      goTo: (middle: Camera) => void store.dispatch(mapSentTo(middle)),
+      isSettled: () => isSettled(store.getState().view.camera),
+    }),
+    [store, initialCamera],
+  );
+}
