@@ -7,6 +7,7 @@ const STEP_LABELS = {
   municipalities: 'Municipalities',
   permits: 'Permits',
   extract: 'OpenStreetMap extract',
+  checkExtract: 'Checking the extract',
   osmPoints: 'OpenStreetMap: points',
   osmVenues: 'OpenStreetMap: venues',
   osmSurroundings: 'OpenStreetMap: surroundings',

@@ -26,7 +26,7 @@ export interface DownloadStatus {
 
 /** What `download` may contact: whole endpoints without a query, or null when offline. */
 export interface ServiceUrls {
-  /** The folder that holds netherlands-latest.osm.pbf and netherlands/. */
+  /** The folder that holds netherlands/ on Geofabrik or a mirror, or else one .osm.pbf file. */
   readonly osmUrl: string | null;
   readonly scanUrl: string | null;
   readonly buildingsUrl: string | null;

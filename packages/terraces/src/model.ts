@@ -110,6 +110,8 @@ export interface DatasetInfo {
   readonly sources: readonly DataSource[];
   /** The version of the shadow tiles that were built with it. */
   readonly shadows?: string;
+  /** The share, from 0 to 1, of the laser scan that its download asked for and did not get. */
+  readonly missingScanShare?: number;
   /** Present only when the data is made up. */
   readonly demo?: DemoTown;
 }

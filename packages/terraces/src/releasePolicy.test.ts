@@ -29,7 +29,9 @@ test('a recent national dataset with measured heights may be released', () => {
 
 test('the laser scan may be older, as no newer one need exist', () => {
   const sources = [OSM, source('AHN laser scan', '2022')];
-  expect(releaseProblems(makeDataset(country(), { sources }), NOW)).toEqual([]);
+  expect(releaseProblems(makeDataset(country(), { sources, missingScanShare: 0.4 }), NOW)).toEqual(
+    [],
+  );
 });
 
 test.each([
@@ -41,6 +43,7 @@ test.each([
     makeDataset(country(), { sources: [OSM, source('3DBAG', '2019')] }),
   ],
   [/no date for 3DBAG/, makeDataset(country(), { sources: [OSM, source('3DBAG', undefined)] })],
+  [/scan mostly failed to arrive: 60%/, makeDataset(country(), { missingScanShare: 0.6 })],
   [/age is unknown/, makeDataset(country(), { sources: [] })],
   [/mostly estimated/, makeDataset(country({ heights: 'estimated' }))],
   [/mostly estimated/, makeDataset(country({ heights: undefined }))],

@@ -31,7 +31,7 @@ export function coverageOf(dataset: Dataset): Coverage {
 
 /** Why a dataset must not go into a release, as sentences. Empty when it may. */
 export function releaseProblems(dataset: Dataset, nowMs: number): string[] {
-  const { demo } = dataset.info;
+  const { demo, missingScanShare = 0 } = dataset.info;
   const { municipalities, isNational, estimatedHeightsShare } = coverageOf(dataset);
   const estimatedPct = Math.round(estimatedHeightsShare * 100);
   const problems = [
@@ -41,6 +41,8 @@ export function releaseProblems(dataset: Dataset, nowMs: number): string[] {
     demo === undefined && ageProblemOf(dataset.info, nowMs),
     estimatedHeightsShare > 0.5 &&
       `It has mostly estimated heights: ${estimatedPct}% of its skylines rest on them.`,
+    missingScanShare > 0.5 &&
+      `Its laser scan mostly failed to arrive: ${Math.round(missingScanShare * 100)}% is missing. Run download again.`,
   ];
   return problems.filter((problem) => problem !== false);
 }

@@ -2,6 +2,7 @@ import { stat } from 'node:fs/promises';
 import path from 'node:path';
 import { checkDatasetOutput } from '../datasetFile';
 import { creditsFileIn, readCredits } from '../sources/credits';
+import { readGaps } from '../sources/gaps';
 import { listSourceFiles } from '../sources/listSourceFiles';
 import { placesIn } from '../sources/places';
 import { readSources } from '../sources/readSources';
@@ -24,6 +25,7 @@ export async function buildDataset(options: DatasetOptions): Promise<BuildReport
     ...[...files, ...scans].map((file) => file.path),
   ]);
   if (options.shadows !== undefined) await checkShadowsOutput(options.shadows, out);
+  const gaps = await readGaps(folder);
   const credits = await readCredits(folder, [...files, ...scans]);
   const scan = await openScan(scans, credits, progress);
   const flat = await readSources(files, progress);
@@ -44,7 +46,7 @@ export async function buildDataset(options: DatasetOptions): Promise<BuildReport
 
   const { terraces, seating } = outcome;
   const bbox = coveredBox(terraces);
-  const content = { terraces, places: placesIn(bbox, sources), sources: credits, bbox };
+  const content = { terraces, places: placesIn(bbox, sources), sources: credits, bbox, ...gaps };
   const tiles = await writeOutput(content, { sources, seating }, options);
   const sizeBytes = (await stat(out)).size;
   progress.done();

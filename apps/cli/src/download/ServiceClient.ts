@@ -6,7 +6,7 @@ import pRetry, { type RetryContext } from 'p-retry';
 import cliPackage from '../../package.json';
 import type { Progress } from '../Progress';
 import { jsonOf, ServiceError, ServiceFailure, type Reply } from './replies';
-import type { Service } from './services';
+import type { Service } from './Service';
 import { followLink } from './urls';
 
 export type Wait = (ms: number) => Promise<unknown>;
@@ -105,7 +105,7 @@ export class ServiceClient {
         const header = (name: string) => String(response.headers[name] ?? '');
         const isRedirect = status >= 300 && status < 400 && header('location');
         if (!isRedirect || redirects === MAX_REDIRECTS) {
-          return await read({ status, header, body: body() });
+          return await read({ url, status, header, body: body() });
         }
         url = followLink(service, url, header('location'));
       } finally {

@@ -6,6 +6,7 @@ import type { DataSource } from '@sunny/terraces';
 import type { Feature, Geometry } from 'geojson';
 import { writeWhole } from '../files';
 import { creditsFileIn, PUBLISHERS, readCredits } from '../sources/credits';
+import { gapsFileIn, type Gaps } from '../sources/gaps';
 
 /** The files and folders that a download owns in a sources folder. It leaves all others alone. */
 export const OUTPUTS = {
@@ -55,9 +56,10 @@ export class StagedSources {
    * is out of sight while they do: a break cannot leave a mix of old and new that builds.
    * Whatever needs room on the disk comes before that.
    */
-  async publish(credits: readonly DataSource[]): Promise<void> {
+  async publish(credits: readonly DataSource[], gaps: Gaps): Promise<void> {
     const json = JSON.stringify([...credits, ...(await this.addedCredits())], null, 2);
     await writeWhole(creditsFileIn(this.stage), `${json}\n`);
+    await writeWhole(gapsFileIn(this.stage), `${JSON.stringify(gaps)}\n`);
     const buildings = path.join(this.out, 'buildings');
     const hidden = path.join(this.out, '.buildings');
     if (!existsSync(hidden)) await mkdir(buildings, { recursive: true });
@@ -72,7 +74,8 @@ export class StagedSources {
       await rm(target, { force: true, recursive: !path.extname(target) });
       if (this.counts.has(output)) await rename(path.join(this.stage, output), target);
     }
-    await rename(creditsFileIn(this.stage), creditsFileIn(this.out));
+    for (const fileIn of [creditsFileIn, gapsFileIn])
+      await rename(fileIn(this.stage), fileIn(this.out));
     await rename(hidden, buildings);
   }
 

@@ -6,10 +6,11 @@ import { checkMunicipalities } from './layers/municipalities';
 import { checkPermits } from './layers/permits';
 import { checkHeightFilter, checkRoofParts } from './layers/roofParts';
 import { checkScan } from './layers/scan';
-import { checkExtract } from './osm/geofabrik';
+import { checkExtract, COUNTRY, type Region } from './osm/geofabrik';
 import { ServiceError } from './replies';
 import { ServiceClient, type Wait } from './ServiceClient';
-import { describeServices, QUICK_RETRIES, type Service, type Services } from './services';
+import type { Service } from './Service';
+import { describeServices, QUICK_RETRIES, type Services } from './services';
 
 interface Check {
   label: string;
@@ -18,15 +19,30 @@ interface Check {
   run(client: ServiceClient, service: Service): Promise<string>;
 }
 
+const PROVINCE: Region = 'noord-holland';
+
+const extractCheck = (label: string, regions: Region[]): Check => ({
+  label,
+  service: 'osm',
+  run: (client, service) => checkExtract(client, service, regions),
+});
+
 /** One small request of every kind that a download makes, each about something that must be there. */
 const CHECKS: Check[] = [
   { label: 'Municipalities', service: 'municipalities', run: checkMunicipalities },
-  { label: 'OpenStreetMap', service: 'osm', run: checkExtract },
+  extractCheck('OSM: country', [COUNTRY]),
+  extractCheck('OSM: province', [PROVINCE]),
   { label: 'Permits', service: 'permits', run: checkPermits },
   { label: 'Buildings', service: 'buildings', run: checkRoofParts },
   { label: 'Tall buildings', service: 'buildings', run: checkHeightFilter },
   { label: 'Scan: surface', service: 'scan', run: (...args) => checkScan(...args, 'surface') },
   { label: 'Scan: terrain', service: 'scan', run: (...args) => checkScan(...args, 'terrain') },
+];
+
+/** A download needs only one of the extracts, so either shows that the server is there. */
+const FIRST_CHECKS = [
+  ...CHECKS.filter(({ service }) => service !== 'osm'),
+  extractCheck('OpenStreetMap', [COUNTRY, PROVINCE]),
 ];
 
 /** Throws at the first fault of these services. What has passed is not asked again on resuming. */
@@ -35,7 +51,7 @@ export async function checkFirst(
   needed: readonly (keyof Services)[],
   retries: Service['retries'],
 ): Promise<void> {
-  for (const check of CHECKS.filter(({ service }) => needed.includes(service))) {
+  for (const check of FIRST_CHECKS.filter(({ service }) => needed.includes(service))) {
     const service = { ...services[check.service](), retries };
     await cache.through([check.label, service.url], () => check.run(client, service));
   }

@@ -84,16 +84,19 @@ test('coverage holds the cells that were asked in full, and no others', async ()
   expect(places.map((place) => covers(coverage, place))).toEqual([true, true, false, false]);
 });
 
-test('a venue that has closed comes too, for the sake of its permit', async () => {
-  const tags = { name: 'Zonzijde', 'disused:amenity': 'cafe' };
-  const former = feature(tags, { type: 'Point', coordinates: at(-20, -62) });
-  const { run, layer } = await setUpDownload({
-    ...SAMPLE_TOWN,
-    venues: [...SAMPLE_TOWN.venues, former],
-  });
-  await run();
-  expect((await layer('venues')).map(({ properties }) => properties)).toContainEqual(tags);
-});
+test.each(['disused', 'was', 'abandoned'])(
+  'a venue with %s:amenity comes too, for the sake of its permit',
+  async (stage) => {
+    const tags = { name: 'Zonzijde', [`${stage}:amenity`]: 'cafe' };
+    const former = feature(tags, { type: 'Point', coordinates: at(-20, -62) });
+    const { run, layer } = await setUpDownload({
+      ...SAMPLE_TOWN,
+      venues: [...SAMPLE_TOWN.venues, former],
+    });
+    await run();
+    expect((await layer('venues')).map(({ properties }) => properties)).toContainEqual(tags);
+  },
+);
 
 test('named places come as points', async () => {
   const { run, layer } = await setUpDownload();

@@ -5,20 +5,20 @@ import { PUBLISHERS } from '../sources/credits';
 import { UserError } from '../UserError';
 import { checkFirst } from './checks';
 import { namesakesIn } from '../findMunicipality';
-import type { Area, Job } from './job';
+import type { Job } from './job';
 import { fetchBuildings, writeCoverage } from './layers/buildings';
 import { fetchMunicipalities } from './layers/municipalities';
 import { readOsm } from './layers/osm';
 import { AMSTERDAM, fetchPermits } from './layers/permits';
 import { fetchScan, isOpenGround } from './layers/scan';
 import { SCAN_YEAR } from './layers/scanTiles';
-import { fetchExtract } from './osm/geofabrik';
+import { fetchExtract } from './osm/fetchExtract';
 import { checkExtractFile } from './osm/OsmExtract';
 import { ServiceError } from './replies';
 import { ServiceClient, type Traffic, type Wait } from './ServiceClient';
 import { describeServices, PATIENT_RETRIES, QUICK_RETRIES, type Services } from './services';
 import type { Output } from './StagedSources';
-import { withWorkFolder } from './workFolder';
+import { withWorkFolder, type Area } from './workFolder';
 
 interface DownloadOptions {
   area: Area;
@@ -79,7 +79,11 @@ export async function download(options: DownloadOptions): Promise<DownloadReport
     const osm = await readOsm(job, extract, municipalities, permitSites);
     const emptyCells = await fetchBuildings(job, osm.sites, osm.footprints);
     // It may have recovered in the meantime.
-    const isComplete = await fetchScan(job, osm.sites, (await checkScan()) ?? undefined);
+    const { isComplete, missingShare } = await fetchScan(
+      job,
+      osm.sites,
+      (await checkScan()) ?? undefined,
+    );
     await writeCoverage(job, osm.sites, emptyCells, (site) => isOpenGround(job, site));
 
     if (!osm.date) {
@@ -87,13 +91,14 @@ export async function download(options: DownloadOptions): Promise<DownloadReport
         "OpenStreetMap's date, which the extract does not state. A release needs it in sources.json.",
       );
     }
-    await staged.publish([
+    const credits = [
       { ...PUBLISHERS.osm, date: osm.date },
       { ...PUBLISHERS.bag, date },
       ...(staged.counts.has('surface') ? [{ ...PUBLISHERS.ahn, date: SCAN_YEAR }] : []),
       ...(hasPermits ? [{ ...PUBLISHERS.amsterdam, date }] : []),
       { ...PUBLISHERS.kadaster, date },
-    ]);
+    ];
+    await staged.publish(credits, { missingScanShare: missingShare });
     const { counts } = staged;
     const name = only?.name ?? 'the Netherlands';
     return { area: name, out, counts, traffic: client.traffic, missing: job.missing, isComplete };

@@ -4,8 +4,6 @@ import type { Services } from './services';
 import type { StagedSources } from './StagedSources';
 import type { ReplyCache } from './workFolder';
 
-export type Area = { municipality: string } | 'country';
-
 /** What each step of a download works with. */
 export interface Job {
   services: Services;

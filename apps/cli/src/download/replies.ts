@@ -4,17 +4,16 @@ import { z } from 'zod';
 import { currentTime } from '../clock';
 import { UserError } from '../UserError';
 import { fromRd, type LonLat, type RdPoint } from '../rd';
-import type { Service } from './services';
+import type { FailureKind, Service } from './Service';
 
 export interface Reply {
+  /** After any redirects. */
+  url: string;
   status: number;
   /** Empty if absent. */
   header(name: string): string;
   body: AsyncIterable<Buffer>;
 }
-
-/** What went wrong, which decides how often the request is tried again. */
-export type FailureKind = 'busy' | 'connection' | 'damaged' | 'permanent';
 
 /** One failed attempt. The message follows the service's name: "3DBAG" "answered 504". */
 export class ServiceFailure extends Error {

@@ -1,21 +1,6 @@
 import { isLoopback, type ServiceUrls } from '@sunny/settings';
-import { ServiceError, type FailureKind } from './replies';
-
-export interface Service {
-  name: string;
-  /** The environment variable that holds its address. */
-  setting: string;
-  url: string;
-  headers?: Record<string, string>;
-  /** How long it may stay silent, before its reply or within it. */
-  silenceMs: number;
-  /** How often a request is tried again. */
-  retries: Record<FailureKind, number>;
-  /** Whether it may redirect to another host. */
-  hasMirrors?: boolean;
-  /** What to add to a 401 or 403. */
-  refusalHint?: string;
-}
+import { ServiceError } from './replies';
+import type { Service } from './Service';
 
 /** With the client's back-off, 20 retries last over two hours, 5 last 155 s and 2 last 15 s. */
 export const PATIENT_RETRIES = { busy: 20, connection: 20, damaged: 5, permanent: 0 };
@@ -57,8 +42,9 @@ export function describeServices(urls: ServiceUrls) {
       // Byte ranges count in the file as it is stored.
       headers: { 'Accept-Encoding': 'identity' },
       silenceMs: 60_000,
-      // It is sent no key and its file is checked by hash. Offline mode allows no other host.
+      // It is sent no key, and its file is checked. Offline mode allows no other host.
       hasMirrors: !isLoopback(urls.osmUrl ?? ''),
+      refusalHint: 'Set SUNNY_OSM_URL to a mirror, or give a file with --osm',
     }),
     buildings: describe(urls.buildingsUrl, {
       name: '3DBAG',

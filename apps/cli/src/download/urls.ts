@@ -1,5 +1,5 @@
 import { ServiceFailure } from './replies';
-import type { Service } from './services';
+import type { Service } from './Service';
 
 export function withQuery(endpoint: string, query: Record<string, string | number>): string {
   const url = new URL(endpoint);

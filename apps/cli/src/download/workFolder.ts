@@ -12,8 +12,9 @@ import { WORK_FOLDER } from '../sources/listSourceFiles';
 import { readFeatures } from '../sources/readFeatures';
 import { fileError, UserError } from '../UserError';
 import { namesakesIn } from '../findMunicipality';
-import type { Area } from './job';
 import { OUTPUTS, StagedSources } from './StagedSources';
+
+export type Area = { municipality: string } | 'country';
 
 const RESUME_WITHIN_MS = 14 * DAY_MS;
 const REUSE_FINISHED_WITHIN_MS = DAY_MS;
@@ -161,7 +162,7 @@ export class ReplyCache {
   /** A missing entry, or a damaged one that fails gzip's checksum, is undefined. */
   async read<Value>(key: unknown): Promise<Value | undefined> {
     try {
-      return JSON.parse(gunzipSync(await readFile(this.fileOf(key))).toString());
+      return JSON.parse(gunzipSync(await readFile(this.fileOf(key))).toString()) as Value;
     } catch {
       return undefined;
     }

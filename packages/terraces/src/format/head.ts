@@ -33,6 +33,7 @@ const INFO_CHECKS: Record<keyof DatasetInfo, (value: unknown) => boolean> = {
   bbox: (value) => isNumbers(value, 4),
   sources: (value) => isListOf(value, isSource),
   shadows: (value) => value === undefined || isText(value),
+  missingScanShare: (value) => value === undefined || Number.isFinite(value),
   demo: (value) =>
     value === undefined ||
     (isRecord(value) && isListOf(value.blocks, isRing) && isListOf(value.canals, isRing)),
@@ -54,7 +55,7 @@ export function convertInfo(info: DatasetInfo, convert: (text: string) => string
       url: url && convert(url),
       date: date && convert(date),
     });
-  const { version, builtAt, terraceCount, bbox, sources, shadows, demo } = info;
+  const { version, builtAt, terraceCount, bbox, sources, shadows, missingScanShare, demo } = info;
   return withoutUndefined({
     version: convert(version),
     builtAt,
@@ -62,6 +63,7 @@ export function convertInfo(info: DatasetInfo, convert: (text: string) => string
     bbox,
     sources: sources.map(convertSource),
     shadows: shadows && convert(shadows),
+    missingScanShare,
     demo,
   });
 }

@@ -1,10 +1,11 @@
 import type { Feature, MultiPolygon } from 'geojson';
 import { z } from 'zod';
 import { findMunicipality } from '../../findMunicipality';
-import type { Area, Job } from '../job';
+import type { Job } from '../job';
+import type { Area } from '../workFolder';
 import { lonLatSchema, parseReply, polygonsSchema, ServiceFailure } from '../replies';
 import type { ServiceClient } from '../ServiceClient';
-import type { Service } from '../services';
+import type { Service } from '../Service';
 import { nextPage, withQuery, type Page } from '../urls';
 
 export interface Municipality {

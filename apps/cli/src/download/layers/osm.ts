@@ -1,7 +1,15 @@
 import path from 'node:path';
 import { setFlagsFromString } from 'node:v8';
 import type { LatLon } from '@sunny/sun';
-import { BoundaryIndex, BoxIndex, boxOf, categoryOf, centreOf, isSeating } from '@sunny/venues';
+import {
+  BoundaryIndex,
+  BoxIndex,
+  boxOf,
+  categoryOf,
+  centreOf,
+  isFormerVenue,
+  isSeating,
+} from '@sunny/venues';
 import { PLACE_KINDS } from '../../sources/places';
 import { UserError } from '../../UserError';
 import type { Job } from '../job';
@@ -13,12 +21,10 @@ import { OsmFootprints } from './OsmFootprints';
 import { CELLS } from './roofParts';
 
 const isVenue = (tags: OsmTags) => 'amenity' in tags && categoryOf(tags) !== undefined;
-/** It closes a permit that has outlived its venue. */
-const wasVenue = (tags: OsmTags) =>
-  'disused:amenity' in tags && categoryOf(tags, 'disused:amenity') !== undefined;
 const isPlace = (tags: OsmTags) => 'name' in tags && PLACE_KINDS.has(tags.place);
+/** A former venue closes the permit that has outlived it. */
 const isListed = (tags: OsmTags) =>
-  isVenue(tags) || wasVenue(tags) || ('leisure' in tags && isSeating(tags)) || isPlace(tags);
+  isVenue(tags) || isFormerVenue(tags) || ('leisure' in tags && isSeating(tags)) || isPlace(tags);
 
 const isStreet = (tags: OsmTags) => 'highway' in tags;
 const isWater = (tags: OsmTags) => tags.natural === 'water';
@@ -68,7 +74,7 @@ async function writeListed(job: Job, extract: OsmExtract, municipalities: readon
     if (!municipality) continue;
     if (isPlace(tags)) places.push(asPoint(feature, centre));
     if (isSeating(tags)) venues.push(feature);
-    else if (isVenue(tags) || wasVenue(tags)) venues.push(asPoint(feature, centre));
+    else if (isVenue(tags) || isFormerVenue(tags)) venues.push(asPoint(feature, centre));
     if (!isVenue(tags)) continue;
     served.add(municipality);
     sites.push(toRd([centre.lon, centre.lat]));

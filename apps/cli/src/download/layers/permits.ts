@@ -5,7 +5,7 @@ import type { Job } from '../job';
 import { fromRd, type RdPoint } from '../../rd';
 import { areaFromRd, parseReply, polygonsSchema, rdPointSchema, ServiceFailure } from '../replies';
 import type { ServiceClient } from '../ServiceClient';
-import type { Service } from '../services';
+import type { Service } from '../Service';
 import { nextPage, withQuery, type Page } from '../urls';
 
 const rowSchema = z.looseObject({

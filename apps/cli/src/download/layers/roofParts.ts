@@ -3,7 +3,7 @@ import { z } from 'zod';
 import { RdGrid, type RdBox } from '../../rd';
 import { areaFromRd, parseReply, polygonsSchema, rdPointSchema, ServiceFailure } from '../replies';
 import type { ServiceClient } from '../ServiceClient';
-import type { Service } from '../services';
+import type { Service } from '../Service';
 import { withQuery } from '../urls';
 
 export const CELLS = new RdGrid(1000);

@@ -71,11 +71,12 @@ test.each([
   },
 );
 
-test('sources without their scan still build', async () => {
+test('sources without their scan still build, into a dataset that says so', async () => {
   const { run, out, folder } = await setUpDownload(SCANNED);
   await run({ env: { SUNNY_SCAN_URL: '' } });
   const build = ['build', '--sources', out, '--out', path.join(folder, 'dataset.json')];
   expect((await runCommand(build)).exitCode).toBe(0);
+  expect(JSON.parse(readFileSync(build.at(-1), 'utf8')).missingScanShare).toBe(1);
 });
 
 test('a scan that turns busy is waited out', async () => {

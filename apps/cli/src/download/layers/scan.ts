@@ -7,7 +7,8 @@ import type { Job } from '../job';
 import type { RdBox, RdPoint } from '../../rd';
 import { bytesOf, gistOf, ServiceError, ServiceFailure } from '../replies';
 import type { ServiceClient } from '../ServiceClient';
-import { QUICK_RETRIES, type Service } from '../services';
+import type { Service } from '../Service';
+import { QUICK_RETRIES } from '../services';
 import { OUTPUTS } from '../StagedSources';
 import { withQuery } from '../urls';
 import { KNOWN_BLOCK } from './roofParts';
@@ -44,13 +45,14 @@ export async function checkScan(client: ServiceClient, service: Service, layer: 
 
 /**
  * Writes the surface and the terrain around the sites. The sources build without them, so a failure
- * is only reported, and leaves that square as the last download had it. Returns whether all came.
+ * is only reported, and leaves that square as the last download had it. Returns whether all came,
+ * and the share of the squares that are left without a surface.
  */
 export async function fetchScan(
   job: Job,
   sites: readonly RdPoint[],
   checkFault?: ServiceError,
-): Promise<boolean> {
+): Promise<{ isComplete: boolean; missingShare: number }> {
   const { cache, staged, progress } = job;
   const tiles = tilesAround(sites);
   const failed = new Set<ScanTile>();
@@ -106,12 +108,13 @@ export async function fetchScan(
     progress.advance();
   }
 
-  if (!lastError || failed.size === 0) return true;
+  const missingShare = 1 - (staged.counts.get('surface') ?? 0) / tiles.length;
+  if (!lastError || failed.size === 0) return { isComplete: true, missingShare };
   job.missing.push(
     `The laser scan in ${failed.size} of ${tiles.length} squares. ${lastError.message} ` +
       "They keep an earlier download's scan, or else 3DBAG's flat roofs. Run the same command again to fetch them.",
   );
-  return false;
+  return { isComplete: false, missingShare };
 }
 
 /** Whether the fetched scan shows few roofs around a site. Under a roof the terrain has a gap. */

@@ -1,15 +1,18 @@
 import { createReadStream } from 'node:fs';
 import { stat } from 'node:fs/promises';
-import type { TransformCallback } from 'node:stream';
+import { Readable, type TransformCallback } from 'node:stream';
 import { buffer } from 'node:stream/consumers';
+import { finished } from 'node:stream/promises';
 import { inflateSync } from 'node:zlib';
 import { wallClock } from '@sunny/sun';
+import { polygonsOf } from '@sunny/venues';
 import type { Feature, Geometry } from 'geojson';
 import { OSMTransform, parse } from 'osm-pbf-parser-node';
 import osm2geojson from 'osm2geojson-lite';
 import type { Progress, Step } from '../../Progress';
 import { fileError, UserError } from '../../UserError';
 import type { LonLat } from '../../rd';
+import { nestRings } from './nestRings';
 import { NodePositions, type OsmNode } from './NodePositions';
 
 export type OsmTags = Record<string, string>;
@@ -50,6 +53,8 @@ export class OsmExtract {
   /** The day of its data, if it says so. */
   date?: string;
   private readonly positions = new NodePositions();
+  /** An editor such as JOSM gives negative ids, in no order, to what has not been uploaded. */
+  private readonly newPositions = new Map<number, LonLat>();
   private readonly multipolygons: Relation[] = [];
   /** The numbers of the blocks that hold ways. */
   private readonly wayBlocks = new Set<number>();
@@ -59,6 +64,17 @@ export class OsmExtract {
     private readonly progress: Progress,
   ) {}
 
+  /** Whether every block is there and passes its checksum. */
+  async isWhole(): Promise<boolean> {
+    try {
+      await finished(Readable.from(this.blocks('checkExtract', undefined, () => [])).resume());
+      return true;
+    } catch (error) {
+      if (error instanceof UserError) return false;
+      throw error;
+    }
+  }
+
   /** Reads the whole file, and returns the nodes that are wanted. It comes before `areasAndLines`. */
   async points(step: Step, isWanted: Filter): Promise<OsmFeature[]> {
     const points: OsmFeature[] = [];
@@ -66,16 +82,17 @@ export class OsmExtract {
     for await (const [number, elements] of this.blocks(step)) {
       const nodes = elements.filter((element) => element.type === 'node');
       for (const node of nodes) {
-        if (node.id <= lastId) {
+        if (node.id < 0) this.newPositions.set(node.id, [node.lon, node.lat]);
+        else if (node.id > lastId) lastId = node.id;
+        else {
           const problem =
             'it is not sorted, or holds history. Mend it with osmium sort or time-filter';
           throw fileError('read', this.file, new Error(problem));
         }
-        lastId = node.id;
         if (!node.tags || !isWanted(node.tags)) continue;
         points.push(featureOf(node, { type: 'Point', coordinates: [node.lon, node.lat] }));
       }
-      this.positions.add(nodes);
+      this.positions.add(nodes.filter(({ id }) => id >= 0));
       if (nodes.length === elements.length) continue;
       for (const element of elements) {
         if (element.type === 'way') this.wayBlocks.add(number);
@@ -127,23 +144,29 @@ export class OsmExtract {
   /** Nothing for one that lacks a piece, as at the edge of an extract. */
   private shapeOfRelation({ id, members }: Relation, memberRefs: Map<number, number[]>) {
     const pieces = [];
-    for (const { type, ref, role } of members.filter(({ type }) => type === 'way')) {
+    for (const { type, ref } of members.filter(({ type }) => type === 'way')) {
       const refs = memberRefs.get(ref) ?? [];
       const geometry = this.lineOf(refs).map(([lon, lat]) => ({ lon, lat }));
       if (geometry.length < Math.max(2, refs.length)) return undefined;
-      pieces.push({ type, ref, role: role || 'outer', geometry });
+      pieces.push({ type, ref, role: 'outer', geometry });
     }
     const elements = [{ type: 'relation', id, members: pieces, tags: { area: 'yes' } }];
     const geometry = osm2geojson({ elements }, { completeFeature: true }).features[0]?.geometry;
-    return geometry?.type.endsWith('Polygon') ? geometry : undefined;
+    return nestRings(polygonsOf(geometry).flat());
   }
 
   /** Less the nodes that lie outside the extract. */
   private lineOf(refs: number[]): LonLat[] {
-    return refs.map((ref) => this.positions.get(ref)).filter((position) => position !== undefined);
+    return refs
+      .map((ref) => (ref < 0 ? this.newPositions : this.positions).get(ref))
+      .filter((position) => position !== undefined);
   }
 
-  private async *blocks(step: Step, only?: Set<number>): AsyncGenerator<[number, Element[]]> {
+  private async *blocks(
+    step: Step,
+    only?: Set<number>,
+    read = parse,
+  ): AsyncGenerator<[number, Element[]]> {
     const { file, progress } = this;
     const refuse = (problem: string) => fileError('read', file, new Error(problem));
     const input = createReadStream(file, { highWaterMark: 1 << 20 });
@@ -162,7 +185,7 @@ export class OsmExtract {
           const seconds = block[0].osmosis_replication_timestamp;
           if (seconds > 0) this.date = wallClock(seconds * 1000).date;
         } else if (only?.has(number) ?? true) {
-          yield [number, parse(inflateSync(block), splitter) as Element[]];
+          yield [number, read(inflateSync(block), splitter) as Element[]];
         }
       }
     } catch (error) {
@@ -181,7 +204,8 @@ export class OsmExtract {
 
 const featureOf = ({ type, id, tags = {} }: Element, geometry: Geometry): OsmFeature => ({
   type: 'Feature',
-  id: `${type}/${id}`,
+  // A negative id means nothing outside its own file.
+  ...(id >= 0 && { id: `${type}/${id}` }),
   properties: tags,
   geometry,
 });

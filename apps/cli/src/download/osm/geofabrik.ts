@@ -1,20 +1,12 @@
-import { createHash } from 'node:crypto';
-import { appendFileSync, createReadStream, existsSync, statSync, writeFileSync } from 'node:fs';
-import { rm } from 'node:fs/promises';
-import type { Job } from '../job';
-import {
-  bytesOf,
-  failureOf,
-  firstBytesOf,
-  gistOf,
-  ServiceError,
-  ServiceFailure,
-  type Reply,
-} from '../replies';
+// Finds an extract on Geofabrik's server, or on a mirror of it.
+import { DAY_MS } from '@sunny/sun';
+import { currentTime } from '../../clock';
+import { failureOf, firstBytesOf, ServiceError, ServiceFailure, type Reply } from '../replies';
+import type { Service } from '../Service';
 import type { ServiceClient } from '../ServiceClient';
-import type { Service } from '../services';
 import { isPbf, PBF_SIGNATURE_BYTES } from './OsmExtract';
 
+export const COUNTRY = 'netherlands';
 const PROVINCES = [
   'drenthe',
   'flevoland',
@@ -28,102 +20,122 @@ const PROVINCES = [
   'utrecht',
   'zeeland',
   'zuid-holland',
-];
+] as const;
+export type Region = typeof COUNTRY | (typeof PROVINCES)[number];
 
-/** The province's extract, or the country's if there is no such province. */
-function extractUrl({ url }: Service, province = ''): string {
-  const name = province.toLowerCase().replace('fryslân', 'friesland');
-  const region = PROVINCES.includes(name) ? `netherlands/${name}` : 'netherlands';
-  return `${url.replace(/\/$/, '')}/${region}-latest.osm.pbf`;
+/** Geofabrik keeps about a week of dated files. */
+const DATED_DAYS = 7;
+
+/** One version of an extract, as the server describes it. */
+export interface RemoteExtract {
+  url: string;
+  /** 0 if the server does not say. */
+  sizeBytes: number;
+  /** The Last-Modified header, or empty. */
+  modified: string;
+  isResumable: boolean;
+  /** Absent where no hash stands beside the file. */
+  md5?: string;
 }
 
-export function checkExtract(client: ServiceClient, service: Service): Promise<string> {
-  const url = extractUrl(service);
-  const read = async (reply: Reply) => {
+/** The regions whose extract holds a province, the smallest first. */
+export function regionsHolding(province = ''): Region[] {
+  const name = province.toLowerCase().replace('fryslân', 'friesland');
+  return [...PROVINCES.filter((one) => one === name), COUNTRY];
+}
+
+/** Where a region's extract may be, in the order to try. */
+export function addressesOf({ url }: Service, region: Region): string[] {
+  if (new URL(url).pathname.endsWith('.osm.pbf')) return [url];
+  const root = url.replace(/\/$/, '');
+  const path = region === COUNTRY ? COUNTRY : `${COUNTRY}/${region}`;
+  const days = Array.from({ length: DATED_DAYS + 1 }, (_, age) =>
+    new Date(currentTime() - age * DAY_MS).toISOString().slice(2, 10).replaceAll('-', ''),
+  );
+  return [
+    `${root}/${path}/${region}-latest.osm.pbf`,
+    // Geofabrik's layout until November 2026, which a mirror may still have.
+    `${root}/${path}-latest.osm.pbf`,
+    ...days.map((day) => `${root}/${path}/${region}-${day}.osm.pbf`),
+  ];
+}
+
+/** The first of the addresses that has an extract. It asks only for a file's first bytes. */
+export async function findExtract(
+  client: ServiceClient,
+  service: Service,
+  addresses: readonly string[],
+): Promise<RemoteExtract> {
+  const tried = [...new Set(addresses)];
+  for (const url of tried) {
+    const extract = await client.retrying(service, () => describe(client, service, url));
+    if (extract) return extract;
+  }
+  throw new ServiceError(
+    `${service.name} has no extract at ${tried[0]}${tried[1] ? ', nor one to take its place' : ''}. ${service.refusalHint}.`,
+  );
+}
+
+export async function checkExtract(client: ServiceClient, service: Service, regions: Region[]) {
+  const addresses = regions.flatMap((region) => addressesOf(service, region));
+  const { url, sizeBytes, md5, isResumable } = await findExtract(client, service, addresses);
+  return [
+    nameOf(url),
+    `${Math.round(sizeBytes / 1e6)} MB`,
+    md5 ? 'with a hash' : 'without a hash',
+    isResumable ? 'resumable' : 'not resumable',
+  ].join(', ');
+}
+
+export const nameOf = (url: string) => new URL(url).pathname.replace(/.*\//, '');
+
+async function describe(client: ServiceClient, service: Service, url: string) {
+  const read = async (reply: Reply): Promise<RemoteExtract | undefined> => {
+    if (isMissing(reply)) return undefined;
     if (!isFile(reply)) throw await failureOf(service, reply);
     if (!isPbf(await firstBytesOf(reply, PBF_SIGNATURE_BYTES))) {
       throw new ServiceFailure('sent a file that is not an .osm.pbf', 'damaged');
     }
-    const size = `${Math.round(rangeOf(reply).totalBytes / 1e6)} MB`;
-    return `a hash and an extract of ${size}, ${reply.status === 206 ? '' : 'not '}resumable`;
-  };
-  return client.retrying(service, async () => {
-    await fetchHash(client, service, url);
-    return client.get(service, url, read, { Range: `bytes=0-${PBF_SIGNATURE_BYTES - 1}` });
-  });
-}
-
-/** Fetches what is still missing of the extract, and returns its file once the hash is right. */
-export async function fetchExtract(job: Job, province?: string): Promise<string> {
-  const { client, cache, progress } = job;
-  const service = job.services.osm();
-  const url = extractUrl(service, province);
-  const file = cache.fileOf(url, 'osm.pbf');
-  const currentHash = () => client.retrying(service, () => fetchHash(client, service, url));
-
-  progress.step('extract');
-  const earlierHash = await cache.read<string>(url);
-  if (earlierHash && existsSync(file) && (await hashOf(file)) === earlierHash) return file;
-
-  const hash = await currentHash();
-  if (hash !== earlierHash && existsSync(file)) {
-    progress.note(`${service.name}'s extract has changed since the break, so it starts anew.`);
-    await rm(file);
-  }
-  await cache.write(url, hash);
-
-  await client.retrying(service, () => {
-    const haveBytes = statSync(file, { throwIfNoEntry: false })?.size ?? 0;
-    const read = async (reply: Reply) => {
-      // There are no bytes after these.
-      if (reply.status === 416) return;
-      if (!isFile(reply)) throw await failureOf(service, reply);
-      const { startByte, totalBytes } = rangeOf(reply);
-      if (startByte !== 0 && startByte !== haveBytes) {
-        throw new ServiceFailure(`resumed at byte ${startByte}, not ${haveBytes}`, 'damaged');
-      }
-      progress.step('extract', totalBytes);
-      progress.advance(startByte);
-      if (startByte === 0) writeFileSync(file, '');
-      for await (const chunk of reply.body) {
-        // Synchronous: what waits in the stream is lost if the connection breaks.
-        appendFileSync(file, chunk);
-        progress.advance(chunk.length);
-      }
+    // `-latest` redirects to a dated file, which stays the same while it is fetched. An address on
+    // another host, or with a query, may be signed and expire.
+    const { origin, search } = new URL(reply.url);
+    return {
+      url: origin === new URL(url).origin && !search ? reply.url : url,
+      sizeBytes: rangeOf(reply).sizeBytes,
+      modified: reply.header('last-modified'),
+      isResumable: reply.status === 206,
     };
-    return client.get(service, url, read, haveBytes > 0 ? { Range: `bytes=${haveBytes}-` } : {});
-  });
-
-  if (existsSync(file) && (await hashOf(file)) === hash) return file;
-  await rm(file, { force: true });
-  const fault =
-    (await currentHash()) === hash
-      ? 'does not match its MD5 hash: it is cut off or damaged'
-      : 'changed on the server while it was being fetched';
-  throw new ServiceError(`${service.name}'s extract ${fault}.`);
+  };
+  const range = { Range: `bytes=0-${PBF_SIGNATURE_BYTES - 1}` };
+  const extract = await client.get(service, url, read, range);
+  return extract && { ...extract, md5: await fetchMd5(client, service, extract.url) };
 }
 
-/** The file holds the hash and a name, which may be that of the dated extract. */
-function fetchHash(client: ServiceClient, service: Service, url: string): Promise<string> {
-  return client.get(service, `${url}.md5`, async (reply) => {
-    const text = String(await bytesOf(service, reply));
-    const hash = /^\s*([\da-f]{32})\b/i.exec(text)?.[1];
-    if (!hash) throw new ServiceFailure(`sent no MD5 hash: ${gistOf(text)}`, 'damaged');
-    return hash.toLowerCase();
+/** The file holds the hash and a name. Servers say in many ways that there is none. */
+function fetchMd5(client: ServiceClient, service: Service, extractUrl: string) {
+  const url = new URL(extractUrl);
+  url.pathname += '.md5';
+  return client.get(service, url.href, async (reply) => {
+    if (reply.status === 200) {
+      return /^\s*([\da-f]{32})\b/i
+        .exec(String(await firstBytesOf(reply, 100)))?.[1]
+        ?.toLowerCase();
+    }
+    const failure = await failureOf(service, reply);
+    if (failure.kind === 'busy') throw failure;
+    return undefined;
   });
 }
 
-const isFile = ({ status, header }: Reply) =>
+/** A reply that is still a redirect is one of a loop: the client follows all others. */
+export const isMissing = ({ status }: Reply) =>
+  status === 404 || status === 410 || (status >= 300 && status < 400);
+
+export const isFile = ({ status, header }: Reply) =>
   (status === 200 || status === 206) && !/html|xml|json/.test(header('content-type'));
 
 /** A server may ignore the Range header and send the whole file. */
-function rangeOf({ header }: Reply) {
-  const [, start = 0, total] = /^bytes (\d+)-\d+\/(\d+)/.exec(header('content-range')) ?? [];
-  return { startByte: Number(start), totalBytes: Number(total ?? header('content-length')) };
-}
-
-async function hashOf(file: string): Promise<string> {
-  const md5 = createHash('md5');
-  for await (const chunk of createReadStream(file)) md5.update(chunk as Buffer);
-  return md5.digest('hex');
+export function rangeOf({ header }: Reply) {
+  const [, start = 0, size] = /^bytes (\d+)-\d+\/(\d+)/.exec(header('content-range')) ?? [];
+  return { startByte: Number(start), sizeBytes: Number(size ?? header('content-length')) };
 }

@@ -3,21 +3,23 @@ import { polygonsOf, type SourceFeature } from '@sunny/venues';
 import type { Position } from 'geojson';
 import type { Layer } from '../../sources/listSourceFiles';
 import { htmlError, readLayers } from './standIns';
-import type { StandIn } from './startStandIns';
+import type { StandIn } from './StandIn';
 import { BLOCK_SIZE, dataBlock, headerBlock, type OsmElement } from './writePbf';
 
 /** For features that have no OSM id. It is far above any real one. */
 export const FIRST_INVENTED_ID = 90_000_000_000;
 
-const PATH = /\/netherlands(?:\/[a-z-]+)?-(latest|261230)\.osm\.pbf(\.md5)?$/;
+/** Each extract stands in a folder of its own name. */
+const PATH =
+  /^\/osm(?=\/netherlands\/)(?:\/netherlands)?\/([a-z-]+)\/\1-(latest|\d{6})\.osm\.pbf(\.md5)?$/;
 
-/** Geofabrik's file server: a hash, a redirect to the dated file, and byte ranges. */
+/** Geofabrik's file server: hashes, dated files, a redirect to the latest, and byte ranges. */
 export async function geofabrikStandIn(folder: string): Promise<StandIn> {
   const file = await extractOf(folder);
   const md5 = `${hash('md5', file)}  netherlands-261230.osm.pbf\n`;
 
   return ({ url: { pathname }, headers }) => {
-    const [, version, isHash] = PATH.exec(pathname) ?? [];
+    const [, , version, isHash] = PATH.exec(pathname) ?? [];
     if (!version) return htmlError(404, 'Not Found');
     if (isHash) return { headers: { 'Content-Type': 'text/plain' }, body: md5 };
     if (version === 'latest') {

@@ -9,13 +9,9 @@ import type { Layer } from '../../sources/listSourceFiles';
 import { download } from '../download';
 import { KNOWN_BLOCK } from '../layers/roofParts';
 import { readLayers } from './standIns';
-import {
-  startStandIns,
-  type StandInReply,
-  type StandInRequest,
-  type ServiceName,
-} from './startStandIns';
 import { SAMPLE_TOWN, writeSampleTown, type SampleTown } from './sampleTown';
+import type { ServiceName, StandInReply, StandInRequest } from './StandIn';
+import { startStandIns } from './startStandIns';
 
 type Options = Partial<Parameters<typeof download>[0]> & { env?: Record<string, string> };
 

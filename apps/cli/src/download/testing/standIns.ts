@@ -10,7 +10,7 @@ import { KNOWN_BLOCK } from '../layers/roofParts';
 import { decodeScan, encodeScan, forEachPixel, levelAt } from '../layers/scanImage';
 import { toRd, type LonLat, type RdBox } from '../../rd';
 import { withQuery } from '../urls';
-import type { StandInReply, StandIn } from './startStandIns';
+import type { StandInReply, StandIn } from './StandIn';
 
 /** PDOK's OGC API: GeoJSON in degrees, with a link to the next page. */
 export async function municipalitiesStandIn(folder: string): Promise<StandIn> {

@@ -1,29 +1,9 @@
 import { once } from 'node:events';
-import type { IncomingHttpHeaders } from 'node:http';
 import type { AddressInfo } from 'node:net';
 import express from 'express';
 import { geofabrikStandIn } from './geofabrikStandIn';
+import type { ServiceName, StandIn, StandInReply, StandInRequest } from './StandIn';
 import { buildingsStandIn, municipalitiesStandIn, permitsStandIn, scanStandIn } from './standIns';
-
-export type ServiceName = 'osm' | 'scan' | 'buildings' | 'permits' | 'municipalities';
-
-export interface StandInRequest {
-  service: ServiceName;
-  url: URL;
-  headers: IncomingHttpHeaders;
-}
-
-export interface StandInReply {
-  status?: number;
-  headers?: Record<string, string>;
-  /** Text and bytes are sent as they are, and anything else as JSON. */
-  body: unknown;
-  /** Drops the connection halfway through the body. */
-  isBrokenOff?: boolean;
-}
-
-/** `pageLimit` caps a page below what was asked for, so that a small town has several. */
-export type StandIn = (asked: StandInRequest, pageLimit: number) => StandInReply;
 
 interface StandIns {
   /** The settings that point a download here. */
