@@ -30,15 +30,15 @@ export type Step = keyof typeof STEP_LABELS;
 /** Tells the user how a long job is doing, one step at a time. */
 export interface Progress {
   /** Ends the running step and starts the next. With a total it gets a bar and the time left. */
-  step(step: Step, total?: number): void;
+  step: (step: Step, total?: number) => void;
   /** Adds to the running step, in the unit of its total. Cheap enough to call for each item. */
-  advance(amount?: number): void;
+  advance: (amount?: number) => void;
   /** Prints a line without ending the step. */
-  note(text: string): void;
+  note: (text: string) => void;
   /** Says that a request has failed, and that the job waits to try it again. */
-  waitToRetry(reason: string): void;
+  waitToRetry: (reason: string) => void;
   /** Ends the running step. */
-  done(): void;
+  done: () => void;
 }
 
 export const silentProgress: Progress = {

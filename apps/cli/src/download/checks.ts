@@ -16,7 +16,7 @@ interface Check {
   label: string;
   service: keyof Services;
   /** Says what it found, or throws a ServiceError. */
-  run(client: ServiceClient, service: Service): Promise<string>;
+  run: (client: ServiceClient, service: Service) => Promise<string>;
 }
 
 const PROVINCE: Region = 'noord-holland';

@@ -11,7 +11,7 @@ export interface Reply {
   url: string;
   status: number;
   /** Empty if absent. */
-  header(name: string): string;
+  header: (name: string) => string;
   body: AsyncIterable<Buffer>;
 }
 

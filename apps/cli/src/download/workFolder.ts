@@ -40,7 +40,7 @@ interface WorkFolder {
   /** The day of the oldest cached reply. */
   date: string;
   /** Marks the folder as a municipality's, or without one as the country's. */
-  claim(municipality?: { name: string; code: string }): Promise<void>;
+  claim: (municipality?: { name: string; code: string }) => Promise<void>;
 }
 
 /**

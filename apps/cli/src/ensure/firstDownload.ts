@@ -29,11 +29,8 @@ export async function ensureInChild(
     stdio: ['ignore', 'pipe', 'inherit', 'ipc'],
   });
   child.on('message', onStatus);
-  const [file, [exitCode]] = await Promise.all([
-    text(child.stdout as Readable),
-    once(child, 'close'),
-  ]);
-  return exitCode === 0 ? file.trim() : undefined;
+  const [file] = await Promise.all([text(child.stdout as Readable), once(child, 'close')]);
+  return child.exitCode === 0 ? file.trim() : undefined;
 }
 
 /** In the child process, also sends the status to the parent, and exits when the parent does. */

@@ -51,7 +51,9 @@ export class OsmFootprints {
   async missingFrom(parts: readonly RoofPart[], cell: number): Promise<OsmFeature[]> {
     const file = this.fileOf(cell);
     if (!existsSync(file)) return [];
-    const buildings: OsmFeature[] = JSON.parse(`[${gunzipSync(await readFile(file)).subarray(1)}]`);
+    const buildings = JSON.parse(
+      `[${String(gunzipSync(await readFile(file)).subarray(1))}]`,
+    ) as OsmFeature[];
     await rm(file);
 
     const roofs = new BoxIndex(parts, ({ feature }) => boxOf(feature.geometry));

@@ -123,7 +123,7 @@ interface Pass {
   built: ReadonlySet<number>;
   /** A square in which some height must have been measured. */
   mustHaveHeights?: number;
-  take(parts: RoofPart[], square: number): Promise<void>;
+  take: (parts: RoofPart[], square: number) => Promise<void>;
 }
 
 /**
