@@ -34,11 +34,21 @@ program
   )
   .requiredOption('--sources <sources>', 'a folder with buildings/, and venues/ or permits/')
   .requiredOption('--out <dataset>', 'the file to write')
+  .option('--corrections <folder>', 'also apply the corrections in this folder')
   .option('--shadows <folder>', 'also write the town as shadow tiles, in a folder of their own')
   .option('--municipality <name>', 'keep only the venues of this municipality')
   .option('--workers <count>', 'threads that cast skylines', wholeNumber(1, 256))
   .option('--verbose', 'name every merged, doubtful and dropped venue in the report')
   .action(async (options) => (await import('./commands/runBuild')).runBuild(options));
+
+program
+  .command('validate')
+  .summary('check a folder of corrections')
+  .description(
+    'Reads a folder of corrections as build does, and fails if any file or feature in it cannot be used. It needs no other sources.',
+  )
+  .argument('<corrections>', 'the folder')
+  .action(async (folder) => (await import('./commands/runValidate')).runValidate(folder));
 
 program
   .command('export')

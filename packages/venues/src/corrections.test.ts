@@ -1,4 +1,4 @@
-import { expect, it } from 'vitest';
+import { describe, expect, it } from 'vitest';
 import { at, box, feature, osm, permit, point } from '../test/features';
 import { merge, only } from '../test/merge';
 
@@ -58,4 +58,117 @@ it.each([
 ])('changes nothing and says %s', (reason, fix) => {
   expect(reasonsOf(ZON, fix)).toEqual([reason]);
   expect(only(ZON, fix).seating).toBeUndefined();
+});
+
+it.each(['18-06-2027', '2027-6-18', '18/6/2027', '18.06.2027', '2027-06-18T09:00:00Z'])(
+  'reads the date %s, so that it beats the day before and loses to the day after',
+  (date) => {
+    const winnerBeside = (other) =>
+      only(
+        ZON,
+        correction(point(1, 1), 'n1', { date }),
+        correction(point(2, 2), 'n1', { date: other }),
+      ).seating?.geometry;
+    expect([winnerBeside('2027-06-17'), winnerBeside('2027-06-19')]).toEqual([
+      point(1, 1),
+      point(2, 2),
+    ]);
+  },
+);
+
+it.each([
+  ['lie apart', point(63, 5), {}],
+  ['are circles', point(4, 5), { radius: 6 }],
+])('takes the last of two on one day that %s, and says so', (_, last, more) => {
+  const fixes = [point(0, 5), last].map((at) =>
+    correction(at, 'n1', { date: '2027-06-18', ...more }),
+  );
+  expect(only(ZON, ...fixes).seating?.geometry).toEqual(last);
+  expect(reasonsOf(ZON, ...fixes)).toEqual(['contradicted']);
+});
+
+describe('a closure', () => {
+  const closure = (terrace, date, more = {}) =>
+    correction(point(0, 0), terrace, { change: 'closed', date, ...more });
+
+  it('removes a terrace until a later correction, in whatever order they are given', () => {
+    const moved = (date) => correction(point(3, 3), 'n1', { date });
+    expect(merge([ZON, closure('n1', '2027-06-01'), moved('2027-05-01')])).toMatchObject({
+      venues: [],
+      leftOut: [{ name: 'De Zon', reason: 'closedByCorrection' }],
+    });
+    expect(only(ZON, moved('2027-06-02'), closure('n1', '2027-06-01')).seating?.kind).toBe(
+      'corrected',
+    );
+  });
+
+  it("finds its terrace by name, but does not close a chain's next branch", () => {
+    const gone = closure('n9', '2027-06-01', { name: 'De Zon' });
+    expect(merge([ZON, gone]).venues).toEqual([]);
+    expect(reasonsOf(venue('De Zon', 150, 0, 2), gone)).toEqual(['noMatch']);
+  });
+});
+
+describe('an addition', () => {
+  const addition = (name, x, more = {}) =>
+    feature(point(x, 0), { change: 'added', name, category: 'bar', date: '2027-06-01', ...more });
+
+  it("becomes a confirmed terrace in its municipality, under the app's id", () => {
+    const { venues } = merge([addition('De Ster', 0, { terrace: 'u1234', radius: 5 })], {
+      Zonnedam: box(-99, -99, 99, 99),
+    });
+    expect(venues).toMatchObject([
+      {
+        id: 'u1234',
+        name: 'De Ster',
+        category: 'bar',
+        municipality: 'Zonnedam',
+        confirmed: true,
+        seating: { kind: 'corrected', radiusM: 5 },
+      },
+    ]);
+  });
+
+  it("never takes a listing's id or another terrace's", () => {
+    const far = [
+      addition('De Ster', 900, { terrace: 'n1' }),
+      addition('De Maan', 2000, { terrace: 'u1234' }),
+      addition('Mars', 4000, { terrace: 'u1234' }),
+    ];
+    expect(new Set(merge([ZON, ...far]).venues.map(({ id }) => id)).size).toBe(4);
+  });
+
+  it('merges with a listing of like name nearby, also one thought to have no terrace', () => {
+    expect(only(ZON, addition('Café Zon', 30))).toMatchObject({
+      id: 'n1',
+      name: 'De Zon',
+      category: 'cafe',
+      seating: { geometry: point(30, 0) },
+    });
+    expect(only(ZON, addition('Zon aan Zee', 10)).otherNames).toEqual(['Zon aan Zee']);
+    expect(only(venue('De Zon', 0, 0, 1, { outdoor_seating: 'no' }), addition('Zon', 9)).id).toBe(
+      'n1',
+    );
+    expect(merge([ZON, addition('De Zon', 150), addition('De Maan', 5)]).venues).toHaveLength(3);
+  });
+
+  it('merges with an earlier addition, and can be moved and closed under either id', () => {
+    const both = [
+      addition('Sterrenwacht', 20, { terrace: 'ubbbb', date: '2027-06-02' }),
+      addition('De Sterrewacht', 0, { terrace: 'uaaaa' }),
+    ];
+    expect(only(...both)).toMatchObject({ id: 'uaaaa', seating: { geometry: point(20, 0) } });
+    const later = { date: '2027-06-03' };
+    expect(only(...both, correction(point(7, 7), 'uaaaa', later)).seating?.geometry).toEqual(
+      point(7, 7),
+    );
+    expect(
+      merge([...both, correction(point(0, 0), 'ubbbb', { ...later, change: 'closed' })]).venues,
+    ).toEqual([]);
+  });
+
+  it('brings back a terrace that was closed before', () => {
+    const closed = correction(point(0, 0), 'n1', { change: 'closed', date: '2027-05-01' });
+    expect(only(ZON, closed, addition('De Zon', 5)).id).toBe('n1');
+  });
 });

@@ -1,12 +1,11 @@
 import { exclusionByName, isFastFood } from './exclusions';
 import type { Group } from './groupListings';
 import type { Address, Exclusion, Listing, MappedSeating, Venue } from './model';
-import { isNameless, otherNamesFor, plainName, type Name } from './names';
+import { isNameless, MAX_OTHER_NAMES, otherNamesFor, plainName, type Name } from './names';
 import { Similarity, similarityOf } from './nameSimilarity';
 import { readAllowedHours, readOpeningHours, weeklyHoursOf } from './readOpeningHours';
 import { seatingOf } from './seating';
 
-const MAX_OTHER_NAMES = 8;
 const MAX_CUISINES = 8;
 
 export interface Candidate {

@@ -1,9 +1,9 @@
-import type { DateKey } from '@sunny/sun';
+import type { DateKey, LatLon } from '@sunny/sun';
 import { groupBy } from '@sunny/terraces';
 import { applyCorrections, type Correction, type UnusedCorrection } from './corrections';
 import { describeVenue, isAboutSeating, type Candidate } from './describeVenue';
 import { metresBetween, nearest } from './geometry';
-import { groupListings, type Group } from './groupListings';
+import { groupListings } from './groupListings';
 import { withIds } from './ids';
 import type { Boundary, LeftOut, Listing, SourceFeature, Venue } from './model';
 import { Similarity, similarityOf } from './nameSimilarity';
@@ -20,6 +20,8 @@ interface VenueSources {
 
 export interface MergedVenues {
   readonly venues: Venue[];
+  /** Of the venues that only a correction knows. */
+  readonly addedIds: ReadonlySet<string>;
   readonly leftOut: LeftOut[];
   readonly unusedCorrections: UnusedCorrection[];
 }
@@ -29,11 +31,11 @@ export function mergeVenues(sources: VenueSources, today: DateKey): MergedVenues
   const { listings, seatings, unplaced } = readListings(sources.venues, sources.permits, today);
   const groups = groupListings(withoutOldPremises(listings));
   const seatingBeside = assignSeating(groups, seatings);
-  const municipalities = municipalitiesOf(groups, sources.municipalities);
-  const candidates = groups.map((group, row) =>
+  const municipalityAt = municipalityFinder(listings, sources.municipalities);
+  const candidates = groups.map((group) =>
     describeVenue(
       group,
-      municipalities[row] ?? UNKNOWN_MUNICIPALITY,
+      municipalityAt(group[0], group.find(({ town }) => town)?.town),
       seatingBeside.get(group) ?? [],
     ),
   );
@@ -51,24 +53,33 @@ export function mergeVenues(sources: VenueSources, today: DateKey): MergedVenues
   const kept = withIds(judged.filter(({ exclusion }) => !exclusion));
   const doubted = judged.filter(({ exclusion }) => isAboutSeating(exclusion));
   const doubtedVenues = withIds(doubted, kept);
-  const { corrected, unused } = applyCorrections(
+  const { corrected, added, closed, unused } = applyCorrections(
     [...doubtedVenues, ...kept],
     sources.corrections ?? [],
+    municipalityAt,
   );
-  const revived = doubtedVenues.map(({ id }) => corrected.get(id));
-  const wereRevived = new Set(doubted.filter((_, row) => revived[row]));
+  const revived = doubtedVenues.filter(({ id }) => corrected.has(id));
+  const wereRevived = new Set(
+    doubted.filter((_, row) => corrected.has(doubtedVenues[row]?.id ?? '')),
+  );
+  const listed = [...kept, ...revived, ...added].map((venue) => corrected.get(venue.id) ?? venue);
 
   return {
-    venues: [
-      ...kept.map((venue) => corrected.get(venue.id) ?? venue),
-      ...revived.flatMap((venue) => venue ?? []),
-    ],
+    venues: listed.filter(({ id }) => !closed.has(id)),
+    addedIds: new Set(added.map(({ id }) => id)),
     leftOut: [
       ...unplaced.map(({ name, town = UNKNOWN_MUNICIPALITY, exclusion }): LeftOut => ({
         name: name.text,
         municipality: town,
         reason: exclusion ?? 'noPosition',
       })),
+      ...listed
+        .filter(({ id }) => closed.has(id))
+        .map(({ name, municipality }): LeftOut => ({
+          name,
+          municipality,
+          reason: 'closedByCorrection',
+        })),
       ...judged.flatMap((candidate) => {
         const { venue, exclusion: reason } = candidate;
         if (!reason || wereRevived.has(candidate)) return [];
@@ -104,19 +115,15 @@ const SAME_TOWN_M = 1000;
 const UNKNOWN_MUNICIPALITY = 'Unknown';
 
 /** By the boundary around a venue or just beside it, else by its own or a neighbour's town. */
-function municipalitiesOf(groups: readonly Group[], areas: readonly Boundary[]): string[] {
+function municipalityFinder(listings: readonly Listing[], areas: readonly Boundary[]) {
   const boundaries = new BoundaryIndex(areas);
-  const withTown = BoxIndex.ofPlaces(groups.flat().filter(({ town }) => town));
-  return groups.map((group) => {
-    const [place] = group;
-    return (
-      (boundaries.at(place) ?? boundaries.nearestTo(place, JUST_OUTSIDE_M))?.name ??
-      group.find(({ town }) => town)?.town ??
-      nearest(withTown.around(place, SAME_TOWN_M), (it) => metresBetween(place, it), SAME_TOWN_M)
-        ?.town ??
-      UNKNOWN_MUNICIPALITY
-    );
-  });
+  const withTown = BoxIndex.ofPlaces(listings.filter(({ town }) => town));
+  return (place: LatLon, ownTown?: string): string =>
+    (boundaries.at(place) ?? boundaries.nearestTo(place, JUST_OUTSIDE_M))?.name ??
+    ownTown ??
+    nearest(withTown.around(place, SAME_TOWN_M), (it) => metresBetween(place, it), SAME_TOWN_M)
+      ?.town ??
+    UNKNOWN_MUNICIPALITY;
 }
 
 /**

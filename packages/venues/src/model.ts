@@ -25,6 +25,7 @@ export type Exclusion =
   | 'coffeeshop'
   | 'membersClub'
   | 'closed'
+  | 'closedByCorrection'
   | 'permitRefused'
   | 'otherKind'
   | 'otherBusiness'
@@ -76,6 +77,8 @@ export interface MappedSeating {
 export interface Seating {
   readonly kind: 'corrected' | 'permit' | 'mapped';
   readonly geometry: Geometry;
+  /** Of a point: the seats fill the open ground this far around it. */
+  readonly radiusM?: number;
 }
 
 /** A terrace before its skyline is known. Its position is still the premises'. */

@@ -111,6 +111,8 @@ export function isNameless(text: string): boolean {
 const couldBeOnDoor = (part: string): boolean =>
   !namesCompany(part) && distinctiveWordsOf(part).join('').length > 2;
 
+export const MAX_OTHER_NAMES = 8;
+
 /** The spellings that add a word to the shown name or to each other, so that search needs them. */
 export function otherNamesFor(shown: Name, spellings: readonly string[]): string[] {
   const known = [wordsOf(shown.text)];

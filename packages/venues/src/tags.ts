@@ -1,4 +1,4 @@
-import type { Category } from '@sunny/terraces';
+import { oneLine, type Category } from '@sunny/terraces';
 import type { Address, Tags } from './model';
 import { wordsOf } from './names';
 
@@ -8,12 +8,7 @@ export function textOf(tags: Tags, key: string): string | undefined {
   if (typeof value === 'boolean') return value ? 'yes' : 'no';
   if (typeof value === 'number') return String(value);
   if (typeof value !== 'string') return;
-  return (
-    value
-      .replace(/[\s\p{Cc}\u200b]+/gu, ' ')
-      .trim()
-      .normalize() || undefined
-  );
+  return oneLine(value) || undefined;
 }
 
 /** A keyword tag, so that "Yes" is "yes". */

@@ -3,7 +3,7 @@ import { mergeVenues, readCorrection } from '../src';
 /** Merges permits, corrections and OSM features given in one list, and municipalities as { name: polygon }. */
 export function merge(features, boundaries = {}) {
   const isPermit = ({ properties }) => 'zaaknaam' in properties;
-  const isCorrection = ({ properties }) => 'terrace' in properties;
+  const isCorrection = ({ properties }) => 'terrace' in properties || 'change' in properties;
   return mergeVenues(
     {
       corrections: features

@@ -14,12 +14,14 @@ import { checkShadowsOutput, writeOutput, type OutputOptions } from './writeOutp
 
 interface DatasetOptions extends BuildOptions, OutputOptions {
   readonly sources: string;
+  /** A folder of corrections, beside any in the sources. */
+  readonly corrections?: string;
 }
 
 /** Builds a sources folder. `out` is replaced in one step at the very end, or not at all. */
 export async function buildDataset(options: DatasetOptions): Promise<BuildReport> {
   const { sources: folder, out, progress } = options;
-  const { files, scans, ignored } = await listSourceFiles(folder);
+  const { files, scans, ignored } = await listSourceFiles(folder, options.corrections);
   await checkDatasetOutput(out, [
     creditsFileIn(folder),
     ...[...files, ...scans].map((file) => file.path),

@@ -29,7 +29,7 @@ const MAX_BUILDING_DISTANCE_M = 200;
 /** From what was read to terraces with their horizons. */
 export async function buildTerraces(sources: Sources, options: BuildOptions): Promise<Outcome> {
   options.progress.step('mergeVenues');
-  const { venues, leftOut, unusedCorrections } = inMunicipality(
+  const { venues, addedIds, leftOut, unusedCorrections } = inMunicipality(
     mergeVenues(sources, wallClock(currentTime()).date),
     options.municipality,
   );
@@ -68,6 +68,8 @@ export async function buildTerraces(sources: Sources, options: BuildOptions): Pr
       venue.seating && terraces[row]?.position !== 'estimated' ? venue.seating.geometry : [],
     ),
     dropped,
+    added: kept.filter(({ id }) => addedIds.has(id)),
+    corrections: sources.corrections,
     unusedCorrections,
     reseated: kept.filter(({ seating }, row) => seating && terraces[row]?.position === 'estimated'),
     merged: kept.filter((venue) => venue.listedAs.length > 1),

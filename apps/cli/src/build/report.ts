@@ -1,7 +1,14 @@
 import { WALLED_IN_DEG } from '@sunny/skyline';
 import type { Terrace } from '@sunny/terraces';
 import { MAX_CORRECTION_M } from '@sunny/venues';
-import type { Exclusion, LeftOut, PossibleDuplicate, UnusedCorrection, Venue } from '@sunny/venues';
+import type {
+  Correction,
+  Exclusion,
+  LeftOut,
+  PossibleDuplicate,
+  UnusedCorrection,
+  Venue,
+} from '@sunny/venues';
 import type { Geometry } from 'geojson';
 import type { SkippedFeatures } from '../sources/readSources';
 
@@ -17,6 +24,9 @@ export interface Outcome {
   readonly dropped: readonly LeftOut<DropReason>[];
   /** The kept venues whose known seating lies indoors, under a roof or in water. */
   readonly reseated: readonly Venue[];
+  /** The kept venues that only a correction knows. */
+  readonly added: readonly Venue[];
+  readonly corrections: readonly Correction[];
   readonly unusedCorrections: readonly UnusedCorrection[];
   readonly possibleDuplicates: readonly PossibleDuplicate[];
 }
@@ -48,6 +58,7 @@ const REASONS: Record<DropReason, string> = {
   coffeeshop: 'cannabis coffeeshop',
   membersClub: "members' club",
   closed: 'marked as closed, or not open yet',
+  closedByCorrection: 'closed by a correction',
   permitRefused: 'permit refused or withdrawn',
   otherKind: 'not a bar, cafe or restaurant',
   otherBusiness: 'another business, where nobody drops in for a drink',
@@ -57,6 +68,7 @@ const UNUSED: Record<UnusedCorrection['reason'], string> = {
   noMatch: 'matches no terrace',
   tooFar: `lies over ${MAX_CORRECTION_M} m from its terrace`,
   superseded: 'has a later one',
+  contradicted: 'disagrees with one of the same day, and the later one in the files wins',
 };
 
 /** How many of each list a short report names. */
@@ -85,6 +97,7 @@ export function formatReport(report: BuildReport, { verbose = false } = {}): str
     'Read',
     row(read.venues, 'OpenStreetMap venues and seating'),
     row(read.permits, 'permits'),
+    row(report.corrections.length, 'corrections'),
     row(read.buildings, `buildings, ${number(read.estimatedHeights)} with an estimated height`),
     'Kept',
     row(
@@ -120,6 +133,8 @@ export function formatReport(report: BuildReport, { verbose = false } = {}): str
       kept(({ fastFood }) => fastFood),
       'are fast food or a snack bar',
     ),
+    row(report.added.length, 'were added by a correction'),
+    ...examples(report.added, limit, (it) => `${quoted(it.name)}, ${it.municipality}`),
     row(reseated.length, 'were moved to open ground, as their known seating is not on any'),
     ...examples(
       reseated,
@@ -136,6 +151,7 @@ export function formatReport(report: BuildReport, { verbose = false } = {}): str
       return `${quoted(a.name)} and ${quoted(b.name)}, ${a.municipality}: ${why}, ${Math.round(distanceM)} m`;
     }),
     ...formatDropped(report.dropped, limit),
+    ...formatUndated(report.corrections),
     ...report.unusedCorrections.map(formatUnused),
     ...formatSkipped(report.skipped),
     ...(byproducts
@@ -148,11 +164,20 @@ export function formatReport(report: BuildReport, { verbose = false } = {}): str
   ].join('\n');
 }
 
-function formatUnused({ correction, reason }: UnusedCorrection): string {
-  const { terraceId, name, pin } = correction;
-  const label = [terraceId, name].flatMap((text) => (text ? quoted(text) : [])).join(' ');
-  return `Unused correction ${label} at ${pin.lat.toFixed(5)}, ${pin.lon.toFixed(5)}: it ${UNUSED[reason]}.`;
+function labelOf({ terraceId, name, pin }: Correction): string {
+  const names = [terraceId, name].flatMap((text) => (text ? quoted(text) : [])).join(' ');
+  return `${names} at ${pin.lat.toFixed(5)}, ${pin.lon.toFixed(5)}`;
 }
+
+const formatUnused = ({ correction, reason }: UnusedCorrection): string =>
+  `Unused correction ${labelOf(correction)}: it ${UNUSED[reason]}.`;
+
+export const formatUndated = (corrections: readonly Correction[]): string[] =>
+  corrections.flatMap((it) =>
+    it.unreadDate
+      ? `Correction ${labelOf(it)} counts as undated: write its date ${quoted(it.unreadDate)} as YYYY-MM-DD.`
+      : [],
+  );
 
 export function formatDropped(dropped: BuildReport['dropped'], limit = EXAMPLES): string[] {
   const lines = Object.entries(REASONS).flatMap(([reason, label]) => {

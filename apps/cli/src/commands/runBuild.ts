@@ -4,6 +4,7 @@ import { withProgress } from '../Progress';
 
 interface Options {
   sources: string;
+  corrections?: string;
   out: string;
   shadows?: string;
   municipality?: string;

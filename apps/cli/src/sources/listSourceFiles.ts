@@ -44,29 +44,32 @@ const GEOTIFF_NAME = /\.(geo)?tiff?$/i;
 const COMPANION = /\.(msk|ovr|aux\.xml)$|(^|[\\/])readme(\.\w+)?$/i;
 const HIDDEN = /(^|[\\/])\./;
 
-export async function listSourceFiles(folder: string): Promise<SourceListing> {
+/** `corrections` names one more folder of that layer, which counts as the later. */
+export async function listSourceFiles(
+  folder: string,
+  corrections?: string,
+): Promise<SourceListing> {
+  const present = await readdir(folder).catch(cannotRead(folder));
   const ignored: string[] = [];
   const list = async <Name extends string>(layers: readonly Name[], pattern: RegExp) => {
     const found: SourceFile<Name>[] = [];
-    try {
-      const present = await readdir(folder);
-      for (const layer of layers.filter((name) => present.includes(name))) {
-        const names = await readdir(path.join(folder, layer), { recursive: true });
-        for (const name of names.filter((name) => !HIDDEN.test(name)).sort()) {
-          const file = path.join(folder, layer, name);
-          const stats = await stat(file);
-          if (stats.isDirectory()) continue;
-          if (pattern.test(name)) found.push({ layer, path: file, sizeBytes: stats.size });
-          else if (!COMPANION.test(name)) ignored.push(file);
-        }
-      }
-    } catch (error) {
-      throw fileError('read', (error as NodeJS.ErrnoException).path ?? folder, error);
+    for (const layer of layers.filter((name) => present.includes(name))) {
+      const listing = await listLayer(layer, path.join(folder, layer), pattern);
+      found.push(...listing.files);
+      ignored.push(...listing.ignored);
     }
     return found;
   };
   const files = await list(LAYERS, GEOJSON_NAME);
   const scans = await list(SCAN_LAYERS, GEOTIFF_NAME);
+  if (
+    corrections !== undefined &&
+    path.resolve(corrections) !== path.resolve(folder, 'corrections')
+  ) {
+    const more = await listCorrections(corrections);
+    files.push(...more.files);
+    ignored.push(...more.ignored);
+  }
 
   const huge = files.find((file) => file.sizeBytes > MAX_FILE_BYTES);
   if (huge)
@@ -81,3 +84,23 @@ export async function listSourceFiles(folder: string): Promise<SourceListing> {
   }
   return { files, scans, ignored };
 }
+
+export const listCorrections = (folder: string) => listLayer('corrections', folder, GEOJSON_NAME);
+
+async function listLayer<const Name extends string>(layer: Name, folder: string, pattern: RegExp) {
+  const files: SourceFile<Name>[] = [];
+  const ignored: string[] = [];
+  const names = await readdir(folder, { recursive: true }).catch(cannotRead(folder));
+  for (const name of names.filter((name) => !HIDDEN.test(name)).sort()) {
+    const file = path.join(folder, name);
+    const stats = await stat(file).catch(cannotRead(file));
+    if (stats.isDirectory()) continue;
+    if (pattern.test(name)) files.push({ layer, path: file, sizeBytes: stats.size });
+    else if (!COMPANION.test(name)) ignored.push(file);
+  }
+  return { files, ignored };
+}
+
+const cannotRead = (file: string) => (error: unknown) => {
+  throw fileError('read', (error as NodeJS.ErrnoException).path ?? file, error);
+};

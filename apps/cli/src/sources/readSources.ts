@@ -93,7 +93,7 @@ export interface Sources {
 
 interface Collector {
   readonly take: Record<Layer, (feature: SourceFeature) => void>;
-  finish(): Sources;
+  finish: () => Sources;
 }
 
 /** Buildings, streets and water go straight into the compact scene; only the rest stay objects. */
@@ -101,7 +101,8 @@ export function collectSources({ hasCoverage }: { hasCoverage: boolean }): Colle
   const scene = new SceneBuilder();
   const venues = new VenueLayer();
   const permits = new VenueLayer();
-  const corrections = new VenueLayer();
+  const correctionLimits = new VenueLayer();
+  const corrections: Correction[] = [];
   const municipalities: Boundary[] = [];
   const places: Place[] = [];
   const coverage: Boundary[] | undefined = hasCoverage ? [] : undefined;
@@ -113,12 +114,10 @@ export function collectSources({ hasCoverage }: { hasCoverage: boolean }): Colle
       permits.add({ ...feature, properties, premises: premisesOf(properties.locatie) });
     },
     corrections(feature) {
-      const geometry = geometryOf(feature);
-      const { terraceId, name } = readCorrection(feature.properties, geometry);
-      if (!terraceId && !name) throw new FeatureFault('it has neither a terrace nor a name');
-      if (geometry.type.endsWith('LineString'))
-        throw new FeatureFault('it is a line, not a point or an area');
-      corrections.add(feature);
+      const correction = readCorrection(feature.properties, geometryOf(feature));
+      if ('fault' in correction) throw new FeatureFault(correction.fault);
+      correctionLimits.add(feature);
+      corrections.push(correction);
     },
     municipalities(feature) {
       const name = MUNICIPALITY_KEYS.map((key) => textOf(feature.properties, key)).find(Boolean);
@@ -150,7 +149,7 @@ export function collectSources({ hasCoverage }: { hasCoverage: boolean }): Colle
     finish: () => ({
       venues: venues.features,
       permits: permits.features,
-      corrections: corrections.features.map((it) => readCorrection(it.properties, geometryOf(it))),
+      corrections,
       municipalities,
       places,
       coverage,

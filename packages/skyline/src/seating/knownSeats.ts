@@ -2,6 +2,7 @@ import type { LatLon } from '@sunny/sun';
 import type { Geometry, Position } from 'geojson';
 import { LocalFrame, Outline, partsOf } from '../geometry';
 import type { Scene } from '../scene/Scene';
+import { seatsInCircle } from './circleSeats';
 
 /** A place outdoors where someone may sit. */
 export interface Seat extends LatLon {
@@ -21,6 +22,8 @@ const [STEP_X, STEP_Y] = [0.7548776662466927, 0.5698402909980532];
 export interface Seating {
   kind: 'corrected' | 'permit' | 'mapped';
   geometry: Geometry;
+  /** Of a point: the seats fill the open ground this far around it. */
+  radiusM?: number | undefined;
 }
 
 interface KnownSeats {
@@ -31,9 +34,13 @@ interface KnownSeats {
 }
 
 /** Seats spread evenly over the outdoor part of mapped seating; none if it is indoors. */
-export function knownSeats(scene: Scene, { kind, geometry }: Seating): KnownSeats {
+export function knownSeats(scene: Scene, { kind, geometry, radiusM }: Seating): KnownSeats {
   const { points, lines, polygons } = partsOf(geometry);
   const seatAt = ({ lat, lon }: LatLon) => ({ lat, lon, weight: 1 });
+  if (radiusM && points[0]) {
+    const { seats, areaM2 } = placesInCircle(scene, placeOf(points[0]), radiusM);
+    return { seats: seats.map(seatAt), areaM2 };
+  }
   const area = placesInAreas(scene, polygons, SMALLEST_OUTDOOR_SHARE[kind]);
   if (area?.places.length) {
     return { seats: area.places.map(seatAt), areaM2: area.areaM2, outdoorShare: area.outdoorShare };
@@ -44,6 +51,13 @@ export function knownSeats(scene: Scene, { kind, geometry }: Seating): KnownSeat
 }
 
 const placeOf = (position: Position): LatLon => ({ lon: position[0]!, lat: position[1]! });
+
+/** Water counts only where there is no land in the circle: that terrace is on a boat or a bridge. */
+function placesInCircle(scene: Scene, centre: LatLon, radiusM: number) {
+  const isOutdoors = (place: LatLon) => !scene.isIndoors(place);
+  const onLand = seatsInCircle(centre, radiusM, (it) => isOutdoors(it) && !scene.isInWater(it));
+  return onLand.seats.length > 0 ? onLand : seatsInCircle(centre, radiusM, isOutdoors);
+}
 
 function placesInAreas(scene: Scene, polygons: Position[][][], smallestShare: number) {
   const [corner] = polygons.flat(2);
