@@ -1,5 +1,12 @@
 // Where someone can sit: outdoors and on land, or on a deck or a bridge.
-import { EYE_M, LocalFrame, type Outline } from '@sunny/skyline/seat';
+import {
+  BANK_M,
+  covers,
+  EYE_M,
+  isInOpenWater,
+  LocalFrame,
+  type Outline,
+} from '@sunny/skyline/seat';
 import type { LatLon } from '@sunny/sun';
 import { contours } from 'd3-contour';
 import type { Prism, Shape } from './readTile';
@@ -11,17 +18,6 @@ export type Refusal = 'indoors' | 'water' | 'outside';
 
 /** The buildings must be known this far to each side. */
 const KNOWN_MARGIN_M = 25;
-/** Decks and jetties reach this far past a mapped bank. */
-const BANK_M = 2;
-/** Half the width of a broad bridge. */
-const BRIDGE_M = 7;
-const CROSS = [
-  [0, 0],
-  [1, 0],
-  [0, 1],
-  [-1, 0],
-  [0, -1],
-] as const;
 
 /** The samples across a circle whose open part is drawn, and how often an edge is then halved. */
 const [GRID_SIDE, HALVINGS] = [30, 4];
@@ -107,23 +103,15 @@ export class OpenGround {
 
   private obstacleAt(x: number, y: number): 'indoors' | 'water' | undefined {
     if (this.buildings.some((outline) => outline.contains(x, y))) return 'indoors';
-    if (!covers(this.water, x, y, BANK_M)) return undefined;
-    // Boats, decks and bridges hold terraces too.
+    if (!isInOpenWater(this.water, this.bridges, x, y)) return undefined;
+    // Boats and decks hold terraces too.
     const isOnDeck = this.decks.some(
       (deck) => deck.contains(x, y) || deck.distanceTo(x, y) <= BANK_M,
     );
-    return isOnDeck || (this.bridges?.distanceTo(x, y) ?? Infinity) <= BRIDGE_M
-      ? undefined
-      : 'water';
+    return isOnDeck ? undefined : 'water';
   }
 }
 
 /** How far a roof stands above the eyes of someone seated. Without both levels, the ground is flat. */
 export const riseAboveEyes = (heightM: number, roofM: number, groundM: number): number =>
   (Number.isFinite(roofM - groundM) ? roofM - groundM : heightM) - EYE_M;
-
-/** Whether the outlines together hold a point, and the points `marginM` to each side of it. */
-const covers = (outlines: readonly Outline[], x: number, y: number, marginM: number) =>
-  CROSS.every(([east, north]) =>
-    outlines.some((outline) => outline.contains(x + east * marginM, y + north * marginM)),
-  );

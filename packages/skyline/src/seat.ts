@@ -5,3 +5,4 @@ export { groundFromNeighbours } from './scene/ground';
 export { EYE_M, RayFan, Silhouette } from './Silhouette';
 export { seatsInCircle } from './seating/circleSeats';
 export { SeatSkylines } from './SeatSkylines';
+export { BANK_M, covers, isInOpenWater } from './seating/water';

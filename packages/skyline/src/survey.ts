@@ -41,7 +41,9 @@ const ONE_TABLE_M2 = 3;
 export function surveyTerrace(scene: Scene, venue: SurveyRequest, model?: SeatModel): Survey {
   const { seating } = venue;
   const known = seating && knownSeats(scene, seating);
-  const survey = seating && known && surveySeats(scene, known.seats, seating.kind);
+  // A circle's pin stays where the user put it, which is its first seat.
+  const pin = seating?.radiusM ? known?.seats[0] : undefined;
+  const survey = seating && known && surveySeats(scene, known.seats, seating.kind, pin);
 
   if (seating?.kind === 'permit' && known?.outdoorShare !== undefined) {
     const { outdoorShare, areaM2 = 0, seats } = known;
@@ -80,9 +82,10 @@ function surveySeats(
   scene: Scene,
   seats: Seat[],
   position: Surveyed['position'],
+  givenPin?: Seat,
 ): Surveyed | undefined {
   if (seats.length === 0) return;
-  const pin = centralSeat(scene, seats);
+  const pin = givenPin ?? centralSeat(scene, seats);
   const detail = position === 'estimated' ? COARSE : FINE;
   const horizons =
     seats.length === 1

@@ -90,13 +90,6 @@ export class Scene {
     return this.hasBuildingWithin(place, 0);
   }
 
-  isInWater(place: LatLon): boolean {
-    const frame = new LocalFrame(place);
-    return this.water
-      .near(frame, 0)
-      .some((water) => this.water.outlineOf(water, frame).contains(0, 0));
-  }
-
   /** Ground level above NAP, from the scan or else the nearest buildings; NaN with neither. */
   groundAt(place: LatLon): number {
     const { buildings } = this;

@@ -3,6 +3,7 @@ import type { Geometry, Position } from 'geojson';
 import { LocalFrame, Outline, partsOf } from '../geometry';
 import type { Scene } from '../scene/Scene';
 import { seatsInCircle } from './circleSeats';
+import { BANK_M, BRIDGE_M, covers, isInOpenWater } from './water';
 
 /** A place outdoors where someone may sit. */
 export interface Seat extends LatLon {
@@ -52,11 +53,39 @@ export function knownSeats(scene: Scene, { kind, geometry, radiusM }: Seating): 
 
 const placeOf = (position: Position): LatLon => ({ lon: position[0]!, lat: position[1]! });
 
-/** Water counts only where there is no land in the circle: that terrace is on a boat or a bridge. */
+/** Water counts unless the circle's own centre lies in it: that terrace is on a boat. */
 function placesInCircle(scene: Scene, centre: LatLon, radiusM: number) {
-  const isOutdoors = (place: LatLon) => !scene.isIndoors(place);
-  const onLand = seatsInCircle(centre, radiusM, (it) => isOutdoors(it) && !scene.isInWater(it));
-  return onLand.seats.length > 0 ? onLand : seatsInCircle(centre, radiusM, isOutdoors);
+  const frame = new LocalFrame(centre);
+  const water = scene.water
+    .near(frame, radiusM + BANK_M)
+    .map((shape) => scene.water.outlineOf(shape, frame).mapped((x, y) => [x, y]));
+  const bridges = bridgesOver(water, scene, frame, radiusM + BRIDGE_M);
+  const isWet = ({ lat, lon }: LatLon) =>
+    isInOpenWater(water, bridges, frame.xOf(lon), frame.yOf(lat));
+  const isOnBoat = isWet(centre);
+  return seatsInCircle(centre, radiusM, (it) => !scene.isIndoors(it) && (isOnBoat || !isWet(it)));
+}
+
+const BRIDGE_STEP_M = 2;
+
+/** The stretches of street within reach that lie over the water. */
+function bridgesOver(water: Outline[], { streets }: Scene, frame: LocalFrame, reachM: number) {
+  const bridges = new Outline();
+  for (const street of water.length > 0 ? streets.near(frame, reachM) : []) {
+    const { edges, length } = streets.outlineOf(street, frame);
+    for (let i = 0; i < length; i += 4) {
+      const [fromX = 0, fromY = 0, toX = 0, toY = 0] = edges.slice(i, i + 4);
+      const steps = Math.ceil(Math.hypot(toX - fromX, toY - fromY) / BRIDGE_STEP_M);
+      const [stepX, stepY] = [(toX - fromX) / steps, (toY - fromY) / steps];
+      for (let step = 0; step < steps; step++) {
+        const [x, y] = [fromX + step * stepX, fromY + step * stepY];
+        const isOverWater =
+          Math.hypot(x, y) <= reachM && covers(water, x + stepX / 2, y + stepY / 2, 0);
+        if (isOverWater) bridges.addEdge(x, y, x + stepX, y + stepY);
+      }
+    }
+  }
+  return bridges;
 }
 
 function placesInAreas(scene: Scene, polygons: Position[][][], smallestShare: number) {
