@@ -2,9 +2,9 @@
 import { inRoot, runExpo, runNode } from './checkout.js';
 
 await runNode(['scripts/dataset.js', 'ensure', '--out', 'apps/mobile/generated/dataset.json']);
-// React Native ships no Hermes compiler for Linux on Arm.
-const bytecode = process.platform === 'linux' && process.arch !== 'x64' ? ['--no-bytecode'] : [];
+// What a release gives to Hermes's compiler, and what any engine can run.
+const asScript = ['--no-bytecode', '--no-minify'];
 const platforms = ['--platform', 'ios', '--platform', 'android'];
-await runExpo(['export', ...platforms, ...bytecode, '--output-dir', inRoot('dist/phones')], {
+await runExpo(['export', ...platforms, ...asScript, '--output-dir', inRoot('dist/phones')], {
   EXPO_OFFLINE: '1',
 });

@@ -8,7 +8,7 @@ import { temporaryFolder } from './temporaryFolder';
 
 const ROOT = join(import.meta.dirname, '../../..');
 const NOT_IN_GIT =
-  /apps\/mobile\/(ios|android|generated|dist|node_modules|\.expo|targets\/widget\/assets)$/;
+  /apps\/mobile\/(ios|android|generated|dist|node_modules|test-results|\.expo|targets\/widget\/assets)$/;
 const ENV = {
   CI: '1',
   EXPO_OFFLINE: '1',
