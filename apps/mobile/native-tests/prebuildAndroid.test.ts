@@ -90,7 +90,11 @@ it('sees maps apps, opens its own links, and leaves the back button to the navig
   ]);
   expect(application[0].activity[0]['intent-filter'].at(-1)).toMatchObject({
     $: { 'android:autoVerify': 'true' },
-    data: [{ $: { 'android:host': 'terraces.example', 'android:path': '/sun/' } }],
+    data: [
+      { $: { 'android:host': 'terraces.example', 'android:path': '/sun/' } },
+      { $: { 'android:pathPrefix': '/sun/terras/' } },
+      { $: { 'android:path': '/sun' } },
+    ],
   });
   expect(application[0].$['android:enableOnBackInvokedCallback']).toBe('false');
 });

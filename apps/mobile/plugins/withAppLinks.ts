@@ -1,3 +1,4 @@
+import { appLinkPaths } from '@sunny/settings/siteFiles';
 import type { ConfigPlugin } from 'expo/config-plugins';
 import { builtSetting } from './withFixedSettings';
 
@@ -13,7 +14,7 @@ const withAppLinks: ConfigPlugin = (config) => {
     action: 'VIEW',
     autoVerify: true,
     category: ['BROWSABLE', 'DEFAULT'],
-    data: [{ scheme: 'https', host: hostname, path: pathname }],
+    data: appLinkPaths(pathname).map((paths) => ({ scheme: 'https', host: hostname, ...paths })),
   };
   return {
     ...config,

@@ -262,7 +262,7 @@ describe('a spot', () => {
     expect(JSON.stringify(fakeNetwork.requests)).not.toMatch(/52\.37|4\.88/);
     await tap('Share');
     const link = /https:\S+/.exec(fakeDevice.sharedMessages[0]!)![0];
-    expect(link).toContain(`${fakeRelease.config.publicUrl}?spot=52.3734`);
+    expect(link).toContain(`${fakeRelease.config.publicUrl}?page=spot#spot=52.3734`);
     await restartApp(start);
     await openLink(link);
     await pass(400);

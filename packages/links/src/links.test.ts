@@ -103,6 +103,7 @@ test.each([
   { page: 'shortlist' },
   { page: 'shortlist', terraceIds: ['n1', 'a,b&c'], mode: 'shade', atMs },
   { page: 'spot', lat: 52.373123, lon: 4.889701, name: 'Bank & kade', atMs },
+  { page: 'spot', lat: 52.373123, lon: 4.889701, radiusM: 7.5 },
 ] as const)('%j is read as it was written', (link) => {
   expect(parseLink(formatLink(APP_LINK, link))).toStrictEqual(link);
 });
@@ -112,6 +113,17 @@ test('a shortlist holds each terrace once, and five at most', () => {
     page: 'shortlist',
     terraceIds: ['a', 'b', 'c', 'd', 'e'],
   });
+});
+
+test("a spot's place and name stay in the fragment, and release 2.0.0's link still opens", () => {
+  const link = { page: 'spot', lat: 52.373123, lon: 4.889701, name: 'Thuis', atMs } as const;
+  const { pathname, search } = new URL(formatLink('https://x.example/', link));
+  expect(pathname + search).toBe('/?page=spot');
+  expect(parseLink('/?spot=52.373123,4.889701&name=Thuis&at=2027-06-21T17:00#top')).toEqual(link);
+});
+
+test("a spot's name is one line without control characters", () => {
+  expect(parseLink('/#spot=52,4&name=a%00%0Ab')).toMatchObject({ name: 'a b' });
 });
 
 test.each(['91,4', '52,181', '52', '52,4,1', 'NaN,4'])('"%s" is no spot', (place) => {

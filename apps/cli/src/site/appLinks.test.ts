@@ -9,11 +9,14 @@ const SIGNED = readStoreSettings({
   SUNNY_ANDROID_FINGERPRINT: FINGERPRINT.toLowerCase(),
 });
 
-it('names both apps, and on iOS only the app’s own page', () => {
+it('names both apps, and on iOS only the app’s own page and the terraces’', () => {
   const files = appLinkFiles('https://terraces.example/sun/', SIGNED);
   const read = (name) => JSON.parse(String(files.get(`.well-known/${name}`)));
   expect(read('apple-app-site-association').applinks.details).toEqual([
-    { appIDs: ['ABCDE12345.nl.example.terraces'], components: [{ '/': '/sun/' }] },
+    {
+      appIDs: ['ABCDE12345.nl.example.terraces'],
+      components: [{ '/': '/sun/' }, { '/': '/sun/terras/*' }, { '/': '/sun' }],
+    },
   ]);
   expect(read('assetlinks.json')).toMatchObject([
     { target: { package_name: 'nl.example.terraces', sha256_cert_fingerprints: [FINGERPRINT] } },

@@ -1,4 +1,5 @@
 import type { StoreSettings } from '@sunny/settings';
+import { appLinkPaths } from '@sunny/settings/siteFiles';
 import type { Site } from './assembleSite';
 
 /**
@@ -13,7 +14,9 @@ export function appLinkFiles(publicUrl: string | null, store: StoreSettings): Si
   const { bundleId, appleTeamId, androidFingerprint } = store;
 
   if (appleTeamId) {
-    const components = [{ '/': new URL(publicUrl).pathname }];
+    const components = appLinkPaths(new URL(publicUrl).pathname).map(({ path, pathPrefix }) => ({
+      '/': path ?? `${pathPrefix}*`,
+    }));
     const details = [{ appIDs: [`${appleTeamId}.${bundleId}`], components }];
     add('apple-app-site-association', { applinks: { details } });
   }

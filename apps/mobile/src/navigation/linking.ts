@@ -13,7 +13,7 @@ import type { AppStore } from '../store/store';
 import { plannedMs } from '../store/timeChoice';
 import { nowChosen } from '../store/viewSlice';
 import type { StackRoutes, TabRoutes } from '../types/routes';
-import { linkBase } from './linkBase';
+import { linkBase, withFragment } from './linkBase';
 
 const ROUTE_OF_PAGE = {
   map: 'Map',
@@ -77,7 +77,7 @@ export const createLinking = (store: AppStore): LinkingOptions<StackRoutes> => (
     });
     return () => subscription.remove();
   },
-  getStateFromPath: (path) => stateOfLink(withOwnSpot(parseLink(path), store)),
+  getStateFromPath: (path) => stateOfLink(withOwnSpot(parseLink(withFragment(path)), store)),
   getPathFromState: (state) => formatLink(linkBase(), linkOfState(state)),
 });
 

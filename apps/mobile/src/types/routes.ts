@@ -1,4 +1,5 @@
 import type { NavigatorScreenParams } from '@react-navigation/native';
+import type { PageName } from '@sunny/links';
 
 export type TabRoutes = {
   Map: undefined;
@@ -21,14 +22,14 @@ export type StackRoutes = {
   List: undefined;
   Filters: undefined;
   /** A terrace of the dataset, or one of the user's own spots. */
-  Terrace: RouteTime & { terraceId: string };
+  Terrace: RouteTime & { terraceId: string; pageName?: PageName };
   /** With `terraceIds`, the list that someone sent; without, the user's own. */
   Shortlist: (RouteTime & { terraceIds?: readonly string[]; mode?: 'shade' }) | undefined;
   MoveSeat: { terraceId: string };
   /** Starts at this place, or in the middle of the map. */
   PickSpot: { lat: number; lon: number } | undefined;
   NameSpot: { terraceId: string };
-  Spot: RouteTime & { lat: number; lon: number; name?: string };
+  Spot: RouteTime & { lat: number; lon: number; name?: string; radiusM?: number };
 };
 
 declare global {
