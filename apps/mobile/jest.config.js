@@ -20,7 +20,6 @@ const TRANSFORMED_PACKAGES = [
   'flatqueue',
   '@mapbox',
   '@maplibre/vt-pbf',
-  'd3-',
   'internmap',
   'lineclip',
   'pbf',
@@ -41,7 +40,8 @@ const project = (platform, testMatch, ignored = []) => ({
     '^react-native-gesture-handler$': 'react-native-gesture-handler/src',
     '^react-native-gesture-handler/ReanimatedSwipeable$':
       'react-native-gesture-handler/src/components/ReanimatedSwipeable',
-    // React Native's export condition leads to .mjs files, which jest does not transform.
+    // These packages' exports lead to .mjs files, which jest does not transform.
+    '^(d3-array|d3-contour)$': '<rootDir>/../../node_modules/$1/dist/$1.js',
     '^lucide-react-native/icons/(.*)$':
       '<rootDir>/../../node_modules/lucide-react-native/dist/cjs/icons/$1.js',
   },

@@ -143,7 +143,7 @@ test('check 11: privacy', async () => {
   await tap('Sunny near me');
   await tap('Square');
   await expand();
-  for (const action of ['Add to favourites', 'Share', 'Directions', /[^©] OpenStreetMap$/]) {
+  for (const action of ['Add to favourites', 'Share', 'Directions', 'Photos and reviews']) {
     await tap(action);
   }
   await tap('Close');

@@ -98,9 +98,9 @@ describe('a row', () => {
     expect(rows().map((texts) => texts.slice(2))).toEqual([
       ['Café · nearly all tables', 'sun until 22:05'],
       ['Café · half the tables', 'sun until 22:05'],
-      ['Café · very likely', 'sun until 22:05'],
+      ['Café · very likely · terrace not confirmed', 'sun until 22:05'],
     ]);
-    await tap('Surest sun');
+    await setFilters('Surest sun');
     expect(rowNames()).toEqual(['Permit', 'Guess']);
   });
 
@@ -124,6 +124,7 @@ describe('a row', () => {
     const terraces = [{ ...MORNING, lat: terrace('', 2000).lat }];
     await openNearby({ at: '2027-06-21 13:30', terraces });
     expect(rows()[0].at(-1)).toBe('The sun leaves before you get there (31 min walk)');
+    await tap('Time: Now');
     await tap('Tomorrow');
     expect(rows()[0].at(-1)).toBe('sun until 13:45');
   });
@@ -185,7 +186,7 @@ describe('location', () => {
   test('that is approximate says so', async () => {
     fakeLocation.permission = 'approximate';
     await openNearby();
-    expect(screen.getByText(/approximate position/)).toBeVisible();
+    expect(screen.getByText('Approximate position')).toBeVisible();
     expect(rows()).toHaveLength(3);
   });
 

@@ -45,15 +45,18 @@ test('a stay from 17:30 until 20:00 needs an open door, and keeps its end when i
   await renderApp({ terraces: [terrace('Early', 20, { hours: [[600, 19 * 60 + 45]] }), SQUARE] });
   await dragSliderTo('17:30');
   await tap('List the terraces in view');
-  await tap('17:30 until …');
+  await tap(/^Filters: /);
   await tap('2 h');
   await tap('End later');
+  await tap('Done');
   expect(rowNames()).toEqual(['Early', 'Square']);
+  await tap(/^Filters: /);
   await tap('End later');
   expect(screen.getByText('From 17:30 until 20:00')).toBeVisible();
+  await tap('Done');
   expect(rowNames()).toEqual(['Square']);
   await dragSliderTo('18:00');
-  expect(screen.getByText('18:00 until 20:00')).toBeVisible();
+  expect(screen.getByText('Until 20:00')).toBeVisible();
 });
 
 test('shade mode turns the lists to shade and keeps the colours, in daylight only', async () => {
@@ -158,10 +161,10 @@ describe('the list of the area in view', () => {
     await tap('Browse the list instead');
     await search('utrecht');
     await tap('Utrecht');
-    await tap('13:00 until …');
+    await tap('Time: Now');
     await tap('Tomorrow');
     expect(rowNames()).toEqual(['Domplein']);
-    expect(screen.getByText(/^Tomorrow · /)).toBeVisible();
+    expect(screen.getByText('Tomorrow 13:00')).toBeVisible();
     expect(screen.getByText('Distances are from the middle of the map.')).toBeVisible();
   });
 });

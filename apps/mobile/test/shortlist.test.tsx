@@ -57,7 +57,7 @@ test('holds five, outlasts a restart, and can undo a removal or a clearing', asy
   await restartApp();
   await tap('Shortlist · 5');
   await tap('Remove Quay');
-  expect(rowNames()).toEqual(['1. Square', '2. Park', '3. Morning', '4. Evening']);
+  expect(rowNames()).toEqual(['Square', 'Park', 'Morning', 'Evening']);
   await tap('Undo');
   await tap('Clear');
   expect(screen.getByText('Nothing on the shortlist yet')).toBeVisible();
@@ -70,12 +70,12 @@ test('a link shows its list at its time and on the map, and leaves the own list 
   await shortlist('Square');
   await openLink('sunnyterraces://open?shortlist=domplein,gone&mode=shade&at=2027-06-22T18:00');
   expect(chosenTime()).toBe('18:00');
-  expect(rows()).toEqual([['1. Domplein', 'no shade before sunset']]);
+  expect(rows()).toEqual([['Domplein', 'no shade before sunset']]);
   expect(screen.getByText('1 terrace on this list is no longer listed.')).toBeVisible();
   expect(mapCentre().lon).toBeCloseTo(DOMPLEIN.lon, 3);
   await tap('Close');
   await tap('Shortlist · 1');
-  expect(rowNames()).toEqual(['1. Square']);
+  expect(rowNames()).toEqual(['Square']);
 });
 
 test('a received list can be kept as the own', async () => {
@@ -84,5 +84,5 @@ test('a received list can be kept as the own', async () => {
   await tap('Keep');
   await restartApp();
   await tap('Shortlist · 2');
-  expect(rowNames()).toEqual(['1. Quay', '2. Park']);
+  expect(rowNames()).toEqual(['Quay', 'Park']);
 });

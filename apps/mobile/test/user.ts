@@ -31,6 +31,8 @@ export async function setFilters(...labels: (string | RegExp)[]) {
 
 export async function dragSliderTo(time: string) {
   const [hours = 0, minutes = 0] = time.split(':').map(Number);
+  // Above a list the slider is folded into a chip.
+  if (!screen.queryByTestId('slider')) await tap(/^Time: /);
   fireEvent(screen.getByTestId('slider'), 'valueChange', hours * 60 + minutes);
   await settle();
 }

@@ -63,6 +63,8 @@ const DETENT = { closed: 0, half: 1, full: 2 };
 const SETTLE_MS = 320;
 /** Of the window's height. It fits six rows of a list, and leaves the search row and some map. */
 const MAX_HALF_SHARE = 0.73;
+/** What stands above `more` is the page's answer. On a small screen it may cover all but the search row. */
+const MAX_ANSWER_SHARE = 0.88;
 
 /** A height as last laid out, and the handler that reports it. */
 function useHeight(guessPt: number) {
@@ -105,7 +107,8 @@ function OverMap(props: SheetProps) {
   const [bodyPt, onBodyLayout] = useHeight(206);
   const [footerPt, onFooterLayout] = useHeight(68);
   const footPt = insets.bottom + (props.footer ? footerPt : 0);
-  const maxHalfPt = Math.round(useWindowDimensions().height * MAX_HALF_SHARE);
+  const maxShare = props.more ? MAX_ANSWER_SHARE : MAX_HALF_SHARE;
+  const maxHalfPt = Math.round(useWindowDimensions().height * maxShare);
   const halfPt = props.isList
     ? maxHalfPt
     : Math.min(maxHalfPt, headPt - space.xs + bodyPt + footPt);
@@ -283,7 +286,8 @@ const styles = StyleSheet.create({
     marginBottom: -space.xs,
     zIndex: 1,
   },
-  title: { flexGrow: 1, flexShrink: 1, flexBasis: textSize(150), paddingVertical: space.sm },
+  // A browser would draw the first line that is cut off in padding, so this is a margin.
+  title: { flexGrow: 1, flexShrink: 1, flexBasis: textSize(150), marginVertical: space.sm },
   actions: { flexDirection: 'row' },
   subtitle: { marginBottom: -2 },
   inset: { paddingHorizontal: space.lg },

@@ -2,28 +2,35 @@ import { useNavigation } from '@react-navigation/native';
 import { MAX_SHORTLIST } from '@sunny/links';
 import type { Terrace } from '@sunny/terraces';
 import { memo } from 'react';
+import { StyleSheet, View } from 'react-native';
 import { useDataset } from '../contexts/DatasetContext';
 import { useStrings } from '../contexts/LanguageContext';
+import { useLayout } from '../contexts/LayoutContext';
+import { useTheme } from '../contexts/ThemeContext';
 import { useShowToast } from '../contexts/ToastContext';
 import { useShortlist } from '../hooks/useShortlist';
 import { useAppDispatch, useAppSelector } from '../store/hooks';
 import { shortlistChanged } from '../store/shortlistSlice';
-import { Button } from './controls/Button';
+import { radius, space } from '../theme/tokens';
+import { Button, IconButton } from './controls/Button';
 import { Chip } from './controls/Chip';
+import { Icon } from './controls/Icon';
+import { Text } from './controls/Text';
+import { Touchable } from './controls/Touchable';
 
 function useOpenShortlist() {
   const navigation = useNavigation();
   return () => navigation.navigate('Shortlist', {}, { pop: true });
 }
 
-/** Puts a terrace on the shortlist or takes it off. An own spot has none: it must stay out of links. */
-export function ShortlistButton({ terrace }: { terrace: Terrace }) {
+const useShortlistCount = () => useAppSelector(({ shortlist }) => shortlist.ids.length);
+
+function useShortlisted(terrace: Terrace) {
   const { shortlist: words } = useStrings();
   const dispatch = useAppDispatch();
   const showToast = useShowToast();
   const open = useOpenShortlist();
   const { ids } = useShortlist();
-  if (!useDataset().byId(terrace.id)) return null;
   const isOn = ids.includes(terrace.id);
 
   function toggle() {
@@ -36,6 +43,14 @@ export function ShortlistButton({ terrace }: { terrace: Terrace }) {
       });
   }
 
+  return { isOn, toggle };
+}
+
+/** Puts a terrace on the shortlist or takes it off. An own spot has none: it must stay out of links. */
+export function ShortlistButton({ terrace }: { terrace: Terrace }) {
+  const { shortlist: words } = useStrings();
+  const { isOn, toggle } = useShortlisted(terrace);
+  if (!useDataset().byId(terrace.id)) return null;
   return (
     <Button
       kind="other"
@@ -46,13 +61,57 @@ export function ShortlistButton({ terrace }: { terrace: Terrace }) {
   );
 }
 
-/** The way to the shortlist, while it holds anything. */
+/** The same for a row. */
+export const ShortlistToggle = memo(function ShortlistToggle({ terrace }: { terrace: Terrace }) {
+  const { shortlist: words } = useStrings();
+  const { isOn, toggle } = useShortlisted(terrace);
+  return (
+    <IconButton
+      icon={isOn ? 'check' : 'shortlist'}
+      tone={isOn ? 'sunText' : 'quietText'}
+      label={(isOn ? words.takeOff : words.putOn)(terrace.name)}
+      onPress={toggle}
+    />
+  );
+});
+
+/** The way to the shortlist from the map, while it holds anything. */
 export const ShortlistPill = memo(function ShortlistPill() {
   const { shortlist: words } = useStrings();
   const open = useOpenShortlist();
-  const count = useAppSelector(({ shortlist }) => shortlist.ids.length);
+  const count = useShortlistCount();
   if (count === 0) return null;
   return (
-    <Chip role="button" icon="shortlist" isFloating label={words.pill(count)} onPress={open} />
+    <Chip role="button" icon="shortlisted" isFloating label={words.pill(count)} onPress={open} />
   );
+});
+
+/** The way there from a sheet, which covers that pill. */
+export function ShortlistLink() {
+  const { shortlist: words } = useStrings();
+  const { colors } = useTheme();
+  const { map } = useLayout();
+  const open = useOpenShortlist();
+  const count = useShortlistCount();
+  if (count === 0 || map === 'beside') return null;
+  return (
+    <Touchable aria-label={words.pill(count)} onPress={open} style={styles.link}>
+      <View style={[styles.count, { backgroundColor: colors.sunWash }]}>
+        <Icon name="shortlisted" size={18} />
+        <Text variant="label">{count}</Text>
+      </View>
+    </Touchable>
+  );
+}
+
+const styles = StyleSheet.create({
+  link: { justifyContent: 'center' },
+  count: {
+    flexDirection: 'row',
+    alignItems: 'center',
+    gap: space.xs,
+    minHeight: 34,
+    paddingHorizontal: 10,
+    borderRadius: radius.pill,
+  },
 });

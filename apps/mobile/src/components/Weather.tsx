@@ -1,5 +1,5 @@
 import { isSunUp, type LatLon } from '@sunny/sun';
-import { hourAt, skyOf } from '@sunny/weather';
+import { badWeatherOf, heatOf, hourAt, skyOf } from '@sunny/weather';
 import { memo } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useNow } from '../contexts/ClockContext';
@@ -7,11 +7,14 @@ import { useStrings } from '../contexts/LanguageContext';
 import { useLayout } from '../contexts/LayoutContext';
 import { selectChosenTime, useChosenHour } from '../hooks/useChosenTime';
 import { useForecast } from '../hooks/useForecast';
-import { describeAge, describeSky } from '../i18n/describeSky';
+import { capitalise } from '../i18n/describeOutlook';
+import { describeAge, describeBadWeather, describeSky } from '../i18n/describeSky';
 import { joinFacts } from '../i18n/format';
-import { useAppSelector } from '../store/hooks';
+import { filtersChanged } from '../store/filtersSlice';
+import { useAppDispatch, useAppSelector } from '../store/hooks';
 import { space } from '../theme/tokens';
 import { Card } from './controls/Card';
+import { Chip } from './controls/Chip';
 import { ExternalLink } from './controls/ExternalLink';
 import { IconLine } from './controls/Icon';
 import { Spread } from './controls/Row';
@@ -19,26 +22,22 @@ import { Text } from './controls/Text';
 
 export const OPEN_METEO_URL = 'https://open-meteo.com/';
 
+/** After dark, cloud is no news. */
+const useIsDaylight = (place: LatLon) =>
+  useAppSelector((state) => isSunUp(place, selectChosenTime(state).atMs));
+
 /** The chosen hour's weather, its age, and the link that its licence asks for beside it. */
-export function WeatherLine({ place, lead }: { place: LatLon; lead?: string }) {
+export function WeatherLine({ place }: { place: LatLon }) {
   const strings = useStrings();
   const nowMs = useNow();
   const atMs = useChosenHour();
-  // After dark, cloud is no news.
-  const isDaylight = useAppSelector((state) => isSunUp(place, selectChosenTime(state).atMs));
+  const isDaylight = useIsDaylight(place);
   const { isNarrow } = useLayout();
   const { status, forecast, isStale } = useForecast(place);
   if (!forecast) {
-    return (
-      <Lines
-        text={joinFacts(lead, strings.weather[status === 'loading' ? 'loading' : 'unavailable'])}
-      />
-    );
+    return <Lines text={strings.weather[status === 'loading' ? 'loading' : 'unavailable']} />;
   }
-  const sky = joinFacts(
-    lead,
-    describeSky(forecast, atMs, isDaylight, strings) ?? strings.weather.unavailable,
-  );
+  const sky = describeSky(forecast, atMs, isDaylight, strings) ?? strings.weather.unavailable;
   const age = joinFacts(describeAge(forecast, nowMs, strings), isStale && strings.weather.stale);
   // The sky's words differ most in length. Where they might wrap they get a line of their own, so
   // that the slider above them stays in place during a drag.
@@ -86,6 +85,41 @@ export function CloudBadge({ place }: { place: LatLon }) {
         {joinFacts(strings.weather.sky.cloudy, describeAge(forecast, nowMs, strings))}
       </IconLine>
     </Card>
+  );
+}
+
+/** Rain or heavy cloud in the chosen hour, to stand beside a promise of sun. */
+export function WeatherWarning({ place }: { place: LatLon }) {
+  const strings = useStrings();
+  const { forecast } = useForecast(place);
+  const hourMs = useChosenHour();
+  const text = describeBadWeather(forecast, hourMs, useIsDaylight(place), strings);
+  const isRainy = badWeatherOf(hourAt(forecast, hourMs)).rainChancePct !== null;
+  return (
+    text && (
+      <IconLine testID="weather-warning" icon={isRainy ? 'rain' : 'cloud'} variant="smallStrong">
+        {capitalise(text)}
+      </IconLine>
+    )
+  );
+}
+
+/** On a hot day, one tap from looking for sun to looking for shade. */
+export function ShadeOffer({ place, isFloating }: { place: LatLon; isFloating?: boolean }) {
+  const { weather } = useStrings();
+  const dispatch = useAppDispatch();
+  const wantsSun = useAppSelector((state) => state.filters.mode === 'sun');
+  const isDaylight = useIsDaylight(place);
+  const heatC = heatOf(hourAt(useForecast(place).forecast, useChosenHour()));
+  if (heatC === null || !wantsSun || !isDaylight) return null;
+  return (
+    <Chip
+      role="button"
+      icon="shade"
+      isFloating={isFloating}
+      label={weather.findShade(heatC)}
+      onPress={() => dispatch(filtersChanged({ mode: 'shade' }))}
+    />
   );
 }
 

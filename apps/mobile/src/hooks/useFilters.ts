@@ -1,21 +1,26 @@
 import { createSelector } from '@reduxjs/toolkit';
 import type { Filters } from '@sunny/terraces';
-import { gridCellOf, hourAt, windOf } from '@sunny/weather';
+import { hourAt, windOf } from '@sunny/weather';
 import { useAppSelector } from '../store/hooks';
 import type { RootState } from '../store/store';
 import { selectChosenTime } from './useChosenTime';
+import { selectForecast } from './useForecast';
 
-function selectWindFromDeg(state: RootState): number | undefined {
-  if (!state.filters.outOfWind) return undefined;
-  const forecast = state.forecasts.byCell[gridCellOf(state.view.mapCenter)];
-  return forecast && windOf(hourAt(forecast, selectChosenTime(state).atMs))?.fromDeg;
+/** The chosen hour's forecast for the map's middle, if it knows the wind. */
+function selectWindHour(state: RootState) {
+  const hour = hourAt(selectForecast(state, state.view.mapCenter), selectChosenTime(state).atMs);
+  return hour && hour.windKmh !== null && hour.windFromDeg !== undefined ? hour : null;
 }
+
+export const selectKnowsWind = (state: RootState) => selectWindHour(state) !== null;
 
 const selectFilters = createSelector(
   (state: RootState) => state.filters,
-  selectWindFromDeg,
-  (filters, windFromDeg): Filters => ({ ...filters, windFromDeg }),
+  (state: RootState) => state.filters.outOfWind && selectKnowsWind(state),
+  (state: RootState) =>
+    state.filters.outOfWind ? windOf(selectWindHour(state))?.fromDeg : undefined,
+  (filters, outOfWind, windFromDeg): Filters => ({ ...filters, outOfWind, windFromDeg }),
 );
 
-/** The filters, with the wind that is forecast for the map's middle at the chosen time. */
+/** The filters in force. "Out of the wind" is off while the chosen time has no wind forecast. */
 export const useFilters = () => useAppSelector(selectFilters);

@@ -9,7 +9,7 @@ import { space } from '../../theme/tokens';
 import { Notice } from '../controls/Notice';
 import { ShortlistPill } from '../ShortlistButton';
 import { NoDataSign } from '../TerraceList/emptyStates';
-import { CloudBadge } from '../Weather';
+import { CloudBadge, ShadeOffer } from '../Weather';
 import { ShadowsButton } from './ShadowsButton';
 import { SpotButton } from './SpotButton';
 
@@ -37,7 +37,10 @@ export function MapSigns() {
       <ShortlistPill />
       {!(hasBanner && isShort) && (
         <View style={styles.sky}>
-          <CloudBadge place={place} />
+          <View style={styles.weather}>
+            <CloudBadge place={place} />
+            <ShadeOffer isFloating place={place} />
+          </View>
           <View style={[styles.corner, !isShort && styles.upright]}>
             <SpotButton />
             <ShadowsButton />
@@ -50,6 +53,7 @@ export function MapSigns() {
 
 const styles = StyleSheet.create({
   sky: { flexDirection: 'row', alignItems: 'flex-start', gap: space.sm, pointerEvents: 'box-none' },
+  weather: { flexShrink: 1, pointerEvents: 'box-none' },
   corner: { flexDirection: 'row', gap: space.sm, marginLeft: 'auto', pointerEvents: 'box-none' },
   upright: { flexDirection: 'column' },
 });

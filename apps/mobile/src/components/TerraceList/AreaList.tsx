@@ -1,7 +1,7 @@
 import { boxHolds, listInView } from '@sunny/terraces';
 import { memo, useDeferredValue, useMemo, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { useDataset } from '../../contexts/DatasetContext';
+import { useDataset, useDatasetSoFar } from '../../contexts/DatasetContext';
 import { useStrings } from '../../contexts/LanguageContext';
 import { useLayout } from '../../contexts/LayoutContext';
 import { useLocation } from '../../contexts/LocationContext';
@@ -11,6 +11,7 @@ import { useListedArea } from '../../hooks/useListedArea';
 import { useFreshPosition } from '../../hooks/usePosition';
 import { filtersChanged } from '../../store/filtersSlice';
 import { useAppDispatch, useAppSelector } from '../../store/hooks';
+import { plannedMs } from '../../store/timeChoice';
 import { space } from '../../theme/tokens';
 import { Chip } from '../controls/Chip';
 import { Notice } from '../controls/Notice';
@@ -20,10 +21,10 @@ import { NearMeButton } from '../NearMeButton';
 import { PlaceSearch } from '../PlaceSearch/PlaceSearch';
 import { ShortlistPill } from '../ShortlistButton';
 import { TimeControl } from '../time/TimeBar';
-import { WeatherLine } from '../Weather';
 import { EmptyList } from './emptyStates';
-import { ListChips } from './ListChips';
+import { ListControls } from './ListControls';
 import { MatchList } from './MatchList';
+import { SearchWider } from './SearchWider';
 
 const MOST_ROWS = 100;
 
@@ -38,7 +39,10 @@ const AreaListAt = memo(function AreaListAt({ atMs, title }: { atMs: number; tit
   const dataset = useDataset();
   const { position } = useLocation();
   const filters = useFilters();
-  const sort = useAppSelector((state) => state.filters.sort);
+  const chosen = useAppSelector((state) => state.filters);
+  const { sort } = chosen;
+  // The clock's own ticks are no change of time.
+  const chosenMs = useAppSelector(({ view }) => plannedMs(view) && atMs);
   const { bounds, center, zoom } = useListedArea();
   const isFromUser = position !== null && boxHolds(bounds, position);
   const from = isFromUser ? position : center;
@@ -47,21 +51,24 @@ const AreaListAt = memo(function AreaListAt({ atMs, title }: { atMs: number; tit
     () => listInView(dataset, { bounds, from, atMs, filters, sort, limit: MOST_ROWS }),
     [dataset, bounds, from, atMs, filters, sort],
   );
-  const note = result.hasMore ? (
+  const matches = result.state === 'ok' ? result.matches : [];
+  const footer = result.hasMore ? (
     <Text variant="small" tone="quietText" style={styles.note}>
       {lists.cutOff(MOST_ROWS)}
     </Text>
-  ) : null;
+  ) : (
+    <SearchWider from={from} atMs={atMs} rowCount={matches.length} />
+  );
   return (
     <MatchList
-      result={result}
+      matches={matches}
       atMs={atMs}
       mode={filters.mode}
       isFromUser={isFromUser}
-      subject={`${center.lat} ${center.lon} ${zoom} ${sort}`}
+      subject={JSON.stringify([center, zoom, chosen, chosenMs])}
       header={<Header title={title} saysFromCentre={!isFromUser && result.state === 'ok'} />}
       empty={<EmptyList result={result} from={from} bounds={bounds} atMs={atMs} />}
-      footer={note}
+      footer={footer}
     />
   );
 });
@@ -77,7 +84,8 @@ const Header = memo(function Header({
   const strings = useStrings();
   const dispatch = useAppDispatch();
   const { map } = useLayout();
-  const { mode, sort } = useAppSelector((state) => state.filters);
+  const { mode, sort, surestOnly } = useAppSelector((state) => state.filters);
+  const { offersFilter } = useDatasetSoFar();
   const place = useAppSelector((state) => state.view.mapCenter);
   const { lists } = strings;
   const order = sort === 'distance' ? lists.nearest : lists.longest[mode];
@@ -95,8 +103,14 @@ const Header = memo(function Header({
           <TimeControl place={place} />
         </View>
       )}
-      {map === 'page' && <DayAndWeather />}
-      <ListChips timeControl={map === 'page' && <TimeControl place={place} hasWeather={false} />}>
+      <ListControls place={place} hasTime={map === 'page'}>
+        {offersFilter('surestOnly') && (
+          <Chip
+            label={strings.filters.surest[mode]}
+            isOn={surestOnly}
+            onPress={() => dispatch(filtersChanged({ surestOnly: !surestOnly }))}
+          />
+        )}
         <Chip
           role="button"
           icon="sort"
@@ -106,7 +120,7 @@ const Header = memo(function Header({
             dispatch(filtersChanged({ sort: sort === 'distance' ? 'longest' : 'distance' }))
           }
         />
-      </ListChips>
+      </ListControls>
       {saysFromCentre && (
         <Text variant="caption" tone="quietText">
           {lists.fromCentre}
@@ -115,13 +129,6 @@ const Header = memo(function Header({
     </View>
   );
 });
-
-function DayAndWeather() {
-  const { time } = useStrings();
-  const day = useAppSelector((state) => state.view.day);
-  const place = useAppSelector((state) => state.view.mapCenter);
-  return <WeatherLine place={place} lead={time.days[day]} />;
-}
 
 const styles = StyleSheet.create({
   header: { gap: space.xs },

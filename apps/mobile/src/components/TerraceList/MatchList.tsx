@@ -1,12 +1,13 @@
-import { NEARBY_RADIUS_M, type ListResult, type Match, type Mode } from '@sunny/terraces';
-import { useMemo, type ReactElement } from 'react';
+import { NEARBY_RADIUS_M, type Match, type Mode } from '@sunny/terraces';
+import { useMemo, useState, type ReactElement } from 'react';
 import { useNow } from '../../contexts/ClockContext';
+import { useNumberedPins } from '../../hooks/useNumberedPins';
 import { RowList } from '../controls/RowList';
 import { restOfDaylight } from '../time/SunStrip';
-import { MatchRow } from './TerraceRow';
+import { MatchRow } from './MatchRow';
 
 interface Props {
-  result: ListResult;
+  matches: readonly Match[];
   atMs: number;
   mode: Mode;
   /** The distances are from the user, who may have to walk them. */
@@ -20,21 +21,20 @@ interface Props {
   onHeight?: (heightPt: number) => void;
 }
 
-const NONE: Match[] = [];
+/** About a screenful of rows. A hundred numbers would bury the map. */
+const NUMBERED_PINS = 10;
 
-export function MatchList({
-  result,
-  atMs,
-  mode,
-  isFromUser,
-  subject,
-  header,
-  empty,
-  footer,
-  onHeight,
-}: Props) {
+/** Numbered rows, of which those in sight have their numbers on the map. */
+export function MatchList(props: Props) {
+  const { matches, atMs, mode, isFromUser, subject, header, empty, footer, onHeight } = props;
   const nowMs = useNow();
-  const matches = result.state === 'ok' ? result.matches : NONE;
+  const [topRow, setTopRow] = useState(0);
+  const firstNumbered = Math.max(0, Math.min(topRow, matches.length - NUMBERED_PINS));
+  useNumberedPins(
+    matches.slice(firstNumbered, firstNumbered + NUMBERED_PINS).map(({ terrace }) => terrace.id),
+    firstNumbered + 1,
+  );
+
   const namesTown =
     matches.some(({ distanceM }) => distanceM > NEARBY_RADIUS_M) &&
     new Set(matches.map(({ terrace }) => terrace.municipality)).size > 1;
@@ -48,9 +48,11 @@ export function MatchList({
       subject={subject}
       scrollEnabled={!onHeight}
       onContentSizeChange={(_, heightPt) => onHeight?.(heightPt)}
-      renderItem={({ item }) => (
+      onTopRow={setTopRow}
+      renderItem={({ item, index }) => (
         <MatchRow
           match={item}
+          number={index + 1}
           atMs={atMs}
           mode={mode}
           leaveMs={leaveMs}
@@ -59,7 +61,7 @@ export function MatchList({
         />
       )}
       ListHeaderComponent={header}
-      ListEmptyComponent={result.state === 'ok' ? null : empty}
+      ListEmptyComponent={matches.length > 0 ? null : empty}
       ListFooterComponent={footer}
     />
   );

@@ -1,4 +1,12 @@
-import { formatClock, formatTime, MINUTE_MS, MINUTES_PER_DAY } from '@sunny/sun';
+import {
+  daylight,
+  formatClock,
+  formatTime,
+  MINUTE_MS,
+  MINUTES_PER_DAY,
+  wallClock,
+  type LatLon,
+} from '@sunny/sun';
 import { stayEndOf } from '@sunny/terraces';
 import { StyleSheet, View } from 'react-native';
 import { useStrings } from '../../contexts/LanguageContext';
@@ -8,6 +16,7 @@ import { useAppDispatch, useAppSelector } from '../../store/hooks';
 import { SLIDER } from '../../store/timeChoice';
 import { space } from '../../theme/tokens';
 import { IconButton } from '../controls/Button';
+import { Chip, Chips } from '../controls/Chip';
 import { Segmented } from '../controls/Segmented';
 import { Text } from '../controls/Text';
 
@@ -31,12 +40,53 @@ export function useStay() {
   };
 }
 
+/** A chip for each coming hour at which the stay could end: until sunset, or for shade until midnight. */
+export function EndHours({ place, onChosen }: { place: LatLon; onChosen?: () => void }) {
+  const { filters: words } = useStrings();
+  const dispatch = useAppDispatch();
+  const mode = useAppSelector((state) => state.filters.mode);
+  const { date } = useChosenTime();
+  const { until, startMinute, endMinute } = useStay();
+  const lastMinute =
+    mode === 'sun' ? wallClock(daylight(place, date).endMs).minuteOfDay : MINUTES_PER_DAY;
+  const ends = [];
+  for (let end = 60 * Math.floor(startMinute / 60 + 1); end <= lastMinute; end += 60)
+    ends.push(end);
+
+  function choose(untilMinute: number | null) {
+    dispatch(filtersChanged({ minStayMinutes: 0, untilMinute }));
+    onChosen?.();
+  }
+
+  return (
+    <View role="radiogroup" aria-label={words.endLabel}>
+      <Chips>
+        <Chip role="radio" label={words.noEnd} isOn={!until} onPress={() => choose(null)} />
+        {ends.map((end) => {
+          const clock = formatClock(end % MINUTES_PER_DAY);
+          return (
+            <Chip
+              key={end}
+              role="radio"
+              label={clock}
+              aria-label={words.until(clock)}
+              isOn={end === endMinute}
+              onPress={() => choose(end)}
+            />
+          );
+        })}
+      </Chips>
+    </View>
+  );
+}
+
 /** A stay's length, which moves along with the chosen time, or its end, which stays put. */
 export function StayPicker() {
   const { filters: words, time } = useStrings();
   const dispatch = useAppDispatch();
   const { mode, minStayMinutes } = useAppSelector((state) => state.filters);
   const { from, until, startMinute, endMinute } = useStay();
+  const place = useAppSelector((state) => state.view.mapCenter);
   const { stepMinutes } = SLIDER;
 
   function endAt(steps: number) {
@@ -57,23 +107,26 @@ export function StayPicker() {
           dispatch(filtersChanged({ minStayMinutes: minutes, untilMinute: null }))
         }
       />
-      <View style={styles.stepper}>
-        <Text variant="strong" aria-live="polite" style={styles.words}>
-          {words.fromUntilLabel(from, until)}
-        </Text>
-        <IconButton
-          repeats
-          icon="minus"
-          label={words.endEarlier}
-          onPress={() => endAt(Math.ceil(endMinute / stepMinutes) - 1)}
-        />
-        <IconButton
-          repeats
-          icon="plus"
-          label={words.endLater}
-          onPress={() => endAt(Math.floor(endMinute / stepMinutes) + 1)}
-        />
-      </View>
+      <EndHours place={place} />
+      {until && (
+        <View style={styles.stepper}>
+          <Text variant="strong" aria-live="polite" style={styles.words}>
+            {words.fromUntil(from, until)}
+          </Text>
+          <IconButton
+            repeats
+            icon="minus"
+            label={words.endEarlier}
+            onPress={() => endAt(Math.ceil(endMinute / stepMinutes) - 1)}
+          />
+          <IconButton
+            repeats
+            icon="plus"
+            label={words.endLater}
+            onPress={() => endAt(Math.floor(endMinute / stepMinutes) + 1)}
+          />
+        </View>
+      )}
     </View>
   );
 }

@@ -1,22 +1,16 @@
 import { sunStateAt, type Span } from '@sunny/sun';
-import {
-  endsBeforeArrival,
-  gradeAt,
-  walkingMinutes,
-  type Match,
-  type Mode,
-  type Terrace,
-} from '@sunny/terraces';
+import { comingStretch, gradeAt, isLarge, type Mode, type Terrace } from '@sunny/terraces';
 import { memo, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
+import useLatestCallback from 'use-latest-callback';
 import { useStrings } from '../../contexts/LanguageContext';
 import { useTheme } from '../../contexts/ThemeContext';
-import { useFormatDistance } from '../../hooks/useFormatDistance';
 import { useOpenTerrace } from '../../hooks/useOpenTerrace';
 import { useCorrectionsOf } from '../../hooks/useTerrace';
-import { describeClosure, describeGrade, describeStretch } from '../../i18n/describeOutlook';
+import { capitalise, describeClosure, describeGrade } from '../../i18n/describeOutlook';
 import { joinFacts } from '../../i18n/format';
-import { space, TOUCH_SIZE } from '../../theme/tokens';
+import { textSize } from '../../theme/textSize';
+import { radius, space, TOUCH_SIZE } from '../../theme/tokens';
 import { Spread } from '../controls/Row';
 import { Text } from '../controls/Text';
 import { Touchable } from '../controls/Touchable';
@@ -31,7 +25,7 @@ interface TerraceRowProps {
   /** That moment is tomorrow, while the facts are of now. */
   isTomorrow?: boolean;
   mode: Mode;
-  /** Stands before the name. */
+  /** Stands before the name, as it does on the terrace's pin. */
   number?: number;
   /** Stands after the name. */
   distance?: string;
@@ -40,124 +34,157 @@ interface TerraceRowProps {
   /** The grade follows them. */
   facts: string;
   outlook: string;
+  /** Why it is recommended. */
+  reason?: string;
   warning?: string;
   /** For rows that share an axis. Else the strip runs from the moment to sunset. */
   span?: Span;
+  /** Lies over the strip. */
+  stripMarker?: ReactNode;
 }
 
-/** A terrace in any list: its sun, how sure that is, and whether it is closed. */
+/** A terrace in any list: its sun, how sure that is, what it is like, and whether it is closed. */
 export function TerraceRow(props: TerraceRowProps) {
-  const { terrace, atMs, isNow, mode, number, distance, button, facts, outlook, warning } = props;
+  const { terrace, atMs, isNow, isTomorrow, mode } = props;
   const strings = useStrings();
+  const { features } = strings;
   const open = useOpenTerrace();
   const state = sunStateAt(terrace, atMs);
-  const grade =
-    !props.isTomorrow &&
-    state !== 'night' &&
-    describeGrade(terrace, gradeAt(terrace, atMs, mode), mode, strings);
+  const grade = isTomorrow || state === 'night' ? undefined : gradeAt(terrace, atMs, mode);
+  // "A few tables in the sun" would contradict an outlook of no more sun.
+  const showsGrade = grade !== 'some' || comingStretch(terrace, atMs, mode) !== undefined;
   const isOwnPin = useCorrectionsOf(terrace).some(({ seat }) => !('refused' in seat));
   const closure = describeClosure(terrace, atMs, mode, strings);
-  const warnings = joinFacts(
-    closure && props.isTomorrow ? strings.closure.tomorrow(closure) : closure,
-    warning,
+  const merits = joinFacts(
+    terrace.waterside && features.waterside,
+    isLarge(terrace) && features.large,
   );
   return (
-    <RowFrame button={button}>
-      <Touchable
-        testID="terrace-row"
-        onPress={() => open(terrace.id, isNow ? 'now' : atMs)}
-        style={styles.row}
-      >
-        <View style={[styles.head, !!button && styles.besideButton]}>
-          <Text variant="strong" numberOfLines={2} style={styles.name}>
-            {number === undefined ? terrace.name : `${number}. ${terrace.name}`}
-          </Text>
-          {distance && <Text variant="label">{distance}</Text>}
-        </View>
-        <Spread style={!!button && styles.besideButton}>
-          <Text variant="small" tone="quietText" style={styles.shrinks}>
-            {joinFacts(facts, isOwnPin && strings.seats.yours, grade)}
-          </Text>
-          <Text
-            variant="label"
-            tone={state === 'sunny' && mode === 'sun' ? 'sunText' : 'text'}
-            style={styles.shrinks}
-          >
-            {outlook}
-          </Text>
-        </Spread>
-        {warnings !== '' && (
-          <Text variant="caption" tone="warning">
-            {warnings}
-          </Text>
+    <RowFrame number={props.number} button={props.button}>
+      <RowBody
+        terrace={terrace}
+        isNumbered={props.number !== undefined}
+        hasButton={!!props.button}
+        distance={props.distance}
+        facts={joinFacts(
+          props.facts,
+          isOwnPin && strings.seats.yours,
+          showsGrade && describeGrade(terrace, grade, mode, strings),
+          !props.reason && merits,
+          terrace.confirmed === false && features.unconfirmed,
         )}
-        <View style={styles.strip}>
-          <SunStrip terrace={terrace} span={props.span ?? restOfDaylight(terrace, atMs)} />
-        </View>
-      </Touchable>
+        outlook={props.outlook}
+        isSunny={state === 'sunny' && mode === 'sun'}
+        reason={props.reason && joinFacts(props.reason, merits)}
+        warnings={joinFacts(
+          closure && isTomorrow ? strings.closure.tomorrow(closure) : closure,
+          props.warning,
+        )}
+        span={props.span ?? restOfDaylight(terrace, atMs)}
+        stripMarker={props.stripMarker}
+        onPress={useLatestCallback(() => open(terrace.id, isNow ? 'now' : atMs))}
+      />
     </RowFrame>
   );
 }
 
-/** The line above a row, and its corner button. */
-export function RowFrame({ button, children }: { button?: ReactNode; children: ReactNode }) {
+interface RowBodyProps extends Pick<
+  TerraceRowProps,
+  'terrace' | 'distance' | 'facts' | 'outlook' | 'reason' | 'stripMarker'
+> {
+  isNumbered: boolean;
+  hasButton: boolean;
+  isSunny: boolean;
+  warnings: string;
+  span: Span;
+  onPress: () => void;
+}
+
+/** It takes words and not a time, so that a step of the slider redraws only the rows that it changes. */
+const RowBody = memo(function RowBody(props: RowBodyProps) {
+  const { terrace, distance, reason, warnings } = props;
+  return (
+    <Touchable testID="terrace-row" onPress={props.onPress} style={styles.row}>
+      <View style={props.hasButton && styles.besideButton}>
+        <View style={[styles.head, props.isNumbered && styles.besideNumber]}>
+          <Text variant="strong" numberOfLines={2} style={styles.name}>
+            {terrace.name}
+          </Text>
+          {distance && <Text variant="small">{distance}</Text>}
+        </View>
+        <Spread style={styles.answer}>
+          <Text variant="caption" tone="quietText" style={styles.facts}>
+            {capitalise(props.facts)}
+          </Text>
+          <Text
+            variant="smallStrong"
+            tone={props.isSunny ? 'sunText' : 'text'}
+            style={styles.shrinks}
+          >
+            {props.outlook}
+          </Text>
+        </Spread>
+      </View>
+      {reason && <Text variant="smallLabel">{reason}</Text>}
+      {warnings !== '' && (
+        <Text variant="caption" tone="warning">
+          {warnings}
+        </Text>
+      )}
+      <View style={styles.strip}>
+        <SunStrip terrace={terrace} span={props.span} />
+        {props.stripMarker}
+      </View>
+    </Touchable>
+  );
+});
+
+type RowFrameProps = Pick<TerraceRowProps, 'number' | 'button'> & { children: ReactNode };
+
+/** The line above a row, its number and its corner button. */
+export function RowFrame({ number, button, children }: RowFrameProps) {
   const { colors } = useTheme();
   return (
     <View style={[styles.frame, { borderColor: colors.line, backgroundColor: colors.card }]}>
+      {number !== undefined && <RowNumber number={number} />}
       {children}
       {button && <View style={styles.button}>{button}</View>}
     </View>
   );
 }
 
-interface MatchRowProps {
-  match: Match;
-  atMs: number;
-  mode: Mode;
-  /** When the user could set off from where the distance is measured, if they are there. */
-  leaveMs?: number;
-  namesTown?: boolean;
-  /** Gives the walk's length in place of the distance. */
-  isWalk?: boolean;
-  span?: Span;
-}
-
-/** A terrace that a list has found. */
-export const MatchRow = memo(function MatchRow({
-  match,
-  atMs,
-  mode,
-  leaveMs,
-  namesTown,
-  isWalk,
-  span,
-}: MatchRowProps) {
-  const strings = useStrings();
-  const formatDistance = useFormatDistance();
-  const { terrace, distanceM, untilMs } = match;
-  const isOutOfReach = leaveMs !== undefined && endsBeforeArrival(match, leaveMs);
-  const walk = strings.time.duration(walkingMinutes(distanceM));
+const RowNumber = memo(function RowNumber({ number }: { number: number }) {
+  const { colors } = useTheme();
   return (
-    <TerraceRow
-      terrace={terrace}
-      atMs={atMs}
-      mode={mode}
-      span={span}
-      distance={isWalk ? strings.terrace.walk(walk) : formatDistance(distanceM)}
-      facts={joinFacts(strings.categories[terrace.category], namesTown && terrace.municipality)}
-      outlook={describeStretch({ startMs: atMs, endMs: untilMs }, atMs, mode, strings)}
-      warning={isOutOfReach ? strings.outlook.outOfReach[mode](walk) : undefined}
-    />
+    <View testID="row-number" style={[styles.number, { backgroundColor: colors.text }]}>
+      <Text variant="smallLabel" tone="card" maxFontSizeMultiplier={1.3}>
+        {number}
+      </Text>
+    </View>
   );
 });
 
 const styles = StyleSheet.create({
   frame: { borderTopWidth: 1 },
   row: { paddingTop: space.sm, paddingBottom: 10 },
-  head: { flexDirection: 'row', alignItems: 'baseline', gap: space.md },
+  head: { flexDirection: 'row', alignItems: 'baseline', gap: space.sm },
   name: { flex: 1 },
+  answer: { alignItems: 'baseline' },
+  facts: { flexGrow: 1, flexShrink: 1, flexBasis: textSize(110) },
   shrinks: { flexShrink: 1 },
-  besideButton: { paddingRight: TOUCH_SIZE - space.sm },
-  button: { position: 'absolute', top: 6, right: -space.sm },
-  strip: { paddingTop: 5 },
+  besideButton: { paddingRight: TOUCH_SIZE - space.md },
+  besideNumber: { paddingLeft: textSize(28) },
+  button: { position: 'absolute', top: 6, right: -space.md },
+  number: {
+    position: 'absolute',
+    top: space.sm + 1,
+    minWidth: textSize(20),
+    height: textSize(20),
+    paddingHorizontal: 1,
+    alignItems: 'center',
+    justifyContent: 'center',
+    borderRadius: radius.pill,
+    pointerEvents: 'none',
+  },
+  strip: { marginTop: 5 },
 });

@@ -1,5 +1,5 @@
 // Every empty list gives the true reason, and first offers a tap that ends at a terrace.
-import { formatTime, restOfDay, wallClock, type LatLon } from '@sunny/sun';
+import { formatTime, HOUR_MS, isSunUp, restOfDay, wallClock, type LatLon } from '@sunny/sun';
 import {
   boxAround,
   NEARBY_RADIUS_M,
@@ -18,7 +18,6 @@ import { useOpenTerrace } from '../../hooks/useOpenTerrace';
 import { nameFilter } from '../../i18n/nameFilter';
 import { filtersCleared, filtersReset } from '../../store/filtersSlice';
 import { useAppDispatch, useAppSelector } from '../../store/hooks';
-import { SLIDER } from '../../store/timeChoice';
 import { hourStepped, mapSentTo, momentChosen } from '../../store/viewSlice';
 import { ZOOM } from '../../theme/tokens';
 import type { ButtonAction } from '../controls/Button';
@@ -106,12 +105,12 @@ export function useSuggestions(
 
 /** Why a list of the map's view, or Nearby with a position, is empty. */
 export function EmptyList(list: ListProps) {
-  const { result, from, bounds } = list;
+  const { result, from, bounds, atMs } = list;
   const strings = useStrings();
   const { empty: words } = strings;
   const dispatch = useAppDispatch();
   const filters = useFilters();
-  const canStep = useAppSelector(({ view }) => view.minuteOfDay < SLIDER.lastMinute);
+  const canStep = isSunUp(from, atMs + HOUR_MS);
   const actions = useSuggestions(list);
   const gap = useGap(from);
 
@@ -132,7 +131,11 @@ export function EmptyList(list: ListProps) {
   return (
     <EmptyState
       icon={filters.mode === 'sun' ? 'shade' : 'sun'}
-      title={words[bounds ? 'noneInView' : 'noneNearby'][filters.mode]}
+      title={
+        names.length > 0
+          ? words.noneMatching[filters.mode]
+          : words[bounds ? 'noneInView' : 'noneNearby'][filters.mode]
+      }
       hint={names.length > 0 ? strings.filters.emptiedBy(names) : undefined}
       actions={canStep ? [...actions, step] : actions}
     />

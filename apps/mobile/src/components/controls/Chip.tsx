@@ -11,7 +11,7 @@ interface Props extends Pick<AccessibilityProps, 'aria-label' | 'aria-expanded'>
   label: string;
   isOn?: boolean;
   onPress: () => void;
-  role?: 'checkbox' | 'button';
+  role?: 'checkbox' | 'radio' | 'button' | 'link';
   icon?: IconName;
   /** For use over the map. */
   isFloating?: boolean;
@@ -26,7 +26,7 @@ export function Chip({ label, isOn = false, role = 'checkbox', icon, isFloating,
     <Touchable
       {...rest}
       role={role}
-      aria-checked={role === 'checkbox' ? isOn : undefined}
+      aria-checked={role === 'checkbox' || role === 'radio' ? isOn : undefined}
       style={styles.target}
     >
       <View
@@ -41,6 +41,11 @@ export function Chip({ label, isOn = false, role = 'checkbox', icon, isFloating,
         <Text variant="smallLabel" tone={tone} style={styles.label}>
           {label}
         </Text>
+        {rest['aria-expanded'] !== undefined && (
+          <View style={[styles.arrow, rest['aria-expanded'] && styles.turned]}>
+            <Icon name="expand" size={14} tone={tone} />
+          </View>
+        )}
       </View>
     </Touchable>
   );
@@ -71,5 +76,7 @@ const styles = StyleSheet.create({
   },
   narrow: { paddingHorizontal: space.sm },
   floating: { boxShadow: shadow.floating },
+  arrow: { marginRight: -space.xs },
+  turned: { transform: [{ rotate: '180deg' }] },
   label: { flexShrink: 1 },
 });

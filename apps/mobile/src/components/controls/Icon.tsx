@@ -19,6 +19,7 @@ import Globe from 'lucide-react-native/icons/globe';
 import Images from 'lucide-react-native/icons/images';
 import Info from 'lucide-react-native/icons/info';
 import Layers from 'lucide-react-native/icons/layers';
+import LayoutGrid from 'lucide-react-native/icons/layout-grid';
 import List from 'lucide-react-native/icons/list';
 import ListCheck from 'lucide-react-native/icons/list-check';
 import ListFilter from 'lucide-react-native/icons/list-filter';
@@ -105,6 +106,7 @@ const ICONS = {
   website: Globe,
   west: ArrowLeft,
   wider: ZoomOut,
+  widget: LayoutGrid,
   wind: Wind,
 };
 

@@ -16,12 +16,15 @@ interface RowProps {
   onPress?: () => void;
   /** Stands at the right, where a row that leads somewhere has its arrow. */
   end?: ReactNode;
+  /** False for the first row of a card. */
+  hasRule?: boolean;
   'aria-expanded'?: boolean;
 }
 
 /** A line under a rule, with an icon: a fact, or a way to somewhere else. */
-export function Row({ icon, iconTone, label, detail, onPress, end, ...access }: RowProps) {
-  const style = [styles.row, { borderColor: useTheme().colors.line }];
+export function Row(props: RowProps) {
+  const { icon, iconTone, label, detail, onPress, end, hasRule = true, ...access } = props;
+  const style = [styles.row, hasRule && styles.ruled, { borderColor: useTheme().colors.line }];
   const content = (
     <>
       <Icon name={icon} size={20} tone={iconTone} />
@@ -45,12 +48,19 @@ export function Row({ icon, iconTone, label, detail, onPress, end, ...access }: 
   );
 }
 
+interface DisclosureProps extends Pick<RowProps, 'icon' | 'label' | 'hasRule'> {
+  startsOpen?: boolean;
+  onFold?: () => void;
+  children: ReactNode;
+}
+
 /** A row that unfolds. What it holds costs nothing until then. */
-export function Disclosure({
-  children,
-  ...row
-}: Pick<RowProps, 'icon' | 'label'> & { children: ReactNode }) {
-  const [isOpen, setIsOpen] = useState(false);
+export function Disclosure({ startsOpen = false, onFold, children, ...row }: DisclosureProps) {
+  const [isOpen, setIsOpen] = useState(startsOpen);
+  function toggle() {
+    setIsOpen(!isOpen);
+    if (isOpen) onFold?.();
+  }
   const arrow = (
     <View style={isOpen && styles.turned}>
       <Icon name="expand" size={18} tone="quietText" />
@@ -58,7 +68,7 @@ export function Disclosure({
   );
   return (
     <>
-      <Row {...row} aria-expanded={isOpen} end={arrow} onPress={() => setIsOpen(!isOpen)} />
+      <Row {...row} aria-expanded={isOpen} end={arrow} onPress={toggle} />
       {isOpen && <View style={styles.unfolded}>{children}</View>}
     </>
   );
@@ -76,8 +86,8 @@ const styles = StyleSheet.create({
     gap: space.md,
     minHeight: TOUCH_SIZE + space.xs,
     paddingVertical: space.sm,
-    borderTopWidth: 1,
   },
+  ruled: { borderTopWidth: 1 },
   words: { flex: 1 },
   turned: { transform: [{ rotate: '180deg' }] },
   unfolded: { gap: space.xs, paddingBottom: space.md },

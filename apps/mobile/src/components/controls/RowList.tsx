@@ -11,25 +11,28 @@ export interface RowListProps<Item> extends Pick<
   'scrollEnabled' | 'onContentSizeChange'
 > {
   data: readonly Item[];
-  renderItem: (row: { item: Item }) => ReactElement;
+  renderItem: (row: { item: Item; index: number }) => ReactElement;
   ListHeaderComponent?: ReactElement;
   ListEmptyComponent?: ReactElement | null;
   ListFooterComponent?: ReactElement | null;
   /** When it changes, the list starts at the top again. */
   subject?: string;
+  /** Gives the index of the first row in sight, as the list scrolls. */
+  onTopRow?: (index: number) => void;
 }
 
 /**
  * A page's scrolling list. Rows are keyed by position: FlashList moves a keyed row only
  * on screen, which leaves the keyboard and screen readers with the old order.
  */
-export function RowList<Item>({ subject, ...props }: RowListProps<Item>) {
+export function RowList<Item>({ subject, onTopRow, ...props }: RowListProps<Item>) {
   const list = useRef<FlashListRef<Item>>(null);
   useEffect(() => list.current?.scrollToOffset({ offset: 0, animated: false }), [subject]);
   return (
     <FlashList
       ref={list}
       {...props}
+      onScroll={() => onTopRow?.(list.current?.getFirstVisibleIndex() ?? 0)}
       keyboardShouldPersistTaps="handled"
       automaticallyAdjustKeyboardInsets
       maintainVisibleContentPosition={UNANCHORED}

@@ -14,6 +14,7 @@ const LEAST_ROW_PT = 64;
  */
 export function RowList<Item>({ data, renderItem, subject, ...parts }: RowListProps<Item>) {
   const list = useRef<ScrollView>(null);
+  const body = useRef<HTMLDivElement>(null);
   const [count, setCount] = useState(FIRST_ROWS);
   const growTo = (rows: number) => startTransition(() => setCount((old) => Math.max(old, rows)));
 
@@ -26,6 +27,14 @@ export function RowList<Item>({ data, renderItem, subject, ...parts }: RowListPr
   function onScroll({ contentOffset, contentSize, layoutMeasurement }: NativeScrollEvent) {
     const isNearEnd = contentOffset.y + 2 * layoutMeasurement.height > contentSize.height;
     if (isNearEnd && count < data.length) growTo(count + ROWS_AT_A_TIME);
+    const rows = [...(body.current?.children ?? [])] as HTMLElement[];
+    const topPt = contentOffset.y - (body.current?.offsetTop ?? 0);
+    parts.onTopRow?.(
+      Math.max(
+        0,
+        rows.findLastIndex((row) => row.offsetTop <= topPt),
+      ),
+    );
   }
 
   // The Tab key can outrun the growth. React Native's types know no keys.
@@ -45,9 +54,11 @@ export function RowList<Item>({ data, renderItem, subject, ...parts }: RowListPr
     >
       <View style={styles.header}>{parts.ListHeaderComponent}</View>
       {data.length === 0 && parts.ListEmptyComponent}
-      {data.slice(0, count).map((item, index) => (
-        <Fragment key={index}>{renderItem({ item })}</Fragment>
-      ))}
+      <div ref={body} style={{ position: 'relative' }}>
+        {data.slice(0, count).map((item, index) => (
+          <Fragment key={index}>{renderItem({ item, index })}</Fragment>
+        ))}
+      </div>
       {count >= data.length && parts.ListFooterComponent}
     </ScrollView>
   );

@@ -73,13 +73,6 @@ export function restOfDaylight(place: LatLon, atMs: number): Span {
   return { ...rest, endMs: Math.min(rest.endMs, sunsetMs + DUSK_MS) };
 }
 
-/** The hours under a strip of this span. */
-export function HourTicks({ span }: { span: Span }) {
-  return (
-    <Ticks firstMinute={minuteOn(span, span.startMs)} lastMinute={minuteOn(span, span.endMs)} />
-  );
-}
-
 const MAX_TICKS = 8;
 
 export const Ticks = memo(function Ticks({

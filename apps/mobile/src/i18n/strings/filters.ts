@@ -9,8 +9,10 @@ export const en = {
     anyStay: 'Any',
     stay: (duration: string) => `${duration} or more`,
     until: (time: string) => `Until ${time}`,
-    fromUntil: (from: string, until = '…') => `${from} until ${until}`,
-    fromUntilLabel: (from: string, until = '…') => `From ${from} until ${until}`,
+    untilWhen: 'Until',
+    endLabel: 'Staying until',
+    noEnd: 'No end time',
+    fromUntil: (from: string, until: string) => `From ${from} until ${until}`,
     endEarlier: 'End earlier',
     endLater: 'End later',
 
@@ -21,6 +23,8 @@ export const en = {
     outOfWind: 'Out of the wind',
     outOfWindHint: (fromKmh: number) =>
       `From ${fromKmh} km/h, only where buildings stand against the forecast wind. A rule of thumb.`,
+    windUnknown: 'Needs a wind forecast, and there is none for this time.',
+    windIgnored: '“Out of the wind” is off: there is no wind forecast for this time.',
     watersideOnly: 'Waterside',
     noFastFood: 'No fast food',
     confirmedOnly: 'Confirmed only',
@@ -63,8 +67,10 @@ export const nl: typeof en = {
     anyStay: 'Alles',
     stay: (duration) => `${duration} of langer`,
     until: (time) => `Tot ${time}`,
-    fromUntil: (from, until = '…') => `${from} tot ${until}`,
-    fromUntilLabel: (from, until = '…') => `Van ${from} tot ${until}`,
+    untilWhen: 'Tot',
+    endLabel: 'Blijven tot',
+    noEnd: 'Geen eindtijd',
+    fromUntil: (from, until) => `Van ${from} tot ${until}`,
     endEarlier: 'Eerder eindigen',
     endLater: 'Later eindigen',
 
@@ -76,6 +82,8 @@ export const nl: typeof en = {
     outOfWind: 'Uit de wind',
     outOfWindHint: (fromKmh) =>
       `Vanaf ${fromKmh} km/u alleen waar gebouwen de verwachte wind tegenhouden. Een vuistregel.`,
+    windUnknown: 'Hiervoor is een windverwachting nodig, en die is er niet voor dit tijdstip.',
+    windIgnored: '‘Uit de wind’ staat uit: er is geen windverwachting voor dit tijdstip.',
     watersideOnly: 'Aan het water',
     noFastFood: 'Geen fastfood',
     confirmedOnly: 'Alleen bevestigd',

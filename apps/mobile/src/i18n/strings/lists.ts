@@ -13,7 +13,7 @@ export const en = {
     stillDenied: 'Location is still off',
     openSettings: 'Open Settings',
     failed: 'Your position could not be found',
-    approximate: 'approximate position',
+    approximate: 'Approximate position',
     browse: 'Browse the list instead',
   },
 
@@ -28,6 +28,27 @@ export const en = {
     longest: { sun: 'Longest sun', shade: 'Longest shade' },
     fromCentre: 'Distances are from the middle of the map.',
     cutOff: (count: number) => `These are the first ${count}. Zoom in or filter to see others.`,
+    time: (time: string) => `Time: ${time}`,
+    wider: 'Search wider',
+    noTrees: 'Trees and parasols are not counted, so there may be more shade.',
+  },
+
+  best: {
+    title: 'Best',
+    viewLabel: 'Show',
+    within: (minutes: number) => `Up to ${minutes} min walk`,
+    stay: {
+      sun: (duration: string) => `${duration} of sun once there`,
+      shade: (duration: string) => `${duration} of shade once there`,
+    },
+    open: 'open',
+    hintSun: (time: string) => `Longer sun in Best, until ${time}`,
+    hintShade: 'Longer shade in Best',
+    none: {
+      sun: (minutes: number) => `No sun worth a walk of up to ${minutes} minutes`,
+      shade: (minutes: number) => `No shade worth a walk of up to ${minutes} minutes`,
+    },
+    showNearest: 'Show the nearest',
   },
 
   empty: {
@@ -38,6 +59,10 @@ export const en = {
     noneInView: {
       sun: 'No sun on terraces in this area at this time',
       shade: 'No shade on terraces in this area at this time',
+    },
+    noneMatching: {
+      sun: 'No sunny terrace here passes your filters',
+      shade: 'No shaded terrace here passes your filters',
     },
     noTerracesInView: 'No terraces in this area',
     noData: 'No terrace data here yet',
@@ -72,6 +97,8 @@ export const en = {
     received: 'Shared shortlist',
     add: 'Shortlist',
     added: 'Shortlisted',
+    putOn: (name: string) => `Add ${name} to the shortlist`,
+    takeOff: (name: string) => `Take ${name} off the shortlist`,
     pill: (count: number) => `Shortlist · ${count}`,
     full: (most: number) => `The shortlist holds ${most} terraces. Remove one first.`,
     show: 'Show',
@@ -110,7 +137,7 @@ export const nl: typeof en = {
     stillDenied: 'Locatie staat nog steeds uit',
     openSettings: 'Open Instellingen',
     failed: 'Je positie is niet gevonden',
-    approximate: 'positie bij benadering',
+    approximate: 'Positie bij benadering',
     browse: 'Bekijk de lijst',
   },
 
@@ -125,6 +152,27 @@ export const nl: typeof en = {
     longest: { sun: 'Langste zon', shade: 'Langste schaduw' },
     fromCentre: 'Afstanden zijn vanaf het midden van de kaart.',
     cutOff: (count) => `Dit zijn de eerste ${count}. Zoom in of filter om andere te zien.`,
+    time: (time) => `Tijd: ${time}`,
+    wider: 'Zoek ruimer',
+    noTrees: 'Bomen en parasols tellen niet mee, dus er kan meer schaduw zijn.',
+  },
+
+  best: {
+    title: 'Beste',
+    viewLabel: 'Toon',
+    within: (minutes) => `Tot ${minutes} min lopen`,
+    stay: {
+      sun: (duration) => `${duration} zon na aankomst`,
+      shade: (duration) => `${duration} schaduw na aankomst`,
+    },
+    open: 'open',
+    hintSun: (time) => `Langer zon bij Beste, tot ${time}`,
+    hintShade: 'Langer schaduw bij Beste',
+    none: {
+      sun: (minutes) => `Geen zon die ${minutes} minuten lopen waard is`,
+      shade: (minutes) => `Geen schaduw die ${minutes} minuten lopen waard is`,
+    },
+    showNearest: 'Toon de dichtstbijzijnde',
   },
 
   empty: {
@@ -135,6 +183,10 @@ export const nl: typeof en = {
     noneInView: {
       sun: 'Op dit tijdstip geen zon op terrassen in dit gebied',
       shade: 'Op dit tijdstip geen schaduw op terrassen in dit gebied',
+    },
+    noneMatching: {
+      sun: 'Geen zonnig terras hier past bij je filters',
+      shade: 'Geen terras in de schaduw hier past bij je filters',
     },
     noTerracesInView: 'Geen terrassen in dit gebied',
     noData: 'Hier zijn nog geen terrasgegevens',
@@ -170,6 +222,8 @@ export const nl: typeof en = {
     received: 'Gedeelde shortlist',
     add: 'Shortlist',
     added: 'Op shortlist',
+    putOn: (name) => `Zet ${name} op de shortlist`,
+    takeOff: (name) => `Haal ${name} van de shortlist`,
     pill: (count) => `Shortlist · ${count}`,
     full: (most) => `Op de shortlist passen ${most} terrassen. Verwijder er eerst een.`,
     show: 'Toon',

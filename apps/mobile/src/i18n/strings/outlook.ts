@@ -36,7 +36,12 @@ export const en = {
     tomorrow: (closure: string) => `Tomorrow: ${closure}`,
   },
 
-  features: { waterside: 'waterside', fastFood: 'fast food' },
+  features: {
+    waterside: 'waterside',
+    large: 'large',
+    unconfirmed: 'terrace not confirmed',
+    fastFood: 'fast food',
+  },
 };
 
 export const nl: typeof en = {
@@ -73,5 +78,10 @@ export const nl: typeof en = {
     tomorrow: (closure) => `Morgen: ${closure}`,
   },
 
-  features: { waterside: 'aan het water', fastFood: 'fastfood' },
+  features: {
+    waterside: 'aan het water',
+    large: 'groot',
+    unconfirmed: 'terras niet bevestigd',
+    fastFood: 'fastfood',
+  },
 };

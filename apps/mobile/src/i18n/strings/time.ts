@@ -41,6 +41,8 @@ export const en = {
     shadeUntil: (time: string) => `Shade until ${time}`,
     shadeAllDay: 'Shade all day',
     noMore: { today: 'No more sun today', tomorrow: 'No more sun tomorrow' },
+    exceptTables: (noMore: string) => `${noMore}, except at a few tables`,
+    exceptMaybe: (noMore: string) => `${noMore}, except perhaps at the edge`,
     none: { sun: 'No direct sun', shade: 'No shade all day' },
     interval: { sun: (span: string) => `Sun ${span}`, shade: (span: string) => `Shade ${span}` },
     compass: COMPASS,
@@ -49,12 +51,11 @@ export const en = {
   },
 
   weather: {
+    title: 'Weather',
     sky: { clear: 'mostly clear', partly: 'partly cloudy', cloudy: 'likely cloudy' },
     wind: (kmh: number) => `wind ${kmh} km/h`,
-    speed: (kmh: number) => `${kmh} km/h`,
     sheltered: (from: string) => `Probably out of the ${from} wind`,
-    exposed: (from: string) => `Open to the ${from} wind`,
-    ruleOfThumb: 'a rule of thumb, from the skyline',
+    exposed: (from: string) => `Probably open to the ${from} wind`,
     cloud: (percent: number) => `${percent}% cloud`,
     rain: (percent: number) => `${percent}% rain`,
     overcast: 'heavy cloud',
@@ -95,6 +96,8 @@ export const nl: typeof en = {
     shadeUntil: (time) => `Schaduw tot ${time}`,
     shadeAllDay: 'De hele dag schaduw',
     noMore: { today: 'Vandaag geen zon meer', tomorrow: 'Morgen geen zon meer' },
+    exceptTables: (noMore) => `${noMore}, op een paar tafels na`,
+    exceptMaybe: (noMore) => `${noMore}, behalve misschien aan de rand`,
     none: { sun: 'Geen directe zon', shade: 'De hele dag geen schaduw' },
     interval: { sun: (span) => `Zon ${span}`, shade: (span) => `Schaduw ${span}` },
     compass: [
@@ -111,12 +114,11 @@ export const nl: typeof en = {
   },
 
   weather: {
+    title: 'Weer',
     sky: { clear: 'vrijwel helder', partly: 'half bewolkt', cloudy: 'waarschijnlijk bewolkt' },
     wind: (kmh) => `wind ${kmh} km/u`,
-    speed: (kmh) => `${kmh} km/u`,
     sheltered: (from) => `Waarschijnlijk uit de ${from}wind`,
-    exposed: (from) => `Open voor de ${from}wind`,
-    ruleOfThumb: 'een vuistregel, op basis van de bebouwing',
+    exposed: (from) => `Waarschijnlijk open voor de ${from}wind`,
     cloud: (percent) => `${percent}% bewolking`,
     rain: (percent) => `${percent}% regen`,
     overcast: 'zware bewolking',

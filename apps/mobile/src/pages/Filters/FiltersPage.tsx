@@ -1,4 +1,4 @@
-import { CATEGORIES, cuisinesOf, type Filters } from '@sunny/terraces';
+import { CATEGORIES, cuisinesOf, LARGE_FROM_M2, type Filters } from '@sunny/terraces';
 import { WINDY_FROM_KMH } from '@sunny/weather';
 import { useMemo, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
@@ -9,10 +9,12 @@ import { Segmented } from '../../components/controls/Segmented';
 import { Text } from '../../components/controls/Text';
 import { Touchable } from '../../components/controls/Touchable';
 import { Sheet, useCloseSheet } from '../../components/Sheet';
+import { ShortlistLink } from '../../components/ShortlistButton';
 import { StayPicker } from '../../components/TerraceList/StayPicker';
 import { useDatasetSoFar } from '../../contexts/DatasetContext';
 import { useStrings } from '../../contexts/LanguageContext';
 import { useTheme } from '../../contexts/ThemeContext';
+import { selectKnowsWind, useFilters } from '../../hooks/useFilters';
 import { nameCuisine } from '../../i18n/describeOutlook';
 import { nameFilter } from '../../i18n/nameFilter';
 import { filtersChanged, filtersReset } from '../../store/filtersSlice';
@@ -21,7 +23,7 @@ import { space } from '../../theme/tokens';
 
 const MODES = ['sun', 'shade'] as const;
 /** About 20 and 60 seats. */
-const SIZES_M2 = [0, 25, 75];
+const SIZES_M2 = [0, 25, LARGE_FROM_M2];
 const MOST_CUISINES = 12;
 
 const toggled = <Item,>(items: readonly Item[], item: Item) =>
@@ -32,7 +34,8 @@ export function FiltersPage() {
   const { filters: words } = strings;
   const dispatch = useAppDispatch();
   const close = useCloseSheet();
-  const filters = useAppSelector((state) => state.filters);
+  const filters = useFilters();
+  const knowsWind = useAppSelector(selectKnowsWind);
   const { offersFilter } = useDatasetSoFar();
   const cuisines = useCuisines(filters.cuisines);
   const change = (changes: Partial<Filters>) => dispatch(filtersChanged(changes));
@@ -40,7 +43,7 @@ export function FiltersPage() {
   const ticks = [
     ['openOnly', words.openOnlyHint],
     ['surestOnly', words.surestHint],
-    ['outOfWind', words.outOfWindHint(WINDY_FROM_KMH)],
+    ['outOfWind', knowsWind ? words.outOfWindHint(WINDY_FROM_KMH) : words.windUnknown],
     ['watersideOnly'],
     ['noFastFood'],
     ['confirmedOnly', words.confirmedOnlyHint],
@@ -52,7 +55,7 @@ export function FiltersPage() {
     </>
   );
   return (
-    <Sheet opensFull title={words.title} footer={footer}>
+    <Sheet opensFull title={words.title} actions={<ShortlistLink />} footer={footer}>
       <Segmented
         label={words.modeLabel}
         values={MODES}
@@ -71,6 +74,7 @@ export function FiltersPage() {
             label={nameFilter(name, filters, strings)}
             hint={hint}
             isOn={filters[name]}
+            isDisabled={name === 'outOfWind' && !knowsWind}
             onChange={(isOn) => change({ [name]: isOn })}
           />
         ))}
@@ -144,24 +148,26 @@ interface TickRowProps {
   label: string;
   hint?: string;
   isOn: boolean;
+  isDisabled: boolean;
   onChange: (isOn: boolean) => void;
 }
 
 /** A tick box whose whole row can be tapped. */
-function TickRow({ label, hint, isOn, onChange }: TickRowProps) {
+function TickRow({ label, hint, isOn, isDisabled, onChange }: TickRowProps) {
   const { colors } = useTheme();
   const box = isOn
     ? { backgroundColor: colors.text, borderColor: colors.text }
-    : { borderColor: colors.quietText };
+    : { borderColor: isDisabled ? colors.line : colors.quietText };
   return (
     <Touchable
       role="checkbox"
       aria-checked={isOn}
+      disabled={isDisabled}
       onPress={() => onChange(!isOn)}
       style={styles.row}
     >
       <View style={styles.words}>
-        <Text>{label}</Text>
+        <Text tone={isDisabled ? 'quietText' : 'text'}>{label}</Text>
         {hint && (
           <Text variant="small" tone="quietText">
             {hint}

@@ -1,31 +1,31 @@
-import { useNavigation } from '@react-navigation/native';
-import type { LatLon } from '@sunny/sun';
-import { findNearby, listInView, type ListResult } from '@sunny/terraces';
+import { formatTime, MINUTE_MS, type LatLon } from '@sunny/sun';
+import { BEST_WALK_MINUTES, findBest, findNearby, type Match } from '@sunny/terraces';
 import { memo, useDeferredValue, useEffect, useEffectEvent, useMemo, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
-import type { ButtonAction } from '../../components/controls/Button';
 import { Chip } from '../../components/controls/Chip';
 import { EmptyState } from '../../components/controls/EmptyState';
+import { Row, Spread } from '../../components/controls/Row';
+import { Segmented } from '../../components/controls/Segmented';
+import { Text } from '../../components/controls/Text';
 import { Sheet } from '../../components/Sheet';
-import { EmptyList, useSuggestions } from '../../components/TerraceList/emptyStates';
-import { ListChips } from '../../components/TerraceList/ListChips';
+import { ShortlistLink } from '../../components/ShortlistButton';
+import { EmptyList } from '../../components/TerraceList/emptyStates';
+import { ListControls } from '../../components/TerraceList/ListControls';
 import { MatchList } from '../../components/TerraceList/MatchList';
-import { TimeControl } from '../../components/time/TimeBar';
-import { CloudBadge, WeatherLine } from '../../components/Weather';
+import { ENOUGH_ROWS, SearchWider } from '../../components/TerraceList/SearchWider';
 import { useDataset } from '../../contexts/DatasetContext';
 import { useStrings } from '../../contexts/LanguageContext';
 import { useLayout } from '../../contexts/LayoutContext';
 import { useLocation } from '../../contexts/LocationContext';
 import { useChosenTime } from '../../hooks/useChosenTime';
 import { useFilters } from '../../hooks/useFilters';
-import { useViewArea } from '../../hooks/useListedArea';
-import { useLocationRemedy } from '../../hooks/useLocationRemedy';
 import { useFreshPosition, useGoToNearby } from '../../hooks/usePosition';
-import { joinFacts } from '../../i18n/format';
 import { filtersChanged } from '../../store/filtersSlice';
 import { useAppDispatch, useAppSelector } from '../../store/hooks';
+import { mapSentToAll } from '../../store/viewSlice';
 import { space } from '../../theme/tokens';
 import type { StackRoutes } from '../../types/routes';
+import { WithoutPosition } from './WithoutPosition';
 
 export function NearbyPage({ route }: { route: { params?: StackRoutes['Nearby'] } }) {
   const { lists, location } = useStrings();
@@ -38,19 +38,26 @@ export function NearbyPage({ route }: { route: { params?: StackRoutes['Nearby'] 
   return (
     <Sheet
       title={lists.nearbyTitle[mode]}
-      subtitle={joinFacts(lists.within, position && isApproximate && location.approximate)}
+      subtitle={position && isApproximate ? location.approximate : undefined}
+      actions={<ShortlistLink />}
     >
       <NearbyList />
     </Sheet>
   );
 }
 
-/** The time control, the chips and three rows. */
-const USUAL_HEIGHT_PT = 396;
+/** The controls and three rows. */
+const USUAL_HEIGHT_PT = 350;
+/** How far "Best" looks once it is asked to search wider. */
+const WIDER_WALK_MINUTES = 30;
+const NONE: Match[] = [];
 
 function NearbyList() {
+  const { best: words, lists } = useStrings();
   // The sheet fits this height. It never shrinks, or the slider would hop about under the thumb.
   const [height, setHeight] = useState(USUAL_HEIGHT_PT);
+  /** Null shows the nearest, and a number the best within that walk. */
+  const [walkMinutes, setWalkMinutes] = useState<number | null>(null);
   const dataset = useDataset();
   const { position } = useLocation();
   const filters = useFilters();
@@ -60,129 +67,153 @@ function NearbyList() {
     () => findNearby(dataset, { from: position, atMs, filters }),
     [dataset, position, atMs, filters],
   );
-  const empty = position ? (
-    <EmptyList result={result} from={position} atMs={atMs} />
-  ) : (
-    <WithoutPosition result={result} atMs={atMs} />
+  const nearest = result.state === 'ok' ? result.matches : NONE;
+  const matches = useMemo(
+    () =>
+      position && walkMinutes && nearest.length > 0
+        ? findBest(dataset, { from: position, atMs, filters, maxWalkMinutes: walkMinutes })
+        : nearest,
+    [dataset, position, atMs, filters, walkMinutes, nearest],
   );
-  const header = <Header position={position} />;
+  useKeepInSight(position, matches, walkMinutes);
+
+  const canWalkFurther = walkMinutes === BEST_WALK_MINUTES && matches.length < ENOUGH_ROWS;
+  const walkFurther = { label: lists.wider, onPress: () => setWalkMinutes(WIDER_WALK_MINUTES) };
+  const showNearest = { label: words.showNearest, onPress: () => setWalkMinutes(null) };
+  const empty = !position ? (
+    <WithoutPosition result={result} atMs={atMs} />
+  ) : walkMinutes && nearest.length > 0 ? (
+    <EmptyState
+      icon="follow"
+      title={words.none[filters.mode](walkMinutes)}
+      actions={canWalkFurther ? [walkFurther, showNearest] : [showNearest]}
+    />
+  ) : (
+    <EmptyList result={result} from={position} atMs={atMs} />
+  );
+  const footer = position && matches.length > 0 && (
+    <>
+      {!walkMinutes && (
+        <BestHint
+          from={position}
+          atMs={atMs}
+          nearest={nearest}
+          onPress={() => setWalkMinutes(BEST_WALK_MINUTES)}
+        />
+      )}
+      {canWalkFurther ? (
+        <Row icon="wider" {...walkFurther} />
+      ) : (
+        <SearchWider from={position} atMs={atMs} rowCount={matches.length} />
+      )}
+    </>
+  );
   return (
     <View style={[styles.list, { height }]}>
       <MatchList
         onHeight={(heightPt) => setHeight((most) => Math.max(most, Math.ceil(heightPt)))}
         isFromUser
-        result={result}
+        matches={matches}
         atMs={atMs}
         mode={filters.mode}
-        header={header}
+        header={<Header position={position} walkMinutes={walkMinutes} onChange={setWalkMinutes} />}
         empty={empty}
+        footer={footer || null}
       />
     </View>
   );
 }
 
-/** A map beside the page has the time and the weather already. */
-const Header = memo(function Header({ position }: { position: LatLon | null }) {
-  const { filters: words } = useStrings();
+/** Brings the user and the rows' pins into view when the other view is chosen. */
+function useKeepInSight(from: LatLon | null, matches: Match[], walkMinutes: number | null) {
   const dispatch = useAppDispatch();
-  const { map, isShort, isNarrow } = useLayout();
-  // A small screen folds the time into the stay's chip, to leave room for the answer.
-  const isFolded = position !== null && (isShort || isNarrow);
+  const show = useEffectEvent(() => {
+    if (from && matches.length > 0)
+      dispatch(mapSentToAll([from, ...matches.map(({ terrace }) => terrace)]));
+  });
+  useEffect(() => {
+    if (walkMinutes) show();
+  }, [walkMinutes]);
+}
+
+const VIEWS = ['nearest', 'best'] as const;
+
+interface HeaderProps {
+  position: LatLon | null;
+  walkMinutes: number | null;
+  onChange: (walkMinutes: number | null) => void;
+}
+
+const Header = memo(function Header({ position, walkMinutes, onChange }: HeaderProps) {
+  const { filters: words, best, lists } = useStrings();
+  const dispatch = useAppDispatch();
   const openOnly = useAppSelector((state) => state.filters.openOnly);
   const place = useAppSelector((state) => position ?? state.view.mapCenter);
+  const hasTime = useLayout().map !== 'beside';
+  if (!position) return <ListControls place={place} hasTime={hasTime} />;
   return (
-    <View style={styles.header}>
-      {map !== 'beside' &&
-        (isFolded ? <WeatherLine place={place} /> : <TimeControl place={place} />)}
-      {map !== 'beside' && <CloudBadge place={place} />}
-      {position && (
-        <ListChips
-          timeControl={
-            map !== 'beside' && isFolded && <TimeControl place={place} hasWeather={false} />
-          }
-        >
+    <View>
+      <Spread>
+        <Segmented
+          label={best.viewLabel}
+          values={VIEWS}
+          value={walkMinutes ? 'best' : 'nearest'}
+          nameOf={(view) => (view === 'best' ? best.title : lists.nearest)}
+          onChange={(view) => onChange(view === 'best' ? BEST_WALK_MINUTES : null)}
+        />
+        <Text variant="small" tone="quietText">
+          {walkMinutes ? best.within(walkMinutes) : lists.within}
+        </Text>
+      </Spread>
+      <ListControls place={place} hasTime={hasTime}>
+        {/* "Best" never recommends a closed venue. */}
+        {!walkMinutes && (
           <Chip
             label={words.openOnly}
             isOn={openOnly}
             onPress={() => dispatch(filtersChanged({ openOnly: !openOnly }))}
           />
-        </ListChips>
-      )}
+        )}
+      </ListControls>
     </View>
   );
 });
 
-/** Asks for the position and, for those who cannot give it, leads to the terraces on the map. */
-function WithoutPosition({ result, atMs }: { result: ListResult; atMs: number }) {
-  const { location, actions, sun } = useStrings();
-  const { status } = useLocation();
-  const locate = useGoToNearby();
-  const remedy = useLocationRemedy();
-  const suggestions = useBrowseActions(atMs);
+const SOON_MS = 30 * MINUTE_MS;
 
-  if (result.state === 'sunDown') {
-    const isDenied = status === 'denied';
-    return (
-      <EmptyState
-        icon="moon"
-        title={sun.down}
-        hint={isDenied ? `${location.denied}. ${remedy.hint}` : undefined}
-        actions={isDenied ? [...suggestions, remedy.action] : suggestions}
-      />
-    );
-  }
-  switch (status) {
-    case 'denied':
-      return (
-        <EmptyState
-          icon="noPlace"
-          title={location.denied}
-          hint={remedy.hint}
-          actions={[remedy.action, ...suggestions]}
-        />
-      );
-    case 'failed': {
-      const retry = { label: actions.retry, onPress: locate };
-      return (
-        <EmptyState icon="noPlace" title={location.failed} actions={[retry, ...suggestions]} />
-      );
-    }
-    case 'undecided': {
-      const allow = { label: location.allow, onPress: locate };
-      return (
-        <EmptyState
-          icon="navigate"
-          title={location.ask}
-          hint={location.why}
-          actions={[allow, ...suggestions]}
-        />
-      );
-    }
-    default:
-      return <EmptyState icon="busy" title={location.locating} />;
-  }
+interface BestHintProps {
+  from: LatLon;
+  atMs: number;
+  nearest: Match[];
+  onPress: () => void;
 }
 
-/** The list of the map's view if it has a row, else the best suggestion. */
-function useBrowseActions(atMs: number): ButtonAction[] {
-  const { location } = useStrings();
-  const navigation = useNavigation();
+/** Points to "Best" when one of the nearest soon loses its sun, and one there keeps it. */
+function BestHint({ from, atMs, nearest, onPress }: BestHintProps) {
+  const { best: words } = useStrings();
   const dataset = useDataset();
   const filters = useFilters();
-  const { bounds, center: from } = useViewArea();
-  const result = useMemo(
-    () => listInView(dataset, { bounds, from, atMs, filters, sort: 'distance', limit: 1 }),
-    [dataset, bounds, from, atMs, filters],
+  const endsSoon = ({ untilMs }: Match) => untilMs <= atMs + SOON_MS;
+  const isNeeded = nearest.some(endsSoon);
+  const best = useMemo(
+    () => (isNeeded ? findBest(dataset, { from, atMs, filters }) : NONE),
+    [isNeeded, dataset, from, atMs, filters],
   );
-  const browse = () => navigation.navigate('List', undefined, { pop: true });
-  const suggestions = useSuggestions({ result, from, bounds, atMs }, browse);
-  return result.state === 'ok'
-    ? [{ icon: 'list', label: location.browse, onPress: browse }]
-    : suggestions.slice(0, 1);
+  const [lasting] = best.filter((match) => !endsSoon(match)).sort((a, b) => b.untilMs - a.untilMs);
+  const { mode } = filters;
+  return (
+    lasting && (
+      <Row
+        icon="sparkles"
+        iconTone="sunText"
+        label={mode === 'sun' ? words.hintSun(formatTime(lasting.untilMs)) : words.hintShade}
+        onPress={onPress}
+      />
+    )
+  );
 }
 
 const styles = StyleSheet.create({
   // The list brings its own margins.
   list: { marginHorizontal: -space.lg },
-  header: { gap: space.xs },
 });

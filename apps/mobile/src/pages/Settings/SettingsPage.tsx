@@ -1,6 +1,7 @@
 import { Platform } from 'react-native';
-import { Section } from '../../components/controls/Card';
+import { Card, Section } from '../../components/controls/Card';
 import { Page, PageScroll, PageTitle } from '../../components/controls/Page';
+import { Disclosure } from '../../components/controls/Row';
 import { Segmented } from '../../components/controls/Segmented';
 import { Text } from '../../components/controls/Text';
 import { WidgetPreview } from '../../components/widget/WidgetPreview';
@@ -8,6 +9,7 @@ import { useStrings } from '../../contexts/LanguageContext';
 import { appConfig } from '../../services/appConfig';
 import { useAppDispatch, useAppSelector } from '../../store/hooks';
 import { distanceUnitChosen, languageChosen } from '../../store/settingsSlice';
+import { space } from '../../theme/tokens';
 import { Backup } from './Backup';
 import { Credits, DatasetFacts } from './DataFacts';
 
@@ -20,10 +22,12 @@ export function SettingsPage() {
         <PageTitle title={tabs.settings} />
         <Preferences />
         <Backup />
-        <Section title={settings.widget}>
-          <WidgetPreview />
-          <Text variant="small">{Platform.select({ ios, android, default: web })}</Text>
-        </Section>
+        <Card style={{ paddingVertical: space.xs, gap: 0 }}>
+          <Disclosure icon="widget" label={settings.widget} hasRule={false}>
+            <WidgetPreview />
+            <Text variant="small">{Platform.select({ ios, android, default: web })}</Text>
+          </Disclosure>
+        </Card>
         <DatasetFacts />
         <Notes title={settings.privacy} lead={settings.privacyLead} notes={settings.privacyNotes} />
         <Notes title={settings.limits} lead={terrace.footnote} notes={settings.limitNotes} />

@@ -1,28 +1,22 @@
 import { useNavigation } from '@react-navigation/native';
 import { MAX_SHORTLIST } from '@sunny/links';
 import { type Terrace } from '@sunny/terraces';
-import { useDeferredValue, useEffect, useEffectEvent } from 'react';
-import { View } from 'react-native';
-import { Button, IconButton } from '../../components/controls/Button';
+import { useEffect, useEffectEvent } from 'react';
+import { Button } from '../../components/controls/Button';
 import { EmptyState } from '../../components/controls/EmptyState';
 import { Text } from '../../components/controls/Text';
 import { Sheet } from '../../components/Sheet';
-import { TerraceRow } from '../../components/TerraceList/TerraceRow';
-import { HourTicks, restOfDaylight } from '../../components/time/SunStrip';
-import { TimeControl } from '../../components/time/TimeBar';
 import { useStrings } from '../../contexts/LanguageContext';
-import { useLayout } from '../../contexts/LayoutContext';
 import { useShowToast } from '../../contexts/ToastContext';
-import { useChosenTime } from '../../hooks/useChosenTime';
 import { useRouteTime } from '../../hooks/useRouteTime';
 import { useShare } from '../../hooks/useShare';
 import { useShortlist } from '../../hooks/useShortlist';
-import { describeOutlook } from '../../i18n/describeOutlook';
 import { filtersChanged } from '../../store/filtersSlice';
 import { useAppDispatch, useAppSelector } from '../../store/hooks';
 import { shortlistChanged, shortlistReceived } from '../../store/shortlistSlice';
 import { mapSentToAll } from '../../store/viewSlice';
 import type { StackRoutes } from '../../types/routes';
+import { Comparison } from './Comparison';
 
 /** The user's own shortlist, or the one in a link, which leaves their own as it is. */
 export function ShortlistPage({
@@ -35,7 +29,6 @@ export function ShortlistPage({
   const dispatch = useAppDispatch();
   const showToast = useShowToast();
   const share = useShare();
-  const { map } = useLayout();
   const mode = useAppSelector((state) => state.filters.mode);
   const ownIds = useAppSelector((state) => state.shortlist.ids);
   const receivedIds = params?.terraceIds;
@@ -84,10 +77,7 @@ export function ShortlistPage({
   return (
     <Sheet title={receivedIds ? words.received : words.title} footer={footer}>
       {first ? (
-        <>
-          {map !== 'beside' && <TimeControl place={first} />}
-          <Strips first={first} terraces={terraces} onRemove={receivedIds ? undefined : remove} />
-        </>
+        <Comparison place={first} terraces={terraces} onRemove={receivedIds ? undefined : remove} />
       ) : (
         <EmptyState
           icon="shortlist"
@@ -102,48 +92,6 @@ export function ShortlistPage({
         </Text>
       )}
     </Sheet>
-  );
-}
-
-interface StripsProps {
-  first: Terrace;
-  terraces: Terrace[];
-  onRemove?: (terrace: Terrace) => void;
-}
-
-/** The rows over one axis, so that their strips can be compared. */
-function Strips({ first, terraces, onRemove }: StripsProps) {
-  const strings = useStrings();
-  const mode = useAppSelector((state) => state.filters.mode);
-  const atMs = useDeferredValue(useChosenTime().atMs);
-  const span = restOfDaylight(first, atMs);
-  const namesTown = terraces.some(({ municipality }) => municipality !== first.municipality);
-  return (
-    <View>
-      {terraces.map((terrace, at) => (
-        <TerraceRow
-          key={terrace.id}
-          terrace={terrace}
-          number={at + 1}
-          atMs={atMs}
-          mode={mode}
-          span={span}
-          facts={namesTown ? terrace.municipality : ''}
-          outlook={describeOutlook(terrace, atMs, mode, strings)}
-          button={
-            onRemove && (
-              <IconButton
-                icon="close"
-                tone="quietText"
-                label={strings.favourites.removeNamed(terrace.name)}
-                onPress={() => onRemove(terrace)}
-              />
-            )
-          }
-        />
-      ))}
-      <HourTicks span={span} />
-    </View>
   );
 }
 

@@ -3,17 +3,20 @@ import {
   closesAt,
   comingStretch,
   gradeAt,
+  hasKnownSeating,
   openState,
   type Filters,
   type Terrace,
 } from '@sunny/terraces';
-import type { Forecast } from '@sunny/weather';
+import { hourAt, skyOf, type Forecast } from '@sunny/weather';
 import { memo } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { IconLine } from '../../components/controls/Icon';
 import { Text } from '../../components/controls/Text';
+import { ShortlistLink } from '../../components/ShortlistButton';
 import { TimeHead } from '../../components/time/TimeHead';
 import { Timeline } from '../../components/time/Timeline';
+import { WeatherWarning } from '../../components/Weather';
 import { useStrings } from '../../contexts/LanguageContext';
 import { useChosenDate, useChosenTime } from '../../hooks/useChosenTime';
 import { useForecast } from '../../hooks/useForecast';
@@ -67,9 +70,10 @@ function State({
   const time = useChosenTime();
   const { atMs } = time;
   const state = sunStateAt(terrace, atMs);
-  const { headline, next } = describeState(terrace, state, time, mode, strings);
-  const grade =
-    state !== 'night' && describeGrade(terrace, gradeAt(terrace, atMs, mode), mode, strings);
+  const { headline, outlook } = describeState(terrace, state, time, mode, strings);
+  // The warning names heavy cloud. "Likely cloudy" beside the grade "likely" would read as one.
+  const isOvercast = skyOf(hourAt(forecast, atMs)?.cloudCoverPct) === 'cloudy';
+  const sky = describeSky(forecast, atMs, state !== 'night' && !isOvercast, strings);
   // After dark it is no warning that a venue closes before the sun is back.
   const isOpenLate = state === 'night' && openState(terrace, atMs) !== 'closed';
   const closure = isOpenLate ? undefined : describeClosure(terrace, atMs, mode, strings);
@@ -83,39 +87,56 @@ function State({
       >
         {headline}
       </IconLine>
-      <Text variant="small" tone="quietText">
-        {capitalise(
-          joinFacts(next, grade, describeSky(forecast, atMs, state !== 'night', strings)),
-        )}
-      </Text>
-      {!isSpotId(terrace.id) && (
-        <Text variant={closure ? 'smallStrong' : 'small'} tone={closure ? 'warning' : 'quietText'}>
-          {closure ?? describeOpening(terrace, time, strings)}
-        </Text>
-      )}
+      <WeatherWarning place={terrace} />
+      <View style={styles.beside}>
+        <View style={styles.lines}>
+          <Text variant="small" tone="quietText">
+            {capitalise(joinFacts(outlook, sky))}
+          </Text>
+          {!isSpotId(terrace.id) && (
+            <Text
+              variant={closure ? 'smallStrong' : 'small'}
+              tone={closure ? 'warning' : 'quietText'}
+            >
+              {closure ?? describeOpening(terrace, time, strings)}
+            </Text>
+          )}
+        </View>
+        {/* The sheet's head and foot are full. */}
+        <ShortlistLink />
+      </View>
     </View>
   );
 }
 
-/** How long what is wanted lasts, or else when it comes. */
+/** How long what is wanted lasts, or else when it comes, and how sure that is. */
 function describeState(
   terrace: Terrace,
   state: SunState,
   { atMs, day }: ChosenTime,
   mode: Mode,
-  { sun }: Strings,
-): { headline: string; next?: string } {
+  strings: Strings,
+): { headline: string; outlook?: string } {
+  const { sun } = strings;
   const stretch = comingStretch(terrace, atMs, mode);
   const present = { sunny: sun.inSun, shade: sun.inShade, night: sun.down }[state];
   if (state === 'night' && mode === 'shade') return { headline: present };
-  if (!stretch)
-    return { headline: present, next: mode === 'sun' ? sun.noMore[day] : sun.untilSunset };
-  if (stretch.startMs > atMs) {
-    return { headline: present, next: sun.from[mode](formatTime(stretch.startMs)) };
+  const grade = state === 'night' ? undefined : gradeAt(terrace, atMs, mode);
+  if (!stretch) {
+    const noMore = mode === 'sun' ? sun.noMore[day] : sun.untilSunset;
+    const except = hasKnownSeating(terrace) ? sun.exceptTables : sun.exceptMaybe;
+    return { headline: present, outlook: grade === 'some' ? except(noMore) : noMore };
   }
-  if (stretch.endMs === restOfDay(atMs).endMs) return { headline: sun.staysInShade };
+  const sureness = describeGrade(terrace, grade, mode, strings);
+  if (stretch.startMs > atMs) {
+    const from = sun.from[mode](formatTime(stretch.startMs));
+    return { headline: present, outlook: joinFacts(from, sureness) };
+  }
+  const until = mode === 'sun' ? sun.inSunUntil : sun.inShadeUntil;
+  const isEndless = stretch.endMs === restOfDay(atMs).endMs;
   return {
-    headline: (mode === 'sun' ? sun.inSunUntil : sun.inShadeUntil)(formatTime(stretch.endMs)),
+    headline: isEndless ? sun.staysInShade : until(formatTime(stretch.endMs)),
+    outlook: sureness,
   };
 }
 
@@ -127,4 +148,9 @@ function describeOpening(terrace: Terrace, { atMs }: ChosenTime, { terrace: word
   return (isOpen ? words.openUntil : words.closesBy)(formatTime(closingMs));
 }
 
-const styles = StyleSheet.create({ state: { marginBottom: -4 }, day: { paddingTop: 2 } });
+const styles = StyleSheet.create({
+  state: { marginBottom: -4 },
+  beside: { flexDirection: 'row', alignItems: 'center', gap: 4 },
+  lines: { flex: 1 },
+  day: { paddingTop: 2 },
+});

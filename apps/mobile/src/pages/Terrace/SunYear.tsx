@@ -1,18 +1,30 @@
-import { addDays, DAY_MS, wallClock, type DateKey } from '@sunny/sun';
-import type { Terrace } from '@sunny/terraces';
-import { memo, useDeferredValue, useState } from 'react';
+import {
+  addDays,
+  DAY_MS,
+  formatTime,
+  HOUR_MS,
+  instantOf,
+  intervalsWhere,
+  sunStateAt,
+  wallClock,
+  type DateKey,
+} from '@sunny/sun';
+import { wantedState, type Mode, type Terrace } from '@sunny/terraces';
+import { useDeferredValue, useState } from 'react';
 import { StyleSheet, View, type GestureResponderEvent } from 'react-native';
 import Svg from 'react-native-svg';
 import { IconButton } from '../../components/controls/Button';
+import { Chip, Chips } from '../../components/controls/Chip';
 import { Text } from '../../components/controls/Text';
-import { useIsMoreInSight } from '../../components/Sheet';
+import { useShareTerrace } from '../../components/ShareButton';
 import { Ticks } from '../../components/time/SunStrip';
 import { useStrings } from '../../contexts/LanguageContext';
 import { useTheme } from '../../contexts/ThemeContext';
 import { useAnnouncement } from '../../hooks/accessibility';
+import { useChosenDate } from '../../hooks/useChosenTime';
 import { describeDay } from '../../i18n/describeTerrace';
 import { formatDate } from '../../i18n/format';
-import { useAppSelector } from '../../store/hooks';
+import { useAppSelector, useAppStore } from '../../store/hooks';
 import { radius, space } from '../../theme/tokens';
 import { dateOfDay, YEAR, YEAR_MINUTES, YearBands } from './yearChart';
 import { YearPicture } from './YearPicture';
@@ -25,41 +37,49 @@ const yearOf = (date: DateKey) => Number(date.slice(0, 4));
 const dayOfYear = (date: DateKey) =>
   (Date.parse(date) - Date.parse(`${yearOf(date)}-01-01`)) / DAY_MS;
 
-/** A terrace's sun on every date. Reading a date leaves the chosen time as it is. */
-export const SunYear = memo(function SunYear({
-  terrace,
-  firstDate,
-}: {
+export interface SunYearProps {
   terrace: Terrace;
-  firstDate?: DateKey;
-}) {
+  /** A time on the date that is being read. Without it, that is the chosen day. */
+  readMs: number | undefined;
+  onRead: (atMs: number | undefined) => void;
+}
+
+/** A terrace's sun on every date. Reading a date leaves the chosen time as it is. */
+export function SunYear({ terrace, readMs, onRead }: SunYearProps) {
   const strings = useStrings();
   const { year: words } = strings;
   const { colors } = useTheme();
+  const store = useAppStore();
   const today = useAppSelector((state) => wallClock(state.view.nowMs).date);
+  const chosenDate = useChosenDate();
   const mode = useAppSelector((state) => state.filters.mode);
-  const isDrawn = useDeferredValue(useIsMoreInSight(), false);
-  const [date, setDate] = useState(firstDate);
+  // The row unfolds first, and the chart follows when there is time.
+  const isDrawn = useDeferredValue(true, false);
   const [isSaving, setIsSaving] = useState(false);
+  const share = useShareTerrace(terrace, readMs);
   const year = yearOf(today);
+  const date = readMs === undefined ? chosenDate : wallClock(readMs).date;
 
+  function read(next: DateKey) {
+    const { minuteOfDay } = store.getState().view;
+    const day = next < today ? today : next;
+    onRead(day === chosenDate ? undefined : visitOn(terrace, day, minuteOfDay, mode));
+  }
   /** A date that has passed means its next turn. */
   function touch({ nativeEvent: { locationY } }: GestureResponderEvent) {
     const day = Math.min(YEAR.days - 1, Math.max(0, Math.floor((YEAR.days * locationY) / HEIGHT)));
-    setDate(dateOfDay(day < dayOfYear(today) ? year + 1 : year, day));
+    read(dateOfDay(day < dayOfYear(today) ? year + 1 : year, day));
   }
-  const step = (days: number) => setDate(addDays(date ?? today, days));
+  const step = (days: number) => ({ repeats: true, onPress: () => read(addDays(date, days)) });
 
-  const day = date && formatDate(date, yearOf(date) === year ? 'dayAndMonth' : 'whole', strings);
-  const hours = date ? describeDay(terrace, date, mode, strings).join('\n') : words.hint;
-  useAnnouncement(!!day && `${day}. ${hours}`);
+  const day = formatDate(date, yearOf(date) === year ? 'dayAndMonth' : 'whole', strings);
+  const hours = describeDay(terrace, date, mode, strings).join('\n');
+  useAnnouncement(readMs !== undefined && `${day}. ${hours}`);
   return (
-    <View style={styles.section}>
-      <View style={styles.row}>
-        <Text variant="strong" role="heading" aria-level={2} style={styles.fill}>
-          {words.title}
-        </Text>
-        <IconButton icon="save" label={words.save} onPress={() => setIsSaving(true)} />
+    <>
+      <View testID="year-date" aria-live="polite">
+        <Text variant="strong">{day}</Text>
+        <Text variant="small">{hours}</Text>
       </View>
       <View style={styles.chart}>
         <View aria-hidden style={styles.months}>
@@ -99,7 +119,7 @@ export const SunYear = memo(function SunYear({
                 style={[
                   styles.marker,
                   {
-                    top: (HEIGHT * (dayOfYear(date ?? today) + 0.5)) / YEAR.days,
+                    top: (HEIGHT * (dayOfYear(date) + 0.5)) / YEAR.days,
                     backgroundColor: colors.onSun,
                   },
                 ]}
@@ -109,23 +129,47 @@ export const SunYear = memo(function SunYear({
           <Ticks firstMinute={YEAR.firstMinute} lastMinute={YEAR.lastMinute} />
         </View>
       </View>
-      <View style={styles.row}>
-        <View testID="year-date" aria-live="polite" style={styles.fill}>
-          {!!day && <Text variant="smallStrong">{day}</Text>}
-          <Text variant="small" tone="quietText">
-            {hours}
-          </Text>
-        </View>
-        <IconButton repeats icon="back" label={words.earlier} onPress={() => step(-WEEK)} />
-        <IconButton repeats icon="forward" label={words.later} onPress={() => step(WEEK)} />
+      <View style={styles.steps}>
+        <IconButton icon="farBack" label={words.weekEarlier} {...step(-WEEK)} />
+        <IconButton icon="back" label={words.dayEarlier} {...step(-1)} />
+        <Text variant="caption" tone="quietText" style={styles.hint}>
+          {words.hint}
+        </Text>
+        <IconButton icon="forward" label={words.dayLater} {...step(1)} />
+        <IconButton icon="farForward" label={words.weekLater} {...step(WEEK)} />
       </View>
-    </View>
+      <Chips>
+        {readMs !== undefined && (
+          <Chip
+            role="button"
+            icon="share"
+            label={words.share(formatDate(date, 'short', strings), formatTime(readMs))}
+            onPress={share}
+          />
+        )}
+        <Chip role="button" icon="save" label={words.save} onPress={() => setIsSaving(true)} />
+      </Chips>
+    </>
   );
-});
+}
+
+/**
+ * The time of day to propose for a date: the chosen one if it has what is wanted, else the
+ * start of the next such stretch, else the last hour of the day's last.
+ */
+function visitOn(terrace: Terrace, date: DateKey, minuteOfDay: number, mode: Mode): number {
+  const atMs = instantOf(date, minuteOfDay);
+  const isWanted = (ms: number) => sunStateAt(terrace, ms) === wantedState({ mode });
+  if (isWanted(atMs)) return atMs;
+  const intervals = intervalsWhere(date, isWanted);
+  const last = intervals.at(-1);
+  const next = intervals.find(({ startMs }) => startMs > atMs);
+  return next?.startMs ?? (last ? Math.max(last.startMs, last.endMs - HOUR_MS) : atMs);
+}
 
 const styles = StyleSheet.create({
-  section: { paddingBottom: space.xs },
-  row: { flexDirection: 'row', alignItems: 'center', marginRight: -space.md },
+  steps: { flexDirection: 'row', alignItems: 'center', marginHorizontal: -space.md },
+  hint: { flex: 1, textAlign: 'center' },
   fill: { flex: 1 },
   chart: { flexDirection: 'row', gap: 6 },
   months: { height: (HEIGHT * 11) / 12, justifyContent: 'space-between' },

@@ -1,14 +1,12 @@
 import { useNavigation } from '@react-navigation/native';
 import type { NativeStackScreenProps } from '@react-navigation/native-stack';
-import { wallClock, type DateKey } from '@sunny/sun';
 import { distanceBetween, walkingMinutes, type Terrace } from '@sunny/terraces';
 import { memo, useEffect, useLayoutEffect, useState } from 'react';
 import { Button, IconButton } from '../../components/controls/Button';
 import { EmptyState } from '../../components/controls/EmptyState';
 import { ShareButton } from '../../components/ShareButton';
 import { Sheet } from '../../components/Sheet';
-import { ShortlistButton } from '../../components/ShortlistButton';
-import { useDataset } from '../../contexts/DatasetContext';
+import { ShortlistButton, ShortlistLink } from '../../components/ShortlistButton';
 import { useStrings } from '../../contexts/LanguageContext';
 import { useLocation } from '../../contexts/LocationContext';
 import { useShowToast } from '../../contexts/ToastContext';
@@ -33,8 +31,8 @@ export function TerracePage({ route, navigation }: NativeStackScreenProps<StackR
   const { terraceId, atMs } = route.params;
   const terrace = useTerrace(terraceId);
   // The chosen time cannot go past tomorrow, so a link for a later date opens the year's chart.
-  const [laterDate] = useState(() =>
-    atMs && isAfterTomorrow(atMs, currentMinute()) ? wallClock(atMs).date : undefined,
+  const [laterMs] = useState(() =>
+    atMs && isAfterTomorrow(atMs, currentMinute()) ? atMs : undefined,
   );
   useRouteTime(terrace && route.params, true);
   // The browser tab's title can wait, and setting it redraws the navigator.
@@ -42,13 +40,13 @@ export function TerracePage({ route, navigation }: NativeStackScreenProps<StackR
   useEffect(() => {
     if (title) navigation.setOptions({ title });
   }, [navigation, title]);
-  if (terrace) return <TerraceSheet terrace={terrace} laterDate={laterDate} />;
+  if (terrace) return <TerraceSheet terrace={terrace} laterMs={laterMs} />;
   const toMap = {
     label: strings.actions.toMap,
     onPress: () => navigation.popTo('Tabs', { screen: 'Map' }),
   };
   return (
-    <Sheet title={strings.terrace.unknown}>
+    <Sheet title={strings.terrace.unknown} actions={<ShortlistLink />}>
       <EmptyState icon="noPlace" title={strings.terrace.unknownHint} actions={[toMap]} />
     </Sheet>
   );
@@ -59,14 +57,16 @@ const MAX_WALK_M = 3000;
 
 interface Props {
   terrace: Terrace;
-  laterDate?: DateKey;
+  laterMs?: number;
 }
 
-const TerraceSheet = memo(function TerraceSheet({ terrace, laterDate }: Props) {
+const TerraceSheet = memo(function TerraceSheet({ terrace, laterMs }: Props) {
   const strings = useStrings();
   const showToast = useShowToast();
   const { position } = useLocation();
   const { name, category, address } = terrace;
+  // While the year's chart reads another date, Share sends that one.
+  const [readMs, setReadMs] = useState(laterMs);
 
   useMarkOnMap(terrace);
 
@@ -84,12 +84,13 @@ const TerraceSheet = memo(function TerraceSheet({ terrace, laterDate }: Props) {
       title={name}
       subtitle={joinFacts(
         isSpotId(terrace.id) ? strings.terrace.ownSpot : strings.categories[category],
+        terrace.confirmed === false && strings.terrace.notConfirmed,
         place,
       )}
-      opensFull={laterDate !== undefined}
+      opensFull={laterMs !== undefined}
       actions={
         <>
-          <ShareButton terrace={terrace} />
+          <ShareButton terrace={terrace} atMs={readMs} />
           <StarButton terrace={terrace} />
         </>
       }
@@ -103,7 +104,14 @@ const TerraceSheet = memo(function TerraceSheet({ terrace, laterDate }: Props) {
           )}
         </>
       }
-      more={<Details terrace={terrace} laterDate={laterDate} />}
+      more={
+        <Details
+          terrace={terrace}
+          leadsWithYear={laterMs !== undefined}
+          readMs={readMs}
+          onRead={setReadMs}
+        />
+      }
     >
       <Summary terrace={terrace} />
     </Sheet>
@@ -134,11 +142,4 @@ function StarButton({ terrace }: { terrace: Terrace }) {
   ) : (
     <IconButton icon="star" label={words.star} onPress={toggle} />
   );
-}
-
-/** Any terrace's page, for warming up. */
-export function SampleTerracePage() {
-  const dataset = useDataset();
-  const terrace = useTerrace(dataset.info.terraceCount > 0 ? dataset.terraceAt(0).id : '');
-  return terrace && <TerraceSheet terrace={terrace} />;
 }
