@@ -2,6 +2,7 @@ import { once } from 'node:events';
 import { createServer } from 'node:http';
 import type { AddressInfo } from 'node:net';
 import { addDays, offsetMinutesAt, wallClock } from '@sunny/sun';
+import { madeUpPhoto, PHOTO_COLOURS } from './madeUpPhoto';
 
 /** Cloudy from 10:00 to 13:00, partly so for the hour after, and clear otherwise. */
 const cloudAt = (hour: number) => (hour >= 10 && hour < 13 ? 85 : hour === 13 ? 45 : 10);
@@ -35,12 +36,18 @@ const placesFor = (text: string) => ({
   ].filter(() => /^oudegr/i.test(text)),
 });
 
-/** Open-Meteo, Photon and an empty tile server, on loopback. Tests change `state` to make them fail. */
+/** Open-Meteo, Photon, a made-up photo and an empty tile server, on loopback. Tests change `state` to make them fail. */
 export async function startStandIns() {
   const state = { nowMs: 0, fault: null as null | 'down' | 'cutOff' };
+  const photos: Record<string, Buffer> = {};
   const server = createServer((request, response) => {
     if (state.fault === 'down') return void request.socket.destroy();
     const { pathname, searchParams } = new URL(request.url ?? '/', url);
+    const layer = /^\/photo\/(\w+)/.exec(pathname)?.[1] ?? '';
+    if (PHOTO_COLOURS[layer]) {
+      response.writeHead(200, { 'access-control-allow-origin': '*', 'content-type': 'image/png' });
+      return void response.end((photos[layer] ??= madeUpPhoto(PHOTO_COLOURS[layer])));
+    }
     const reply = {
       '/forecast': () => forecastFrom(state.nowMs),
       '/places': () => placesFor(searchParams.get('q') ?? ''),
@@ -65,6 +72,7 @@ export async function startStandIns() {
     settings: {
       SUNNY_FORECAST_URL: `${url}/forecast`,
       SUNNY_GEOCODER_URL: `${url}/places`,
+      SUNNY_PHOTO_URL: `${url}/photo/{layer}/{z}/{x}/{y}`,
       SUNNY_TILES: `${url}/tiles.json`,
     },
     stop() {

@@ -25,6 +25,7 @@ export async function renderMap(
   let props: TerraceMapProps = {
     filters: DEFAULT_FILTERS,
     hasCross: false,
+    photo: { tiles: null, status: 'off', retry: () => {} },
     userPosition: null,
     chosen: undefined,
     shortlist: [],

@@ -10,6 +10,8 @@ export interface AppSettings {
   readonly tilesUrl: string | null;
   /** A MapLibre glyphs template, with `{fontstack}` and `{range}`. */
   readonly glyphsUrl: string | null;
+  /** The aerial photo's tiles, with `{layer}`, `{z}`, `{x}` and `{y}`. */
+  readonly photoUrl: string | null;
   /** The folder of the shadow tiles, ending in a slash. */
   readonly shadowsUrl: string | null;
   /** Where the web app is hosted. It is written into shared links. */
@@ -62,6 +64,8 @@ const DEFAULT_URLS = {
   SUNNY_GEOCODER_URL: 'https://photon.komoot.io/api/',
   SUNNY_TILES: 'https://tiles.openfreemap.org/planet',
   SUNNY_GLYPHS_URL: 'https://tiles.openfreemap.org/fonts/{fontstack}/{range}.pbf',
+  SUNNY_PHOTO_URL:
+    'https://service.pdok.nl/hwh/luchtfotorgb/wmts/v1_0/{layer}/EPSG:3857/{z}/{x}/{y}.jpeg',
   SUNNY_OSM_URL: 'https://download.geofabrik.de/europe/',
   SUNNY_SCAN_URL: 'https://service.pdok.nl/rws/actueel-hoogtebestand-nederland/wcs/v1_0',
   SUNNY_BUILDINGS_URL: 'https://data.3dbag.nl/api/BAG3D/wfs',
@@ -95,6 +99,12 @@ export function readSettings(env: Readonly<Record<string, string | undefined>>):
   const tilesFolder = folder('SUNNY_TILES');
   const shadowsFolder = folder('SUNNY_SHADOWS');
   const shadowsUrl = shadowsFolder === null ? url('SUNNY_SHADOWS') : null;
+  const photoUrl = service('SUNNY_PHOTO_URL');
+  if (photoUrl && !['{layer}', '{z}', '{x}', '{y}'].every((part) => photoUrl.includes(part))) {
+    throw new SettingError(
+      `SUNNY_PHOTO_URL must hold {layer}, {z}, {x} and {y}, unlike "${photoUrl}".`,
+    );
+  }
 
   return {
     app: {
@@ -102,6 +112,7 @@ export function readSettings(env: Readonly<Record<string, string | undefined>>):
       geocoderUrl: service('SUNNY_GEOCODER_URL'),
       tilesUrl: tilesFolder === null ? service('SUNNY_TILES') : null,
       glyphsUrl: service('SUNNY_GLYPHS_URL'),
+      photoUrl,
       shadowsUrl: shadowsUrl && ifAllowed(folderOf(shadowsUrl), offline.data),
       publicUrl: url('SUNNY_PUBLIC_URL'),
     },

@@ -50,6 +50,7 @@ describe('readSettings', () => {
     ['SUNNY_OFFLINE', 'maybe'],
     ['SUNNY_GEOCODER_URL', 'example.org/api'],
     ['SUNNY_PUBLIC_URL', 'javascript://alert(1)'],
+    ['SUNNY_PHOTO_URL', 'https://example.org/{z}/{x}/{y}.jpeg'],
     ['SUNNY_TILES', 'ftp://example.org/tiles'],
     ['SUNNY_FORECAST_URL', 'https://example.org;script-src/'],
   ])('refuses %s=%s by name', (name, value) => {

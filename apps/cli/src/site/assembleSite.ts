@@ -58,18 +58,18 @@ function precacheEntries(site: Site) {
 
 /** Lets the app contact its own host and the configured services, and nothing else. */
 export function contentSecurityPolicy(settings: AppSettings): string {
-  const { forecastUrl, geocoderUrl, tilesUrl, glyphsUrl, shadowsUrl } = settings;
-  const origins = [forecastUrl, geocoderUrl, tilesUrl, glyphsUrl, shadowsUrl].flatMap((url) =>
-    url && URL.canParse(url) ? new URL(url).origin : [],
-  );
+  const { forecastUrl, geocoderUrl, tilesUrl, glyphsUrl, photoUrl, shadowsUrl } = settings;
+  const originsOf = (...urls: (string | null)[]) =>
+    new Set(urls.flatMap((url) => (url && URL.canParse(url) ? new URL(url).origin : [])));
+  const origins = originsOf(forecastUrl, geocoderUrl, tilesUrl, glyphsUrl, photoUrl, shadowsUrl);
   return [
     "default-src 'none'",
     "script-src 'self'",
     // React Native for Web writes its style sheet at run time.
     "style-src 'self' 'unsafe-inline'",
-    "img-src 'self' data: blob:",
+    ["img-src 'self' data: blob:", ...originsOf(photoUrl)].join(' '),
     "manifest-src 'self'",
-    ["connect-src 'self'", ...new Set(origins)].join(' '),
+    ["connect-src 'self'", ...origins].join(' '),
     "base-uri 'none'",
     "form-action 'none'",
   ].join('; ');

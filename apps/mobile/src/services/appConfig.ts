@@ -15,6 +15,7 @@ export const appConfig: AppSettings & { version: string } = {
   geocoderUrl: url(built.geocoderUrl),
   tilesUrl: url(built.tilesUrl),
   glyphsUrl: url(built.glyphsUrl),
+  photoUrl: url(built.photoUrl),
   shadowsUrl: url(built.shadowsUrl),
   publicUrl: url(built.publicUrl),
   version,

@@ -1,4 +1,5 @@
 import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
+import type { Polygon } from '@sunny/shadows';
 import type { LatLon } from '@sunny/sun';
 import type { ViewState } from '../types/view';
 import { cameraChanged, selectFocus } from './viewSlice';
@@ -15,14 +16,21 @@ interface NumberedPin {
   number: number;
 }
 
+/** The size that the picker gives a terrace, and what is left of that circle without buildings and water. */
+interface PickedSeating {
+  radiusM: number;
+  polygons: Polygon[];
+}
+
 interface MapState {
+  seating: PickedSeating | null;
   /** The pins of the rows in sight, while a list is in front. */
   numbered: NumberedPin[];
   /** The result of a search. */
   markedPlace: MarkedPlace | null;
 }
 
-const initialState: MapState = { numbered: [], markedPlace: null };
+const initialState: MapState = { seating: null, numbered: [], markedPlace: null };
 
 export const mapSlice = createSlice({
   name: 'map',
@@ -31,13 +39,16 @@ export const mapSlice = createSlice({
     pinsNumbered(map, { payload }: PayloadAction<NumberedPin[]>) {
       map.numbered = payload;
     },
+    seatingShown(map, { payload }: PayloadAction<PickedSeating | undefined>) {
+      map.seating = payload ?? null;
+    },
     placeMarked(map, { payload }: PayloadAction<MarkedPlace | null>) {
       map.markedPlace = payload;
     },
   },
 });
 
-export const { pinsNumbered, placeMarked } = mapSlice.actions;
+export const { pinsNumbered, placeMarked, seatingShown } = mapSlice.actions;
 
 /** Shows the cross, and moves the map to put this place under it. */
 export const crossPlaced = (center: LatLon, zoom = CROSS_ZOOM) =>

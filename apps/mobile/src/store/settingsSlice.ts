@@ -1,5 +1,6 @@
 import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
 import type { DistanceUnit } from '@sunny/terraces';
+import type { PhotoChoice } from '../types/photo';
 import type { KnownLocation, LanguageSetting, Settings } from '../types/storage';
 import { storageRead } from './storageSlice';
 
@@ -7,6 +8,7 @@ export const DEFAULT_SETTINGS: Settings = {
   distanceUnit: 'm',
   language: 'system',
   showsShadows: true,
+  photo: null,
   lastKnownLocation: null,
   wasLocationRefused: false,
 };
@@ -23,6 +25,9 @@ export const settingsSlice = createSlice({
     },
     shadowsSwitched(settings, { payload }: PayloadAction<boolean>) {
       settings.showsShadows = payload;
+    },
+    photoChosen(settings, { payload }: PayloadAction<PhotoChoice>) {
+      settings.photo = payload;
     },
     locationFound(settings, { payload }: PayloadAction<KnownLocation>) {
       settings.lastKnownLocation = payload;
@@ -43,6 +48,7 @@ export const {
   distanceUnitChosen,
   languageChosen,
   shadowsSwitched,
+  photoChosen,
   locationFound,
   locationWithheld,
 } = settingsSlice.actions;

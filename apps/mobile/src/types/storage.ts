@@ -1,5 +1,6 @@
 import type { LatLon } from '@sunny/sun';
 import type { DistanceUnit, Language } from '@sunny/terraces';
+import type { PhotoChoice } from './photo';
 
 export type LanguageSetting = 'system' | Language;
 
@@ -12,6 +13,8 @@ export interface Settings {
   distanceUnit: DistanceUnit;
   language: LanguageSetting;
   showsShadows: boolean;
+  /** Null until the user has read who sees the area of a photo, and has asked for it. */
+  photo: PhotoChoice | null;
   lastKnownLocation: KnownLocation | null;
   /** Android and some browsers do not tell a refusal from a question never asked. */
   wasLocationRefused: boolean;

@@ -100,4 +100,5 @@ export function Marker({ ref, ...props }) {
   return <View testID={props.children ? 'view-marker' : 'marker'} accessible {...props} />;
 }
 
+export const UrlTile = (props) => <View testID="tile-overlay" {...props} />;
 export const Polygon = (props) => <View testID="overlay" {...props} />;

@@ -6,6 +6,7 @@ const CONFIG = {
   geocoderUrl: 'https://geocoder.test/api/' as string | null,
   tilesUrl: null as string | null,
   glyphsUrl: null as string | null,
+  photoUrl: 'https://photo.test/{layer}/{z}/{x}/{y}.jpeg' as string | null,
   shadowsUrl: null as string | null,
   publicUrl: 'https://terraces.test/app/' as string | null,
   version: '1.0.0',

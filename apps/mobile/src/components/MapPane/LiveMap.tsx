@@ -1,5 +1,6 @@
 import type { Insets } from '@sunny/camera';
-import { useCallback, useMemo } from 'react';
+import type { LatLon } from '@sunny/sun';
+import { useMemo } from 'react';
 import { Keyboard } from 'react-native';
 import { useDatasetSoFar } from '../../contexts/DatasetContext';
 import { useLayout } from '../../contexts/LayoutContext';
@@ -8,15 +9,17 @@ import { useFilters } from '../../hooks/useFilters';
 import { useKeptSpots, useSpot } from '../../hooks/useTerrace';
 import { useOpenSpot } from '../../hooks/useOpenSpot';
 import { useOpenTerrace } from '../../hooks/useOpenTerrace';
-import { useAppDispatch, useAppSelector } from '../../store/hooks';
-import { placeMarked } from '../../store/mapSlice';
+import { useAppDispatch, useAppSelector, useAppStore } from '../../store/hooks';
+import { crossPlaced, placeMarked } from '../../store/mapSlice';
 import { selectShortlistedIds } from '../../store/shortlistSlice';
 import { cameraChanged } from '../../store/viewSlice';
 import { TerraceMap } from '../TerraceMap/TerraceMap';
+import { usePhoto } from './usePhoto';
 
 /** The map, tied to the filters and the user's position. */
 export function LiveMap({ insets, markedId }: { insets: Insets; markedId: string | undefined }) {
   const dispatch = useAppDispatch();
+  const store = useAppStore();
   const { position } = useLocation();
   const { reportMapUnavailable } = useLayout();
   const filters = useFilters();
@@ -33,10 +36,12 @@ export function LiveMap({ insets, markedId }: { insets: Insets; markedId: string
   const hasCross = useAppSelector(({ view }) => view.camera.holder === 'cross');
   const onPressTerrace = useOpenTerrace();
   const openSpot = useOpenSpot();
-  const onPressMap = useCallback(() => {
+  const photo = usePhoto();
+  function onPressMap(place: LatLon | undefined) {
     Keyboard.dismiss();
-    dispatch(placeMarked(null));
-  }, [dispatch]);
+    if (!hasCross) dispatch(placeMarked(null));
+    else if (place) dispatch(crossPlaced(place, store.getState().view.zoom));
+  }
   function onUnavailable() {
     dispatch(cameraChanged({ type: 'closed' }));
     reportMapUnavailable();
@@ -49,8 +54,9 @@ export function LiveMap({ insets, markedId }: { insets: Insets; markedId: string
       shortlist={shortlist}
       spots={spots}
       markedPlace={markedPlace}
-      // On a slow line the tiles would hold up the rest of the terraces.
-      showsShadows={showsShadows && !isPartial}
+      // On a slow line the tiles would hold up the rest of the terraces. A photo has its own shadows.
+      showsShadows={showsShadows && !isPartial && !photo.tiles}
+      photo={photo}
       insets={insets}
       hasCross={hasCross}
       onPressTerrace={onPressTerrace}

@@ -24,6 +24,7 @@ import { PlaceSearch } from '../PlaceSearch/PlaceSearch';
 import { TimeBar } from '../time/TimeBar';
 import { LiveMap } from './LiveMap';
 import { MapSigns } from './MapSigns';
+import { PhotoSwitch } from './PhotoSwitch';
 
 /** The one map, with its controls. On a phone the tab bar and the sheets lie over it. */
 export function MapPane() {
@@ -34,6 +35,7 @@ export function MapPane() {
         <View style={styles.controls}>
           <CoveredBy covers={['fullSheet']}>
             <SearchRow />
+            <PickerSigns />
           </CoveredBy>
           <CoveredBy covers={['halfSheet', 'fullSheet']}>
             <Dock />
@@ -89,6 +91,23 @@ function SearchRow() {
   );
 }
 
+/** Under the search row while the picker's cross is up, as its sheet hides the other signs. */
+function PickerSigns() {
+  const top = useSafeAreaInsets().top + SEARCH_ROW_PT;
+  const isShown = useAppSelector(
+    ({ view, cover }) => view.camera.holder === 'cross' && !cover.isSearching,
+  );
+  return (
+    isShown && (
+      <View style={[styles.pickerSigns, { top }]}>
+        <View style={styles.signs}>
+          <PhotoSwitch where="inPicker" />
+        </View>
+      </View>
+    )
+  );
+}
+
 /** The signs under the search row, and the buttons and the time bar at the foot of the map. */
 function Dock() {
   const navigation = useNavigation();
@@ -97,6 +116,7 @@ function Dock() {
   const insets = useSafeAreaInsets();
   const isWholePage = useLayout().map === 'page';
   const isSearching = useAppSelector(({ cover }) => cover.isSearching);
+  const hasCross = useAppSelector(({ view }) => view.camera.holder === 'cross');
   const tabBarPt = useAppSelector(({ cover }) => cover.tabBarPt);
   const padding = {
     paddingTop: insets.top + SEARCH_ROW_PT,
@@ -105,9 +125,7 @@ function Dock() {
   return (
     <View style={[styles.layer, padding, isSearching && styles.away]}>
       {isWholePage && <HiddenHeading>{strings.appName}</HiddenHeading>}
-      <View style={styles.signs}>
-        <MapSigns />
-      </View>
+      <View style={styles.signs}>{!hasCross && <MapSigns />}</View>
       <View
         testID="dock"
         onLayout={({ nativeEvent: { layout } }) => {
@@ -167,6 +185,7 @@ const styles = StyleSheet.create({
   controls: { ...overMap, position: 'absolute', inset: 0, zIndex: 1 },
   layer: { ...overMap, flex: 1, alignItems: 'center', justifyContent: 'space-between' },
   top: { ...column, paddingHorizontal: space.md, paddingBottom: space.sm },
+  pickerSigns: { ...overMap, position: 'absolute', insetInline: 0, alignItems: 'center' },
   aboveTabBar: { marginBottom: 64 },
   signs: {
     ...column,

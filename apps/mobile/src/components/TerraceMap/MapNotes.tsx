@@ -1,6 +1,5 @@
 import { memo } from 'react';
 import { StyleSheet, View } from 'react-native';
-import Svg, { Circle, Path } from 'react-native-svg';
 import { useDatasetInfo } from '../../contexts/DatasetContext';
 import { useStrings } from '../../contexts/LanguageContext';
 import { useTheme } from '../../contexts/ThemeContext';
@@ -9,10 +8,11 @@ import { radius, space, TOUCH_SIZE } from '../../theme/tokens';
 import { Notice } from '../controls/Notice';
 import { Text } from '../controls/Text';
 import { Touchable } from '../controls/Touchable';
+import { Cross } from './Cross';
 import type { TerraceMapProps } from './types';
 
 /** `source` matches the dataset's source that asks for the credit on a map. */
-const CREDITS = [
+const CREDITS: { name: string; url: string; isForTiles?: true; source?: RegExp }[] = [
   { name: '© OpenMapTiles', url: 'https://www.openmaptiles.org/', isForTiles: true },
   {
     name: '© OpenStreetMap',
@@ -27,11 +27,13 @@ const CREDITS = [
   },
 ];
 
-const CROSS_PT = 44;
+const PHOTO_CREDIT = {
+  name: 'Beeldmateriaal Nederland / PDOK',
+  url: 'https://www.beeldmateriaal.nl/',
+};
 
-interface Props extends Pick<TerraceMapProps, 'insets'> {
+interface Props extends Pick<TerraceMapProps, 'insets' | 'hasCross' | 'photo'> {
   hasTiles: boolean;
-  hasCross: boolean;
   note: string | undefined;
   /** Present while the map's code could not be downloaded. */
   onRetry?: (() => void) | undefined;
@@ -39,8 +41,12 @@ interface Props extends Pick<TerraceMapProps, 'insets'> {
 
 /** What lies on the uncovered part of every map: the cross, a note on the shade, and the credits. */
 export const MapNotes = memo(function MapNotes(props: Props) {
-  const { insets, hasTiles, hasCross, note, onRetry } = props;
+  const { insets, hasTiles, hasCross, photo, onRetry } = props;
   const strings = useStrings();
+  const note = photo.status === 'loading' ? strings.map.photo.loading : props.note;
+  const failure = onRetry
+    ? { text: strings.map.notDownloaded, retry: onRetry }
+    : photo.status === 'failed' && { text: strings.map.photo.failed, retry: photo.retry };
   const { colors } = useTheme();
   const { sources } = useDatasetInfo();
   const open = useOpenWebsite();
@@ -48,34 +54,17 @@ export const MapNotes = memo(function MapNotes(props: Props) {
     ({ isForTiles, source }) =>
       (isForTiles && hasTiles) || sources.some(({ credit }) => source?.test(credit)),
   );
+  if (photo.tiles && photo.status !== 'off') credits.unshift(PHOTO_CREDIT);
   const ground = { backgroundColor: `${colors.page}D9` };
   return (
     <View style={[styles.uncovered, insets]}>
-      {hasCross && (
-        // On iOS a drawing takes touches whatever its own style says.
-        <View testID="map-cross" aria-hidden style={styles.passive}>
-          <Svg width={CROSS_PT} height={CROSS_PT}>
-            {[6, 2.5].map((strokeWidth, layer) => {
-              const stroke = { stroke: layer ? colors.text : `${colors.card}B3`, strokeWidth };
-              return [
-                <Circle key={`ring${layer}`} cx={22} cy={22} r={16} fill="none" {...stroke} />,
-                <Path
-                  key={layer}
-                  d="M22 6v9M22 29v9M6 22h9M29 22h9"
-                  strokeLinecap="round"
-                  {...stroke}
-                />,
-              ];
-            })}
-          </Svg>
-        </View>
-      )}
+      {hasCross && <Cross insets={insets} />}
       <View style={styles.foot}>
-        {onRetry && (
+        {failure && (
           <View style={styles.failure}>
             <Notice
-              text={strings.map.notDownloaded}
-              action={{ label: strings.actions.retry, onPress: onRetry }}
+              text={failure.text}
+              action={{ label: strings.actions.retry, onPress: failure.retry }}
             />
           </View>
         )}

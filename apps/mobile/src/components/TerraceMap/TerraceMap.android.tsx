@@ -45,7 +45,7 @@ const cameraOf = ({ bounds, zoom }: ViewState) => cameraOfBounds(bounds, zoom);
 /** The map on Android, drawn by MapLibre Native with the web's style. */
 export function TerraceMap(props: TerraceMapProps) {
   const strings = useStrings();
-  const mapStyle = useMapStyle();
+  const mapStyle = useMapStyle(props.photo.tiles);
   const { style, palette, hasTiles } = mapStyle;
   const camera = useRef<CameraRef>(null);
   const { initialCamera, report, resize, goTo } = useCamera();
@@ -85,14 +85,11 @@ export function TerraceMap(props: TerraceMapProps) {
         onRegionIsChanging={(event) => report('moved', cameraOf(event.nativeEvent))}
         onRegionDidChange={(event) => report('settled', cameraOf(event.nativeEvent))}
         // MapLibre Native reports a tap only once it is sure that no second follows.
-        onPress={(event) =>
-          isTouchIgnored() ||
-          pressMarker(
-            markerNear(markers, placeOf(event.nativeEvent.lngLat), view.zoom),
-            props,
-            goTo,
-          )
-        }
+        onPress={(event) => {
+          if (isTouchIgnored()) return;
+          const place = placeOf(event.nativeEvent.lngLat);
+          pressMarker(markerNear(markers, place, view.zoom), props, goTo, place);
+        }}
         onLongPress={(event) => props.onLongPress?.(placeOf(event.nativeEvent.lngLat))}
       >
         <Camera ref={camera} initialViewState={initialView} {...ZOOM_RANGE} />
@@ -120,7 +117,13 @@ export function TerraceMap(props: TerraceMapProps) {
           ) : null;
         })}
       </Map>
-      <MapNotes insets={props.insets} hasTiles={hasTiles} hasCross={props.hasCross} note={note} />
+      <MapNotes
+        insets={props.insets}
+        hasTiles={hasTiles}
+        hasCross={props.hasCross}
+        photo={props.photo}
+        note={note}
+      />
     </View>
   );
 }

@@ -37,6 +37,8 @@ const tap = async (label) => {
   await settle();
 };
 const onMap = (event, ...data) => fireEvent(screen.getByTestId('terrace-map'), event, ...data);
+const pressMap = ({ lat, lon }) =>
+  onMap('press', { nativeEvent: { coordinate: { latitude: lat, longitude: lon } } });
 const withFilters = (filters) => ({ filters: { ...DEFAULT_FILTERS, ...filters } });
 
 test('250 native pins through all 69 slider steps: colours change, no marker remounts', async () => {
@@ -157,7 +159,7 @@ test('the chosen terrace is ringed from the start, follows the time, and has no 
 test("a pin's tap is not also the map's, and a double tap opens nothing", async () => {
   const map = await renderMap([SQUARE]);
   await tap('Square, in the sun');
-  onMap('press');
+  pressMap(DAM);
   expect(map.onPressTerrace).toHaveBeenCalledTimes(1);
   expect(map.onPressMap).not.toHaveBeenCalled();
 
@@ -165,7 +167,7 @@ test("a pin's tap is not also the map's, and a double tap opens nothing", async 
   await pass(150);
   onMap('doublePress');
   await pass(1000);
-  onMap('press');
+  pressMap(DAM);
   expect(map.onPressTerrace).toHaveBeenCalledTimes(1);
   expect(map.onPressMap).toHaveBeenCalledTimes(1);
 });

@@ -1,8 +1,9 @@
 import type { Pin, PinLook } from '@sunny/markers';
+import type { LatLon } from '@sunny/sun';
 import { activeFilters } from '@sunny/terraces';
 import { useEffect, useRef } from 'react';
 import { StyleSheet } from 'react-native';
-import MapView from 'react-native-maps';
+import MapView, { UrlTile } from 'react-native-maps';
 import useLatestCallback from 'use-latest-callback';
 import { useStrings } from '../../contexts/LanguageContext';
 import { useTheme } from '../../contexts/ThemeContext';
@@ -20,13 +21,15 @@ import { useMarkers } from './useMarkers';
 /** Each marker is a native view, and MapKit does not reuse them here. A stock pin is a balloon. */
 const LIMITS = { maxMarkers: 250, marginCells: 0, maxLabels: 12, pinRadiusPt: 14, pinLiftPt: 20 };
 const LABEL_SLOTS = Array.from({ length: LIMITS.maxLabels }, (_, slot) => slot);
+/** A pinch outwards fetches no coarser photo than this while the map is still moving. */
+const MIN_PHOTO_TILE_ZOOM = 14;
 const LEGAL_LABEL_LEFT = 72;
 /** The map's own tap waits for a double tap to fail, so it comes well after the marker's. */
 const ECHO_MS = 700;
 
 /** The map on iOS, drawn by MapKit. The web and Android have their own files beside this one. */
 export function TerraceMap(props: TerraceMapProps) {
-  const { filters, insets } = props;
+  const { filters, insets, photo } = props;
   const strings = useStrings();
   const { isDark, colors } = useTheme();
   const map = useRef<MapView>(null);
@@ -35,7 +38,7 @@ export function TerraceMap(props: TerraceMapProps) {
   const { layout, looks, marks, labels, view } = markers;
   const { town, note } = useShade(view, props, props.showsShadows);
   const shade = useShadePolygons(town, view);
-  const taps = useMarkerPresses((marker) => pressMarker(marker, props, goTo));
+  const taps = useMarkerPresses((marker, place) => pressMarker(marker, props, goTo, place));
 
   // Stock markers have one size, so asking for more than sun leaves the other pins out.
   const isNarrowed =
@@ -65,10 +68,19 @@ export function TerraceMap(props: TerraceMapProps) {
         pitchEnabled={false}
         appleLogoInsets={{ top: 0, right: 0, bottom, left: space.md }}
         legalLabelInsets={{ top: 0, right: 0, bottom, left: LEGAL_LABEL_LEFT }}
-        onPress={taps.onPressMap}
+        onPress={(event) => taps.onPressMap(placeOf(event.nativeEvent.coordinate))}
         onDoublePress={taps.onDoublePress}
         onLongPress={(event) => props.onLongPress?.(placeOf(event.nativeEvent.coordinate))}
       >
+        {photo.tiles && photo.status !== 'off' && (
+          // A changed address would swap the overlay under MapKit's renderer, so it is mounted anew.
+          <UrlTile
+            key={photo.tiles.urlTemplate}
+            urlTemplate={photo.tiles.urlTemplate}
+            minimumZ={MIN_PHOTO_TILE_ZOOM}
+            maximumNativeZ={photo.tiles.maxTileZoom}
+          />
+        )}
         <ShadeOverlays shade={shade} />
         {LABEL_SLOTS.map((slot) => (
           <LabelMarker
@@ -114,7 +126,13 @@ export function TerraceMap(props: TerraceMapProps) {
           />
         ))}
       </MapView>
-      <MapNotes insets={insets} hasTiles={false} hasCross={props.hasCross} note={note} />
+      <MapNotes
+        insets={insets}
+        hasTiles={false}
+        hasCross={props.hasCross}
+        photo={photo}
+        note={note}
+      />
     </>
   );
 }
@@ -125,8 +143,10 @@ type Pressed = Parameters<typeof pressMarker>[0];
  * A marker has its own tap recogniser, beside the map's. It fires on the first half of a double
  * tap, and `stopPropagation` does not keep the map from reporting the same tap as well.
  */
-function useMarkerPresses(onPress: (marker: Pressed) => void) {
-  const press = useLatestCallback((marker: Pressed) => isTouchIgnored() || onPress(marker));
+function useMarkerPresses(onPress: (marker: Pressed, place?: LatLon) => void) {
+  const press = useLatestCallback(
+    (marker: Pressed, place?: LatLon) => isTouchIgnored() || onPress(marker, place),
+  );
   const timers = useRef<Partial<Record<'tap' | 'echo', ReturnType<typeof setTimeout> | undefined>>>(
     {},
   );
@@ -146,7 +166,7 @@ function useMarkerPresses(onPress: (marker: Pressed) => void) {
   });
   return {
     onPressMarker,
-    onPressMap: () => timers.current.echo ?? press(undefined),
+    onPressMap: (place: LatLon) => timers.current.echo ?? press(undefined, place),
     onDoublePress: () => after('tap', ZOOM_TAP_WAIT_MS),
   };
 }

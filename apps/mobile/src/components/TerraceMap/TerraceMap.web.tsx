@@ -24,7 +24,7 @@ import { usePointerGestures, type Point } from './web/usePointerGestures';
  */
 export function TerraceMap(props: TerraceMapProps) {
   const strings = useStrings();
-  const mapStyle = useMapStyle();
+  const mapStyle = useMapStyle(props.photo.tiles);
   const { style, hasTiles, palette } = mapStyle;
   const container = useRef<HTMLDivElement>(null);
   const inputs = useMarkerInputs(props);
@@ -93,11 +93,11 @@ export function TerraceMap(props: TerraceMapProps) {
   }
   const markerAt = async (point: Point) =>
     overlay.current?.ask({ about: 'marker', place: placeAt(point) });
-  const press = useLatestCallback((marker: Answers['marker']) =>
-    pressMarker(marker, props, camera.goTo),
+  const press = useLatestCallback((marker: Answers['marker'], point: Point) =>
+    pressMarker(marker, props, camera.goTo, placeAt(point)),
   );
   usePointerGestures(container, {
-    onTap: async (point) => press(await markerAt(point)),
+    onTap: async (point) => press(await markerAt(point), point),
     onLongPress: (point) => props.onLongPress?.(placeAt(point)),
     async onHover(point) {
       const surface = map.current?.getCanvasContainer();
@@ -128,6 +128,7 @@ export function TerraceMap(props: TerraceMapProps) {
         insets={props.insets}
         hasTiles={hasTiles}
         hasCross={props.hasCross}
+        photo={props.photo}
         note={note}
         onRetry={retry}
       />

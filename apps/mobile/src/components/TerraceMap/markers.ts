@@ -219,9 +219,9 @@ export function pressMarker(
   marker: { id: string } | { closeUp: Camera } | undefined,
   { onPressTerrace, onPressMap, hasCross }: TerraceMapProps,
   goTo: (camera: Camera) => void,
+  place?: LatLon,
 ) {
   if (marker && 'closeUp' in marker) goTo(marker.closeUp);
-  else if (hasCross) return;
-  else if (marker) onPressTerrace(marker.id);
-  else onPressMap?.();
+  else if (marker && !hasCross) onPressTerrace(marker.id);
+  else onPressMap?.(place);
 }

@@ -16,6 +16,17 @@ export const en = {
       offline: 'Shadows need a connection here',
       broken: 'The shadows could not be loaded',
     },
+    photo: {
+      name: 'Aerial photo',
+      consent: (provider: string) =>
+        `The photo comes from ${provider}, which then sees the area that you look at, and your IP address.`,
+      show: 'Show photo',
+      notNow: 'Not now',
+      which: 'Which photo',
+      kinds: { summer: 'Summer', sharp: 'Sharp' },
+      loading: 'Loading the photo…',
+      failed: 'The photo could not be loaded.',
+    },
     notDownloaded: 'The map could not be downloaded. The pins still work.',
     clusterLabel: (found: number, total: number, mode: 'sun' | 'shade') =>
       `${found} of ${english.terraces(total)} in the ${mode}`,
@@ -39,6 +50,17 @@ export const nl: typeof en = {
       partly: 'In de effen delen zijn zon en schaduw niet bekend',
       offline: 'Voor schaduwen is hier verbinding nodig',
       broken: 'De schaduwen konden niet worden geladen',
+    },
+    photo: {
+      name: 'Luchtfoto',
+      consent: (provider) =>
+        `De foto komt van ${provider}, dat dan ziet welk gebied je bekijkt, en je IP-adres.`,
+      show: 'Foto tonen',
+      notNow: 'Niet nu',
+      which: 'Welke foto',
+      kinds: { summer: 'Zomer', sharp: 'Scherp' },
+      loading: 'De foto wordt geladen…',
+      failed: 'De foto kon niet worden geladen.',
     },
     notDownloaded: 'De kaart kon niet worden gedownload. De stippen werken wel.',
     clusterLabel: (found, total, mode) =>

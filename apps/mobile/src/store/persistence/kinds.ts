@@ -10,6 +10,7 @@ import type { Favourite } from '../../types/favourite';
 import type { Settings } from '../../types/storage';
 import { oldestFirst } from '../correctionsSlice';
 import { newestFirst } from '../favouritesSlice';
+import { PHOTO_KINDS } from '../../types/photo';
 import { DEFAULT_SETTINGS } from '../settingsSlice';
 import type { RootState } from '../slices';
 
@@ -205,6 +206,12 @@ const SETTINGS: { [Name in keyof Settings]: StoredKind & { setting: Name } } = {
   distanceUnit: setting('distanceUnit', 'user', z.enum(['m', 'km'])),
   language: setting('language', 'user', z.enum(['system', 'en', 'nl'])),
   showsShadows: setting('showsShadows', 'user', z.boolean()),
+  // Agreeing to be seen is not carried to another device.
+  photo: setting(
+    'photo',
+    'device',
+    z.object({ kind: z.enum(PHOTO_KINDS), onMap: z.boolean(), inPicker: z.boolean() }),
+  ),
   lastKnownLocation: setting('lastKnownLocation', 'device', z.object({ ...place, at: isoTime })),
   wasLocationRefused: setting('wasLocationRefused', 'device', z.boolean()),
 };

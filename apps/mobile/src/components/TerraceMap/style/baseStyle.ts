@@ -1,10 +1,16 @@
-import type { LayerSpecification, StyleSpecification } from '@maplibre/maplibre-gl-style-spec';
+import type {
+  LayerSpecification,
+  SourceSpecification,
+  StyleSpecification,
+} from '@maplibre/maplibre-gl-style-spec';
 import type { DemoTown, Ring } from '@sunny/terraces';
 import type { Feature } from 'geojson';
 import { useMemo } from 'react';
-import { Platform } from 'react-native';
+import { PixelRatio, Platform } from 'react-native';
 import { useDatasetInfo } from '../../../contexts/DatasetContext';
 import { appConfig } from '../../../services/appConfig';
+import type { PhotoTiles } from '../../../types/photo';
+import { DETAIL_FROM_ZOOM } from '../view';
 import { groundLayers } from './groundLayers';
 import { useMapPalette, type MapPalette } from './mapPalette';
 import { nameLayers } from './nameLayers';
@@ -67,14 +73,44 @@ export function baseStyle(options: BaseStyleOptions): StyleSpecification {
   };
 }
 
+/** The photo lies over the ground, which shows until its tiles arrive, and under the names. */
+function withPhoto(style: StyleSpecification, photo: PhotoTiles): StyleSpecification {
+  const source: SourceSpecification = {
+    type: 'raster',
+    tiles: [photo.urlTemplate],
+    maxzoom: photo.maxTileZoom,
+    // At half their size, tiles are sharp on a dense screen.
+    tileSize: PixelRatio.get() >= 2 ? 128 : 256,
+  };
+  const layer: LayerSpecification = {
+    id: 'photo',
+    type: 'raster',
+    source: SOURCES.photo,
+    minzoom: DETAIL_FROM_ZOOM,
+    // A fade would repaint the whole map for a third of a second after each tile.
+    paint: { 'raster-fade-duration': 0 },
+  };
+  const isName = ({ type }: LayerSpecification) => type === 'symbol';
+  return {
+    ...style,
+    sources: { ...style.sources, [SOURCES.photo]: source },
+    layers: [
+      ...style.layers.filter((each) => !isName(each)),
+      layer,
+      ...style.layers.filter(isName),
+    ],
+  };
+}
+
 /** The MapLibre style that the web and Android share, in the current theme. */
-export function useMapStyle() {
+export function useMapStyle(photo: PhotoTiles | null) {
   const palette = useMapPalette();
   const demoTown = useDatasetInfo().demo;
   const { tilesUrl, glyphsUrl } = appConfig;
   return useMemo(() => {
     const hasLocalFonts = Platform.OS === 'web';
-    const style = baseStyle({ palette, demoTown, tilesUrl, glyphsUrl, hasLocalFonts });
+    const base = baseStyle({ palette, demoTown, tilesUrl, glyphsUrl, hasLocalFonts });
+    const style = photo ? withPhoto(base, photo) : base;
     const firstOf = (isIt: (layer: LayerSpecification) => boolean) => style.layers.find(isIt)?.id;
     return {
       style,
@@ -85,7 +121,7 @@ export function useMapStyle() {
       /** Shade goes under this layer. */
       nameLayerId: firstOf(({ type }) => type === 'symbol'),
     };
-  }, [palette, demoTown, tilesUrl, glyphsUrl]);
+  }, [palette, demoTown, tilesUrl, glyphsUrl, photo]);
 }
 
 export type MapStyle = ReturnType<typeof useMapStyle>;

@@ -2,6 +2,7 @@ import type { Feature, FeatureCollection } from 'geojson';
 
 export const SOURCES = {
   tiles: 'tiles',
+  photo: 'photo',
   demoTown: 'demo-town',
 } as const;
 

@@ -82,13 +82,16 @@ export function useMap(
     return () => window.removeEventListener('online', retry);
   }, [hasFailed]);
 
-  // A new theme changes colours only, so the sources stay, with their tiles.
+  // The streets' source stays, with its tiles.
   useEffect(() => {
     if (!styled || style === shownStyle.current) return;
     shownStyle.current = style;
     styled.setStyle(style, {
       validate: false,
-      transformStyle: (shown, next) => ({ ...next, sources: (shown ?? next).sources }),
+      transformStyle: (shown, next) => {
+        const tiles = shown?.sources[SOURCES.tiles];
+        return { ...next, sources: { ...next.sources, ...(tiles && { [SOURCES.tiles]: tiles }) } };
+      },
     });
   }, [styled, style]);
 
@@ -126,7 +129,8 @@ function createMap(
 
   // A missing tile leaves the plain ground, as it should offline. Any other error is a fault.
   map.on('error', (event) => {
-    if (!('sourceId' in event && event.sourceId === SOURCES.tiles)) console.error(event.error);
+    const source = 'sourceId' in event && event.sourceId;
+    if (source !== SOURCES.tiles && source !== SOURCES.photo) console.error(event.error);
   });
 
   // MapLibre asks for the tiles' address only once, which fails when the app starts offline.
