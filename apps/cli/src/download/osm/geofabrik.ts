@@ -111,7 +111,7 @@ async function describe(client: ServiceClient, service: Service, url: string) {
   return extract && { ...extract, md5: await fetchMd5(client, service, extract.url) };
 }
 
-/** The file holds the hash and a name. Servers say in many ways that there is none. */
+/** The file holds the hash and a name. Where there is none, some servers send a page or a 403. */
 function fetchMd5(client: ServiceClient, service: Service, extractUrl: string) {
   const url = new URL(extractUrl);
   url.pathname += '.md5';
@@ -121,9 +121,8 @@ function fetchMd5(client: ServiceClient, service: Service, extractUrl: string) {
         .exec(String(await firstBytesOf(reply, 100)))?.[1]
         ?.toLowerCase();
     }
-    const failure = await failureOf(service, reply);
-    if (failure.kind === 'busy') throw failure;
-    return undefined;
+    if (isMissing(reply) || reply.status === 403) return undefined;
+    throw await failureOf(service, reply);
   });
 }
 
