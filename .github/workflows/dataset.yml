@@ -1,10 +1,18 @@
-# Downloads the Netherlands, builds it, and publishes dataset.json and its shadow tiles on the
-# release tagged `dataset`.
+# Downloads the Netherlands, and hands it to the publish workflow.
 # After a failure, "Re-run failed jobs" or a new run goes on from the cache.
 name: dataset
 
 on:
+  schedule:
+    - cron: '43 6 3 * *'
   workflow_dispatch:
+    inputs:
+      osm-url:
+        description: A mirror of Geofabrik, as a folder or an .osm.pbf file
+        type: string
+      allow-loss:
+        description: Publish even if over a tenth of the terraces are gone
+        type: boolean
 
 permissions:
   contents: read
@@ -13,11 +21,29 @@ permissions:
 concurrency:
   group: dataset
 
+# Naming the shell makes a failure in a pipe fail the step.
+defaults:
+  run:
+    shell: bash
+
 env:
   SOURCES: .data/netherlands
-  BUILT: apps/mobile/generated
+  SUNNY_OSM_URL: ${{ inputs.osm-url || vars.SUNNY_OSM_URL }}
 
 jobs:
+  # GitHub stops the schedules of a repository that has been quiet for 60 days, unless they are renewed.
+  renew:
+    runs-on: ubuntu-latest
+    timeout-minutes: 5
+    continue-on-error: true
+    permissions:
+      actions: write
+    env:
+      GH_TOKEN: ${{ github.token }}
+      GH_REPO: ${{ github.repository }}
+    steps:
+      - run: gh workflow enable dataset.yml
+
   # A job may last six hours and the download may take longer, so it gets four turns. Each goes on
   # where the last one stopped or failed, and one that finds it finished asks for nothing.
   download:
@@ -56,7 +82,7 @@ jobs:
           path: ${{ env.SOURCES }}/.download
           key: download-${{ github.run_id }}-${{ github.run_attempt }}-${{ matrix.turn }}
 
-  build:
+  sources:
     needs: download
     # A later turn may have made up for one that failed. If not, putting the sources together fails.
     if: ${{ !cancelled() }}
@@ -81,46 +107,28 @@ jobs:
         env:
           SUNNY_PERMITS_KEY: ${{ secrets.SUNNY_PERMITS_KEY }}
         run: |
-          mkdir -p "$BUILT"
-          npm run -s dataset -- download --country --out "$SOURCES" > "$BUILT/report.txt"
+          npm run -s dataset -- download --country --out "$SOURCES" | tee "$RUNNER_TEMP/report.txt"
           rm -rf "$SOURCES/.download"
-      - name: Build
-        run: |
-          npm run -s dataset -- build --sources "$SOURCES" --out "$BUILT/dataset.json" \
-            --shadows "$RUNNER_TEMP/dataset.shadows" >> "$BUILT/report.txt"
-          tar -czf "$BUILT/dataset.shadows.tar.gz" -C "$RUNNER_TEMP" dataset.shadows
-      - name: Refuse a dataset that a release would refuse
-        working-directory: apps/mobile
-        run: node --import tsx plugins/checkRelease.ts
+          mv "$RUNNER_TEMP/report.txt" "$SOURCES/"
+      - name: Pack them in pieces that a release accepts
+        run: tar -c -C "$SOURCES" . | split -b 1900M - "$RUNNER_TEMP/sources.tar."
       - uses: actions/upload-artifact@v4
         with:
-          name: dataset
+          name: sources
+          path: ${{ runner.temp }}/sources.tar.*
           if-no-files-found: error
-          path: |
-            ${{ env.BUILT }}/dataset.json
-            ${{ env.BUILT }}/dataset.shadows.tar.gz
-            ${{ env.BUILT }}/report.txt
+          compression-level: 0
+          retention-days: 14
+          overwrite: true
 
-  # The only job that may write, and it runs none of the project's dependencies.
   publish:
-    needs: build
-    if: ${{ !cancelled() && needs.build.result == 'success' }}
-    runs-on: ubuntu-latest
-    timeout-minutes: 10
+    needs: sources
+    if: ${{ !cancelled() && needs.sources.result == 'success' }}
+    uses: ./.github/workflows/publish.yml
+    with:
+      has-new-sources: true
+      allow-loss: ${{ inputs.allow-loss == true }}
     permissions:
       contents: write
-    env:
-      GH_TOKEN: ${{ github.token }}
-      GH_REPO: ${{ github.repository }}
-      NOTES: >-
-        The terraces of the Netherlands, under the Open Database License.
-        Made from © OpenStreetMap contributors (ODbL), and from © 3DBAG by tudelft3d and 3DGI,
-        Gemeente Amsterdam and Kadaster (each CC BY 4.0, adapted), and the AHN laser scan (CC0).
-    steps:
-      - uses: actions/download-artifact@v4
-        with:
-          name: dataset
-      - run: |
-          gh release view dataset > /dev/null ||
-            gh release create dataset --title Dataset --notes "$NOTES" --latest=false
-          gh release upload dataset dataset.shadows.tar.gz dataset.json report.txt --clobber
+      pages: write
+      id-token: write

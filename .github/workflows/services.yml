@@ -24,4 +24,5 @@ jobs:
       - run: npm ci
       - run: npm run -s dataset -- download --check
         env:
+          SUNNY_OSM_URL: ${{ vars.SUNNY_OSM_URL }}
           SUNNY_PERMITS_KEY: ${{ secrets.SUNNY_PERMITS_KEY }}

@@ -51,6 +51,17 @@ program
   .action(async (folder) => (await import('./commands/runValidate')).runValidate(folder));
 
 program
+  .command('review')
+  .summary('say whether a dataset is fit to publish, and what it changes')
+  .description(
+    'Prints in Markdown what a dataset adds, removes and corrects. It fails for one that a release would refuse, or that has lost over a tenth of its terraces or of those of a large town.',
+  )
+  .argument('<dataset>', 'the new dataset')
+  .option('--against <dataset>', 'the one that is published now')
+  .option('--allow-loss', 'accept that many terraces are gone')
+  .action(async (file, options) => (await import('./commands/runReview')).runReview(file, options));
+
+program
   .command('export')
   .description('print a dataset as plain JSON or GeoJSON')
   .argument('<dataset>', 'a file made by build or pack')
@@ -112,6 +123,7 @@ program
   .description('write the web app as static files, for any host and any subpath')
   .option('--dataset <dataset>', DATASET_HELP)
   .requiredOption('--out <folder>', 'the folder to write into')
+  .option('--max-mb <size>', 'refuse a site that is larger', wholeNumber(1, 1e6))
   .action(async (options) => (await import('./commands/runSite')).runSite(options));
 
 program

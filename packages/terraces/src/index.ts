@@ -70,6 +70,7 @@ export {
 export type { Candidate, ListResult, Match } from './queries/ranking';
 export { closureFor, comingStretch, endsBeforeArrival } from './queries/visit';
 export { nearestTerrace, suggestionsFor } from './queries/suggestions';
+export { changesBetween, lossesOf, type ReleaseChanges } from './releaseChanges';
 export { coverageOf, releaseProblems } from './releasePolicy';
 export { safeWebsite } from './safeWebsite';
 export { ARTICLES, KIND_WORDS, oneLine, searchKey, wellFormed, withoutKind } from './spelling';

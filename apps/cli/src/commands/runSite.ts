@@ -4,7 +4,13 @@ import { loadSite } from '../site/loadSite';
 import { checkSiteOutput, writeSite } from '../site/writeSite';
 import { UserError } from '../UserError';
 
-export async function runSite({ dataset, out }: { dataset?: string; out: string }): Promise<void> {
+interface Options {
+  dataset?: string;
+  out: string;
+  maxMb?: number;
+}
+
+export async function runSite({ dataset, out, maxMb }: Options): Promise<void> {
   const settings = readSettings(process.env);
   if (settings.tilesFolder) {
     throw new UserError(
@@ -18,7 +24,12 @@ export async function runSite({ dataset, out }: { dataset?: string; out: string 
     ...settings,
     datasetFile: dataset ?? settings.datasetFile,
   });
-  const { fileCount, sizeBytes, kept } = await writeSite(out, [...site, ...appLinks], shadows);
+  const { fileCount, sizeBytes, kept } = await writeSite(
+    out,
+    [...site, ...appLinks],
+    shadows,
+    maxMb,
+  );
   const size = `${fileCount} files, ${(sizeBytes / 1e6).toFixed(1)} MB`;
   console.log(`Wrote the web app with ${summary} to ${out}: ${size}`);
   for (const name of kept) console.log(`Kept your own ${name}.`);

@@ -105,3 +105,11 @@ test('replaces a site without a record, as release 2.0.0 wrote it', async () => 
   await write(out, { 'index.html': 'new', 'service-worker.js': 'new', [links]: 'new' });
   expect(readFileSync(path.join(out, links), 'utf8')).toBe('new');
 });
+
+test('a site over the limit is refused with its size, and the last one stays', async () => {
+  const out = temporaryFolder();
+  await write(out, { a: 'old' });
+  const large = writeSite(out, [['a', Buffer.alloc(1.2e6)]], undefined, 1);
+  await expect(large).rejects.toThrow('would be 1.2 MB in 1 files, and the limit is 1 MB');
+  expect(filesIn(out)).toEqual({ a: 'old' });
+});

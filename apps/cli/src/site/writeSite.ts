@@ -52,6 +52,7 @@ export function writeSite(
   out: string,
   files: Iterable<readonly [name: string, content: string | Buffer]>,
   shadows: ShadowFolder | undefined,
+  maxMb = Infinity,
 ): Promise<WrittenSite> {
   const tilesFolder = path.join(out, SHADOWS_PATH);
   const write = async (draft: string) => {
@@ -86,6 +87,12 @@ export function writeSite(
 
     // Recorded first, so that the next run knows both releases if this one is killed.
     const install = () => {
+      if (size.sizeBytes > maxMb * 1e6) {
+        const sizeMb = (size.sizeBytes / 1e6).toFixed(1);
+        throw new UserError(
+          `The site would be ${sizeMb} MB in ${size.fileCount} files, and the limit is ${maxMb} MB.`,
+        );
+      }
       own.record(draft, { release: own.release, others: [...own.others, ...written] });
       const order = [...changed.entries()].sort(
         ([, a], [, b]) => LAST.indexOf(a) - LAST.indexOf(b),
