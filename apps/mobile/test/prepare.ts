@@ -7,10 +7,12 @@ export interface Start {
   /** On Amsterdam's clock. */
   at?: string;
   terraces?: Terrace[];
+  /** The dataset's date. */
+  builtAt?: string;
 }
 
 /** Sets the clock and the dataset for a start of the app. Storage keeps what it has. */
-export function prepare({ at = '2027-06-21 13:00', terraces = TOWN }: Start = {}) {
+export function prepare({ at = '2027-06-21 13:00', terraces = TOWN, builtAt }: Start = {}) {
   setClock(at);
-  fakeRelease.bundle(terraces);
+  fakeRelease.bundle(terraces, builtAt);
 }

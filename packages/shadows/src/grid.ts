@@ -1,4 +1,5 @@
 import { xOfLon, yOfLat } from '@sunny/mercator';
+import type { LatLon } from '@sunny/sun';
 import { boxAround, joinBoxes, type Bbox } from '@sunny/terraces';
 
 /** The basemap's finest zoom, so asking for a tile tells no more than looking at the map. */
@@ -35,6 +36,10 @@ export interface TileId {
 }
 
 export const tileName = ({ z, x, y }: TileId) => `${z}/${x}/${y}`;
+
+/** The name of the detail tile that holds a place. */
+export const detailTileOf = ({ lat, lon }: LatLon) =>
+  tilesAround([lon, lat, lon, lat], 0, DETAIL_ZOOM).map(tileName).join();
 
 /** The tiles that come within `reachM` of a box. */
 export function tilesAround([west, south, east, north]: Bbox, reachM: number, z: number): TileId[] {

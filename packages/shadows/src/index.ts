@@ -1,5 +1,5 @@
 export type { Cast, Seat, Seating } from './castSeat';
-export type { Box } from './grid';
+export { detailTileOf, type Box } from './grid';
 export type { Refusal } from './OpenGround';
 export type { Shape, Block, Path, Prism, Tile } from './readTile';
 export { TownMesh, type Mesh } from './shade/mesh';

@@ -42,6 +42,7 @@ export {
 export * from './limits';
 export * from './model';
 export { DatasetAtTime } from './queries/DatasetAtTime';
+export { untilMinuteAfter } from './queries/endTime';
 export {
   activeFilters,
   canAnswer,
@@ -56,7 +57,13 @@ export {
   type Filters,
   type KindFilters,
 } from './queries/filters';
-export { findAgain, MAX_PIN_SHIFT_M, namesakesOf } from './queries/findAgain';
+export {
+  findAgain,
+  MAX_PIN_SHIFT_M,
+  namesakesOf,
+  savedAs,
+  type SavedTerrace,
+} from './queries/findAgain';
 export { listInView, type Sort } from './queries/listInView';
 export { findNearby, NEARBY_RADIUS_M, NearbyFinder } from './queries/nearby';
 export {

@@ -10,10 +10,5 @@ export {
   WINDY_FROM_KMH,
   type Forecast,
 } from './forecast';
-export {
-  forecastQuery,
-  gridCellOf,
-  nearestCell,
-  readForecastReply,
-  type GridCell,
-} from './openMeteo';
+export { forecastFor } from './forecastFor';
+export { forecastQuery, gridCellOf, readForecastReply, type GridCell } from './openMeteo';

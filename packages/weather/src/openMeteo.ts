@@ -82,20 +82,3 @@ export function readForecastReply(reply: unknown, fetchedAtMs: number): Forecast
   const isUseful = hours.some((h) => h.cloudCoverPct !== null && h.startMs + HOUR_MS > fetchedAtMs);
   return isUseful ? { fetchedAtMs, hours } : null;
 }
-
-/** A forecast from further off says too little about the clouds here. */
-const MAX_STAND_IN_KM = 30;
-/** The sides of a cell in the Netherlands. */
-const CELL_KM = { north: 11.1, east: 6.8 };
-
-/** The nearest of these cells that can stand in for one without a forecast. */
-export function nearestCell(cell: GridCell, others: readonly GridCell[]): GridCell | undefined {
-  const [north = 0, east = 0] = cell.split(',').map(Number);
-  const distanceKm = (other: GridCell) => {
-    const [otherNorth = 0, otherEast = 0] = other.split(',').map(Number);
-    return Math.hypot((otherNorth - north) * CELL_KM.north, (otherEast - east) * CELL_KM.east);
-  };
-  return others
-    .filter((other) => distanceKm(other) <= MAX_STAND_IN_KM)
-    .sort((a, b) => distanceKm(a) - distanceKm(b))[0];
-}

@@ -8,9 +8,8 @@ import { useStrings } from '../contexts/LanguageContext';
 import { useLayout } from '../contexts/LayoutContext';
 import { useTheme } from '../contexts/ThemeContext';
 import { useShowToast } from '../contexts/ToastContext';
-import { useShortlist } from '../hooks/useShortlist';
-import { useAppDispatch, useAppSelector } from '../store/hooks';
-import { shortlistChanged } from '../store/shortlistSlice';
+import { useEditShortlist, useShortlist } from '../hooks/useShortlist';
+import { useAppSelector } from '../store/hooks';
 import { radius, space } from '../theme/tokens';
 import { Button, IconButton } from './controls/Button';
 import { Chip } from './controls/Chip';
@@ -23,20 +22,19 @@ function useOpenShortlist() {
   return () => navigation.navigate('Shortlist', {}, { pop: true });
 }
 
-const useShortlistCount = () => useAppSelector(({ shortlist }) => shortlist.ids.length);
+const useShortlistCount = () => useAppSelector(({ shortlist }) => shortlist.items.length);
 
 function useShortlisted(terrace: Terrace) {
   const { shortlist: words } = useStrings();
-  const dispatch = useAppDispatch();
+  const { add, remove } = useEditShortlist();
   const showToast = useShowToast();
   const open = useOpenShortlist();
   const { ids } = useShortlist();
   const isOn = ids.includes(terrace.id);
 
   function toggle() {
-    if (isOn) dispatch(shortlistChanged(ids.filter((id) => id !== terrace.id)));
-    else if (ids.length < MAX_SHORTLIST) dispatch(shortlistChanged([...ids, terrace.id]));
-    else
+    if (isOn) remove(terrace.id);
+    else if (!add(terrace))
       showToast({
         text: words.full(MAX_SHORTLIST),
         action: { label: words.show, onPress: open },

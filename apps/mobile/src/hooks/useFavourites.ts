@@ -1,14 +1,15 @@
 import { createSelector } from '@reduxjs/toolkit';
-import type { Terrace } from '@sunny/terraces';
+import { findAgain, type Terrace } from '@sunny/terraces';
 import { useMemo } from 'react';
 import { shallowEqual } from 'react-redux';
 import { useDataset } from '../contexts/DatasetContext';
+import { useStrings } from '../contexts/LanguageContext';
+import { useShowToast } from '../contexts/ToastContext';
 import { favouriteAdded, favouriteRemoved, favouriteRestored } from '../store/favouritesSlice';
 import { useAppDispatch, useAppSelector } from '../store/hooks';
-import { linkFavourites, terraceOfFavourite } from '../store/keepLinked';
+import { linkFavourites, type FavouriteTerrace } from '../store/linkFavourites';
 import { selectSpot, spotOpened } from '../store/spotsSlice';
 import type { RootState } from '../store/store';
-import type { FavouriteTerrace } from '../types/favourite';
 
 const selectItems = ({ favourites }: RootState) => favourites.items;
 
@@ -16,17 +17,24 @@ const selectItems = ({ favourites }: RootState) => favourites.items;
 export function useFavouriteTerraces(): FavouriteTerrace[] {
   const dataset = useDataset();
   const items = useAppSelector(selectItems);
-  return useMemo(() => linkFavourites(dataset, items), [dataset, items]);
+  const { unnamed } = useStrings().seats;
+  return useMemo(() => linkFavourites(dataset, items, unnamed), [dataset, items, unnamed]);
 }
 
 /** A terrace can have been starred under an id that it no longer has, or under two. */
 export function useStar(terrace: Terrace): { isStarred: boolean; toggle: () => void } {
+  const { favourites: words } = useStrings();
+  const showToast = useShowToast();
   const dispatch = useAppDispatch();
   const dataset = useDataset();
   const selectStars = useMemo(
     () =>
       createSelector(selectItems, (items) =>
-        items.filter((favourite) => terraceOfFavourite(dataset, favourite)?.id === terrace.id),
+        items.filter(
+          (favourite) =>
+            (favourite.seat ? favourite.terraceId : findAgain(dataset, favourite)?.id) ===
+            terrace.id,
+        ),
       ),
     [dataset, terrace.id],
   );
@@ -39,6 +47,11 @@ export function useStar(terrace: Terrace): { isStarred: boolean; toggle: () => v
       if (spot) dispatch(spotOpened(spot));
       if (stars.length === 0) dispatch(spot ? favouriteRestored(spot) : favouriteAdded(terrace));
       for (const { terraceId } of stars) dispatch(favouriteRemoved(terraceId));
+      // A terrace can be found and starred again. A spot is gone once its page closes.
+      if (spot && stars.length > 0) {
+        const undo = { label: words.undo, onPress: () => dispatch(favouriteRestored(spot)) };
+        showToast({ text: words.removed(terrace.name), action: undo });
+      }
     },
   };
 }

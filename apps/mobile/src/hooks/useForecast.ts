@@ -1,12 +1,5 @@
 import type { LatLon } from '@sunny/sun';
-import {
-  gridCellOf,
-  hourAt,
-  isFresh,
-  nearestCell,
-  type Forecast,
-  type GridCell,
-} from '@sunny/weather';
+import { forecastFor, gridCellOf, isFresh, type Forecast } from '@sunny/weather';
 import { useEffect } from 'react';
 import { shallowEqual } from 'react-redux';
 import { useNow } from '../contexts/ClockContext';
@@ -21,25 +14,14 @@ export interface ForecastResult {
   isStale: boolean;
 }
 
-/** The nearest stored forecast that still reaches now. */
-function standIn(cell: GridCell, byCell: Record<GridCell, Forecast>, nowMs: number) {
-  const current = Object.entries(byCell).filter(([, forecast]) => hourAt(forecast, nowMs));
-  const nearest = nearestCell(
-    cell,
-    current.map(([other]) => other),
-  );
-  return (nearest && byCell[nearest]) || null;
-}
-
 /** The forecast that the app shows for a place. It fetches nothing. */
 export function selectForecast({ forecasts: { byCell }, view }: RootState, place: LatLon) {
-  const cell = gridCellOf(place);
-  return byCell[cell] ?? standIn(cell, byCell, view.nowMs);
+  return forecastFor(gridCellOf(place), byCell, view.nowMs);
 }
 
 /**
  * The forecast for the grid cell that holds this place, kept fresh while it is on screen. Until
- * there is one, a neighbouring cell's stands in.
+ * there is one, or while it is old, a neighbouring cell's stands in.
  */
 export function useForecast(place: LatLon): ForecastResult {
   const dispatch = useAppDispatch();

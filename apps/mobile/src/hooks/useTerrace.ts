@@ -2,10 +2,12 @@ import { createSelector } from '@reduxjs/toolkit';
 import type { Terrace } from '@sunny/terraces';
 import { useMemo } from 'react';
 import { shallowEqual } from 'react-redux';
-import { useDataset, useDatasetSoFar } from '../contexts/DatasetContext';
+import { useDataset } from '../contexts/DatasetContext';
+import { useStrings } from '../contexts/LanguageContext';
 import { useAppSelector } from '../store/hooks';
 import { selectSpot, terraceOfSpot } from '../store/spotsSlice';
 import type { RootState } from '../store/store';
+import { useCorrectionOf } from './useCorrections';
 
 /** A terrace of the dataset, as the user has corrected it, or one of their own spots. */
 export function useTerrace(id: string): Terrace | undefined {
@@ -15,18 +17,31 @@ export function useTerrace(id: string): Terrace | undefined {
 
 export function useSpot(id = ''): Terrace | undefined {
   const spot = useAppSelector((state) => selectSpot(state, id));
-  return useMemo(() => spot && terraceOfSpot(spot), [spot]);
+  const { unnamed } = useStrings().seats;
+  return useMemo(() => spot && terraceOfSpot(spot, unnamed), [spot, unnamed]);
 }
 
 const selectKeptSpots = createSelector(
   ({ favourites }: RootState) => favourites.items,
-  (items) => items.flatMap((favourite) => terraceOfSpot(favourite) ?? []),
+  (items) => items.filter(({ seat }) => seat),
   { memoizeOptions: { resultEqualityCheck: shallowEqual } },
 );
 
-export const useKeptSpots = (): Terrace[] => useAppSelector(selectKeptSpots);
+export function useKeptSpots(): Terrace[] {
+  const spots = useAppSelector(selectKeptSpots);
+  const { unnamed } = useStrings().seats;
+  return useMemo(
+    () => spots.flatMap((spot) => terraceOfSpot(spot, unnamed) ?? []),
+    [spots, unnamed],
+  );
+}
 
-export function useCorrectionsOf({ id }: Terrace) {
-  const applied = useDatasetSoFar().applied.get(id);
-  return applied?.standing === 'active' && 'seat' in applied.correction ? [applied.correction] : [];
+/** Why a spot or a terrace cannot be shown, where there is more to say than that it is not listed. */
+export function useWhyMissing(id: string): string | undefined {
+  const { seats, favourites } = useStrings();
+  const spot = useAppSelector((state) => selectSpot(state, id));
+  const own = useCorrectionOf(id);
+  const seat = own?.correction.change === 'added' ? own.correction.seat : spot?.seat;
+  if (seat && 'refused' in seat) return seats.problems[seat.refused];
+  return own?.standing === 'active' && !own.terrace ? favourites.closedByYou : undefined;
 }

@@ -1,5 +1,5 @@
-import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
-import type { Terrace } from '@sunny/terraces';
+import { createSlice, current, type PayloadAction } from '@reduxjs/toolkit';
+import { savedAs, type Terrace } from '@sunny/terraces';
 import { currentIsoTime } from '../services/clock';
 import type { Favourite } from '../types/favourite';
 import { storageRead } from './storageSlice';
@@ -8,10 +8,6 @@ const initialState: { items: Favourite[]; isLoaded: boolean } = { items: [], isL
 
 export const newestFirst = (a: Favourite, b: Favourite) =>
   Date.parse(b.addedAt) - Date.parse(a.addedAt);
-
-function toFavourite({ id, name, lat, lon }: Terrace, addedAt: string): Favourite {
-  return { terraceId: id, addedAt, name, lat, lon };
-}
 
 function insert(items: Favourite[], favourite: Favourite) {
   if (items.some(({ terraceId }) => terraceId === favourite.terraceId)) return;
@@ -29,16 +25,18 @@ export const favouritesSlice = createSlice({
   initialState,
   reducers: {
     favouriteAdded: {
-      prepare: (terrace: Terrace) => ({ payload: toFavourite(terrace, currentIsoTime()) }),
+      prepare: (terrace: Terrace) => ({
+        payload: { ...savedAs(terrace.id, terrace), addedAt: currentIsoTime() },
+      }),
       reducer: ({ items }, { payload }: PayloadAction<Favourite>) => insert(items, payload),
     },
     favouriteRemoved: ({ items }, { payload }: PayloadAction<string>) => remove(items, payload),
     /** Undoes a removal: the favourite goes back to its old place in the list. */
     favouriteRestored: ({ items }, { payload }: PayloadAction<Favourite>) => insert(items, payload),
-    /** A new dataset has the terrace under another id, name or place, or a spot has changed. */
-    favouriteRelinked({ items }, { payload }: PayloadAction<Favourite>) {
-      const index = items.findIndex(({ terraceId }) => terraceId === payload.terraceId);
-      if (index >= 0) items[index] = payload;
+    /** A new dataset has terraces under another id, name or place, or spots have changed. */
+    favouritesChanged(state, { payload }: PayloadAction<readonly Favourite[]>) {
+      const byId = new Map(payload.map((favourite) => [favourite.terraceId, favourite]));
+      state.items = current(state).items.map((item) => byId.get(item.terraceId) ?? item);
     },
   },
   extraReducers: (builder) =>
@@ -47,5 +45,5 @@ export const favouritesSlice = createSlice({
     }),
 });
 
-export const { favouriteAdded, favouriteRemoved, favouriteRestored, favouriteRelinked } =
+export const { favouriteAdded, favouriteRemoved, favouriteRestored, favouritesChanged } =
   favouritesSlice.actions;

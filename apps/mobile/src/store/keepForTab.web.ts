@@ -1,7 +1,8 @@
+import { untilMinuteAfter } from '@sunny/terraces';
 import { filtersChanged } from './filtersSlice';
 import { isSpotId, selectSpot, spotOpened } from './spotsSlice';
 import type { AppStore, RootState } from './store';
-import { plannedMs } from './timeChoice';
+import { instantOfChoice, plannedMs } from './timeChoice';
 import { cameraChanged, momentChosen } from './viewSlice';
 
 /** Change the version with the shape of the snapshot, so that a new release ignores an old one. */
@@ -13,6 +14,8 @@ const snapshotOf = (state: RootState, spotId: string) => ({
     subject: state.view.camera.subject,
   },
   atMs: plannedMs(state.view),
+  /** The day that the stay's end belongs to. */
+  shownMs: instantOfChoice(state.view),
   filters: state.filters,
   spot: selectSpot(state, spotId),
 });
@@ -27,11 +30,17 @@ export function keepForTab(store: AppStore): void {
     const text = sessionStorage.getItem(KEY);
     sessionStorage.removeItem(KEY);
     if (!text || visit?.type === 'navigate') return;
-    const { camera, atMs, filters, spot } = JSON.parse(text) as ReturnType<typeof snapshotOf>;
+    const { camera, atMs, shownMs, filters, spot } = JSON.parse(text) as ReturnType<
+      typeof snapshotOf
+    >;
     store.dispatch(cameraChanged({ type: 'restored', ...camera }));
-    store.dispatch(filtersChanged(filters));
     if (spot) store.dispatch(spotOpened(spot));
     if (atMs !== null) store.dispatch(momentChosen(atMs));
+    const { view } = store.getState();
+    const step = { wasAtMs: shownMs, atMs: instantOfChoice(view), nowMs: view.nowMs };
+    store.dispatch(
+      filtersChanged({ ...filters, untilMinute: untilMinuteAfter(filters.untilMinute, step) }),
+    );
   });
 
   // A spot loses its mark while another page, such as that for its name, lies over it.

@@ -3,7 +3,8 @@ import { fakeStorage } from '../../test/fakes/fakeStorage';
 import { favouriteIds, flush, star, startStore } from '../../test/startStore';
 import { setClock } from '../../test/time';
 import { PARK, QUAY, SQUARE } from '../../test/town';
-import { keepLinked, linkFavourites } from './keepLinked';
+import { keepLinked } from './keepLinked';
+import { linkFavourites } from './linkFavourites';
 
 const RENUMBERED = { ...SQUARE, id: 'node/7', lat: 52.37414 };
 

@@ -1,56 +1,47 @@
 import { correctDataset } from '@sunny/changes';
-import { findAgain, groupBy, type Dataset, type Terrace } from '@sunny/terraces';
+import { findAgain, savedAs, type Dataset, type Terrace } from '@sunny/terraces';
 import { shallowEqual } from 'react-redux';
-import type { Favourite, FavouriteTerrace } from '../types/favourite';
 import { correctionsEdited } from './correctionsSlice';
-import { favouriteRelinked } from './favouritesSlice';
-import { terraceOfSpot } from './spotsSlice';
+import { favouritesChanged } from './favouritesSlice';
+import { shortlistChanged, terraceOfItem } from './shortlistSlice';
 import type { AppStore } from './store';
 
-export function terraceOfFavourite(dataset: Dataset, favourite: Favourite): Terrace | undefined {
-  if (favourite.seat) return terraceOfSpot(favourite);
-  return dataset.byId(favourite.latestId ?? '') ?? findAgain(dataset, favourite);
-}
-
-/** Each starred terrace once, with all of its records. */
-export function linkFavourites(dataset: Dataset, items: readonly Favourite[]): FavouriteTerrace[] {
-  const terraces = new Map(items.map((item) => [item, terraceOfFavourite(dataset, item)]));
-  const byId = groupBy(items, (item) => terraces.get(item)?.id ?? item.terraceId);
-  return [...byId.values()].map((records) => ({ records, terrace: terraces.get(records[0]) }));
-}
-
 /**
- * Notes in each favourite the id, name and place that its terrace has in this dataset, so that
- * small changes do not add up over releases. A record never moves to another key: a tab with
- * another dataset would move it back, and between them they would delete it.
- * Returns an unsubscribe function.
+ * Brings what the user has kept up to date with a whole dataset: favourites and the shortlist note
+ * their terrace's id, name and place, and corrections that it has taken in retire.
+ * A record never moves to another key: a tab with another dataset would move it back, and between
+ * them they would delete it. Returns an unsubscribe function.
  */
 export function keepLinked(store: AppStore, dataset: Dataset): () => void {
   // Once each, or two tabs with different datasets would undo each other's work for ever.
-  const checkedIds = new Set<string>();
+  const checked = new Set<string>();
+  function relinked(list: string, terraceId: string, find: () => Terrace | undefined) {
+    if (checked.has(list + terraceId)) return undefined;
+    checked.add(list + terraceId);
+    const terrace = find();
+    return terrace && savedAs(terraceId, terrace);
+  }
 
-  function relink() {
-    for (const favourite of store.getState().favourites.items) {
-      const { terraceId, addedAt } = favourite;
-      if (favourite.seat || checkedIds.has(terraceId)) continue;
-      checkedIds.add(terraceId);
-      const terrace = terraceOfFavourite(dataset, favourite);
-      if (!terrace) continue;
-      const { id, name, lat, lon } = terrace;
-      const linked = {
-        terraceId,
-        addedAt,
-        name,
-        lat,
-        lon,
-        ...(id !== terraceId && { latestId: id }),
-      };
-      if (!shallowEqual(linked, favourite)) store.dispatch(favouriteRelinked(linked));
-    }
+  function relinkFavourites() {
+    const changed = store.getState().favourites.items.flatMap((favourite) => {
+      const { terraceId, addedAt, seat } = favourite;
+      const saved = !seat && relinked('favourites', terraceId, () => findAgain(dataset, favourite));
+      return saved && !shallowEqual({ ...saved, addedAt }, favourite) ? { ...saved, addedAt } : [];
+    });
+    if (changed.length > 0) store.dispatch(favouritesChanged(changed));
+  }
+
+  function relinkShortlist() {
+    const { items } = store.getState().shortlist;
+    const linked = items.map((item) => {
+      const saved = relinked('shortlist', item.terraceId, () => terraceOfItem(dataset, item));
+      return saved && !shallowEqual(saved, item) ? saved : item;
+    });
+    if (!shallowEqual(linked, items)) store.dispatch(shortlistChanged(linked));
   }
 
   /** Without the date, a correction would come back to life once somebody else's overrules it. */
-  function retire() {
+  function retireCorrections() {
     const { applied } = correctDataset(dataset, store.getState().corrections);
     const kept = [...applied.values()]
       .filter(({ standing, correction }) => standing === 'takenIn' && !correction.retiredOn)
@@ -60,12 +51,13 @@ export function keepLinked(store: AppStore, dataset: Dataset): () => void {
 
   let seen: unknown[] = [];
   function onStoreChanged() {
-    const { favourites, corrections } = store.getState();
-    const now = [favourites, corrections];
-    if (shallowEqual(now, seen)) return;
-    seen = now;
-    relink();
-    retire();
+    const { favourites, shortlist, corrections } = store.getState();
+    const lists = [favourites.items, shortlist.items, corrections];
+    if (shallowEqual(lists, seen)) return;
+    seen = lists;
+    relinkFavourites();
+    relinkShortlist();
+    retireCorrections();
   }
 
   onStoreChanged();

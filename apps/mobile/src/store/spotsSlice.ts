@@ -41,8 +41,24 @@ export const selectSpot = (
     ? (favourites.items.find(({ terraceId }) => terraceId === id) ?? spots[id])
     : undefined;
 
+/** A spot without a name is stored and shared under one of these, in the language of that day. */
+const NO_NAMES = ['This spot', 'Deze plek'];
+
+export const isUnnamedSpot = ({ name, seat }: Favourite) => !!seat && NO_NAMES.includes(name);
+
+/** `unnamed` is what the app's language calls a spot without a name. */
+export const nameOf = (favourite: Favourite, unnamed: string) =>
+  isUnnamedSpot(favourite) ? unnamed : favourite.name;
+
 /** A spot in the form that pages, rows and pins take. Undefined where nobody can sit any more. */
-export function terraceOfSpot({ terraceId, name, seat }: Favourite): Terrace | undefined {
+export function terraceOfSpot(spot: Favourite, unnamed: string): Terrace | undefined {
+  const { terraceId, seat } = spot;
   if (!seat || 'refused' in seat) return undefined;
-  return { ...terraceFieldsOf(seat), id: terraceId, name, category: 'cafe', municipality: '' };
+  return {
+    ...terraceFieldsOf(seat),
+    id: terraceId,
+    name: nameOf(spot, unnamed),
+    category: 'cafe',
+    municipality: '',
+  };
 }

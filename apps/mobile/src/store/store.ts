@@ -1,10 +1,27 @@
 import { configureStore, type Reducer } from '@reduxjs/toolkit';
+import { untilMinuteAfter } from '@sunny/terraces';
 import { recordsReplaced, withRecords } from './persistence/records';
 import { slices, type RootState } from './slices';
+import { instantOfChoice } from './timeChoice';
+
+/** A stay's end keeps its instant as the clock moves on, and so comes to an end. */
+function withEndTimeKept(before: RootState, after: RootState): RootState {
+  const { filters, view } = after;
+  const step = {
+    wasAtMs: instantOfChoice(before.view),
+    atMs: instantOfChoice(view),
+    nowMs: view.nowMs,
+  };
+  const untilMinute = untilMinuteAfter(filters.untilMinute, step);
+  return untilMinute === filters.untilMinute
+    ? after
+    : { ...after, filters: { ...filters, untilMinute } };
+}
 
 const reducer: Reducer<RootState> = (state, action) => {
   const next = slices(state, action);
-  return recordsReplaced.match(action) ? withRecords(next, action.payload) : next;
+  if (recordsReplaced.match(action)) return withRecords(next, action.payload);
+  return state && state.view.nowMs !== next.view.nowMs ? withEndTimeKept(state, next) : next;
 };
 
 export const createStore = () =>

@@ -18,12 +18,12 @@ export const fakeRelease = {
   loadDataset: (file?: string): Promise<unknown> =>
     Promise.reject(new Error(`This test bundled no ${file ?? 'dataset'}`)),
 
-  bundle(terraces: Terrace[]) {
+  bundle(terraces: Terrace[], builtAt = '2027-06-01') {
     const sources = [
       { name: 'OpenStreetMap', credit: '© OpenStreetMap contributors', date: '2027-05' },
       { name: 'Amsterdam terrace permits', credit: 'Gemeente Amsterdam, adapted' },
     ];
-    const packed = makePacked(terraces, { version: '2027.06.01', builtAt: '2027-06-01', sources });
+    const packed = makePacked(terraces, { version: '2027.06.01', builtAt, sources });
     this.loadDataset = async () => JSON.parse(JSON.stringify(packed));
   },
 

@@ -33,10 +33,24 @@ export function namesakesOf(dataset: Dataset, place: NamedPlace): Terrace[] {
     .map(({ row }) => dataset.terraceAt(row));
 }
 
+/** Ids can change between datasets, so a terrace is saved with its name and place. */
+export interface SavedTerrace extends NamedPlace {
+  /** The id when it was saved. It names the stored record, so it never changes. */
+  readonly terraceId: string;
+  /** The id in the dataset that it was last found in, where that is another. */
+  readonly latestId?: string;
+}
+
 /** A saved terrace in a newer dataset: by its id, else the nearest of that name where it was. */
-export function findAgain(
-  dataset: Dataset,
-  saved: NamedPlace & { readonly terraceId: string },
-): Terrace | undefined {
-  return dataset.byId(saved.terraceId, saved) ?? namesakesOf(dataset, saved)[0];
+export function findAgain(dataset: Dataset, saved: SavedTerrace): Terrace | undefined {
+  return (
+    dataset.byId(saved.latestId ?? '', saved) ??
+    dataset.byId(saved.terraceId, saved) ??
+    namesakesOf(dataset, saved)[0]
+  );
+}
+
+/** The terrace as this dataset has it, so that small changes do not add up over releases. */
+export function savedAs(terraceId: string, { id, name, lat, lon }: Terrace): SavedTerrace {
+  return { terraceId, name, lat, lon, ...(id !== terraceId && { latestId: id }) };
 }

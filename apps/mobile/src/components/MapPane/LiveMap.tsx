@@ -6,12 +6,12 @@ import { useDatasetSoFar } from '../../contexts/DatasetContext';
 import { useLayout } from '../../contexts/LayoutContext';
 import { useLocation } from '../../contexts/LocationContext';
 import { useFilters } from '../../hooks/useFilters';
+import { useShortlistOnMap } from '../../hooks/useShortlist';
 import { useKeptSpots, useSpot } from '../../hooks/useTerrace';
 import { useOpenSpot } from '../../hooks/useOpenSpot';
 import { useOpenTerrace } from '../../hooks/useOpenTerrace';
 import { useAppDispatch, useAppSelector, useAppStore } from '../../store/hooks';
 import { crossPlaced, placeMarked } from '../../store/mapSlice';
-import { selectShortlistedIds } from '../../store/shortlistSlice';
 import { cameraChanged } from '../../store/viewSlice';
 import { TerraceMap } from '../TerraceMap/TerraceMap';
 import { usePhoto } from './usePhoto';
@@ -26,11 +26,7 @@ export function LiveMap({ insets, markedId }: { insets: Insets; markedId: string
   const { dataset, isPartial } = useDatasetSoFar();
   const markedSpot = useSpot(markedId);
   const spots = useKeptSpots();
-  const shortlistedIds = useAppSelector(selectShortlistedIds);
-  const shortlist = useMemo(
-    () => shortlistedIds.flatMap((id) => dataset.byId(id) ?? []),
-    [dataset, shortlistedIds],
-  );
+  const shortlist = useShortlistOnMap();
   const showsShadows = useAppSelector(({ settings }) => settings.isLoaded && settings.showsShadows);
   const markedPlace = useAppSelector((state) => state.map.markedPlace);
   const hasCross = useAppSelector(({ view }) => view.camera.holder === 'cross');

@@ -6,7 +6,7 @@ import useLatestCallback from 'use-latest-callback';
 import { useStrings } from '../../contexts/LanguageContext';
 import { useTheme } from '../../contexts/ThemeContext';
 import { useOpenTerrace } from '../../hooks/useOpenTerrace';
-import { useCorrectionsOf } from '../../hooks/useTerrace';
+import { useCorrectionOf } from '../../hooks/useCorrections';
 import { capitalise, describeClosure, describeGrade } from '../../i18n/describeOutlook';
 import { joinFacts } from '../../i18n/format';
 import { textSize } from '../../theme/textSize';
@@ -53,7 +53,7 @@ export function TerraceRow(props: TerraceRowProps) {
   const grade = isTomorrow || state === 'night' ? undefined : gradeAt(terrace, atMs, mode);
   // "A few tables in the sun" would contradict an outlook of no more sun.
   const showsGrade = grade !== 'some' || comingStretch(terrace, atMs, mode) !== undefined;
-  const isOwnPin = useCorrectionsOf(terrace).some(({ seat }) => !('refused' in seat));
+  const isOwnPin = useCorrectionOf(terrace.id)?.standing === 'active';
   const closure = describeClosure(terrace, atMs, mode, strings);
   const merits = joinFacts(
     terrace.waterside && features.waterside,

@@ -90,6 +90,7 @@ export const en = {
     removed: (name: string) => `Removed ${name}`,
     removedMany: (count: number) => `Removed ${count} favourites`,
     undo: 'Undo',
+    closedByYou: 'You marked it as closed',
   },
 
   shortlist: {
@@ -113,6 +114,8 @@ export const en = {
     clear: 'Clear',
     cleared: 'Shortlist cleared',
     keep: 'Keep',
+    kept: 'Kept',
+    nameless: 'A terrace',
     replaced: 'This is your shortlist now',
   },
 
@@ -215,6 +218,7 @@ export const nl: typeof en = {
     removed: (name) => `${name} verwijderd`,
     removedMany: (count) => `${count} favorieten verwijderd`,
     undo: 'Herstel',
+    closedByYou: 'Door jou als gesloten gemeld',
   },
 
   shortlist: {
@@ -238,6 +242,8 @@ export const nl: typeof en = {
     clear: 'Wis',
     cleared: 'Shortlist gewist',
     keep: 'Bewaar',
+    kept: 'Bewaard',
+    nameless: 'Een terras',
     replaced: 'Dit is nu jouw shortlist',
   },
 

@@ -1,28 +1,26 @@
 import { nextSun, restOfDay, sunStateAt } from '@sunny/sun';
 import { comingStretch, type Terrace } from '@sunny/terraces';
 import type { ReactNode } from 'react';
-import { StyleSheet, View } from 'react-native';
 import { IconButton } from '../../components/controls/Button';
 import { SwipeToRemove } from '../../components/controls/SwipeToRemove';
-import { Text } from '../../components/controls/Text';
-import { RowFrame, TerraceRow } from '../../components/TerraceList/TerraceRow';
+import { MissingRow } from '../../components/TerraceList/MissingRow';
+import { TerraceRow } from '../../components/TerraceList/TerraceRow';
 import { useNow } from '../../contexts/ClockContext';
 import { useStrings } from '../../contexts/LanguageContext';
 import { describeStretch } from '../../i18n/describeOutlook';
 import { joinFacts } from '../../i18n/format';
 import { useAppSelector } from '../../store/hooks';
+import type { FavouriteTerrace } from '../../store/linkFavourites';
 import { isSpotId } from '../../store/spotsSlice';
-import { space, TOUCH_SIZE } from '../../theme/tokens';
 
 interface Props {
-  name: string;
-  /** Missing when the dataset no longer lists it. */
-  terrace: Terrace | undefined;
+  favourite: FavouriteTerrace;
   onRemove: () => void;
 }
 
-export function FavouriteRow({ name, terrace, onRemove }: Props) {
+export function FavouriteRow({ favourite: { name, terrace, records }, onRemove }: Props) {
   const strings = useStrings();
+  const [first] = records;
   const star = (
     <IconButton
       icon="star"
@@ -37,16 +35,7 @@ export function FavouriteRow({ name, terrace, onRemove }: Props) {
       {terrace ? (
         <Outlook terrace={terrace} star={star} />
       ) : (
-        <RowFrame button={star}>
-          <View style={styles.gone}>
-            <Text variant="strong" tone="quietText" numberOfLines={2}>
-              {name}
-            </Text>
-            <Text variant="small" tone="quietText">
-              {strings.terrace.gone}
-            </Text>
-          </View>
-        </RowFrame>
+        <MissingRow terraceId={first.latestId ?? first.terraceId} name={name} button={star} />
       )}
     </SwipeToRemove>
   );
@@ -83,7 +72,3 @@ function Outlook({ terrace, star }: { terrace: Terrace; star: ReactNode }) {
     />
   );
 }
-
-const styles = StyleSheet.create({
-  gone: { paddingVertical: space.sm, paddingRight: TOUCH_SIZE },
-});

@@ -13,36 +13,22 @@ import { joinFacts } from '../../i18n/format';
 import { isDeviceInAmsterdamTime } from '../../services/clock';
 import { favouriteRemoved, favouriteRestored } from '../../store/favouritesSlice';
 import { useAppDispatch, useAppSelector } from '../../store/hooks';
+import type { FavouriteTerrace } from '../../store/linkFavourites';
 import { space } from '../../theme/tokens';
-import type { FavouriteTerrace } from '../../types/favourite';
 import { FavouriteRow } from './FavouriteRow';
-
-interface Kept extends FavouriteTerrace {
-  id: string;
-  name: string;
-}
-
-function useKept(): Kept[] {
-  return useFavouriteTerraces().map(({ records, terrace }) => ({
-    id: records[0].terraceId,
-    name: terrace?.name ?? records[0].name,
-    records,
-    terrace,
-  }));
-}
 
 export function FavouritesPage() {
   const { tabs, favourites: words, time } = useStrings();
   const dispatch = useAppDispatch();
   const nowMs = useNow();
-  const rows = useKept();
+  const rows = useFavouriteTerraces();
   const isLoaded = useAppSelector((state) => state.favourites.isLoaded);
 
   // A run of removals lasts until the page is left, and one Undo brings all of it back.
-  const [removed, setRemoved] = useState<Kept[]>([]);
+  const [removed, setRemoved] = useState<FavouriteTerrace[]>([]);
   const endRun = useCallback(() => setRemoved([]), []);
   useFocusEffect(useCallback(() => endRun, [endRun]));
-  function remove(row: Kept) {
+  function remove(row: FavouriteTerrace) {
     for (const { terraceId } of row.records) dispatch(favouriteRemoved(terraceId));
     setRemoved((run) => [...run.filter(({ id }) => id !== row.id), row]);
   }
@@ -63,12 +49,7 @@ export function FavouritesPage() {
         data={rows}
         // The key keeps a recycled row from starting half swiped.
         renderItem={({ item }) => (
-          <FavouriteRow
-            key={item.id}
-            name={item.name}
-            terrace={item.terrace}
-            onRemove={() => remove(item)}
-          />
+          <FavouriteRow key={item.id} favourite={item} onRemove={() => remove(item)} />
         )}
         ListHeaderComponent={
           <View style={styles.title}>

@@ -1,19 +1,20 @@
 import { useNavigation } from '@react-navigation/native';
 import { MAX_SHORTLIST } from '@sunny/links';
-import { type Terrace } from '@sunny/terraces';
+import type { Terrace } from '@sunny/terraces';
 import { useEffect, useEffectEvent } from 'react';
-import { Button } from '../../components/controls/Button';
+import { Button, IconButton } from '../../components/controls/Button';
 import { EmptyState } from '../../components/controls/EmptyState';
 import { Text } from '../../components/controls/Text';
 import { Sheet } from '../../components/Sheet';
+import { MissingRow } from '../../components/TerraceList/MissingRow';
 import { useStrings } from '../../contexts/LanguageContext';
 import { useShowToast } from '../../contexts/ToastContext';
 import { useRouteTime } from '../../hooks/useRouteTime';
 import { useShare } from '../../hooks/useShare';
-import { useShortlist } from '../../hooks/useShortlist';
+import { useEditShortlist, useShortlist } from '../../hooks/useShortlist';
 import { filtersChanged } from '../../store/filtersSlice';
 import { useAppDispatch, useAppSelector } from '../../store/hooks';
-import { shortlistChanged, shortlistReceived } from '../../store/shortlistSlice';
+import { latestIdOf, shortlistReceived } from '../../store/shortlistSlice';
 import { mapSentToAll } from '../../store/viewSlice';
 import type { StackRoutes } from '../../types/routes';
 import { Comparison } from './Comparison';
@@ -30,9 +31,10 @@ export function ShortlistPage({
   const showToast = useShowToast();
   const share = useShare();
   const mode = useAppSelector((state) => state.filters.mode);
-  const ownIds = useAppSelector((state) => state.shortlist.ids);
+  const own = useShortlist();
+  const edit = useEditShortlist();
   const receivedIds = params?.terraceIds;
-  const { terraces, ids, unlistedCount } = useShortlist(receivedIds);
+  const { terraces, ids, unlisted } = useShortlist(receivedIds);
   useRouteTime(params);
   useShowOnMap(terraces, receivedIds);
 
@@ -41,11 +43,10 @@ export function ShortlistPage({
     if (linkedMode) dispatch(filtersChanged({ mode: linkedMode }));
   }, [dispatch, linkedMode]);
 
-  function replaceOwn(newIds: string[], text: string) {
-    dispatch(shortlistChanged(newIds));
-    const undo = { label: favourites.undo, onPress: () => dispatch(shortlistChanged(ownIds)) };
-    showToast({ text, action: undo });
-  }
+  const offerUndo = (text: string, undo: () => void) =>
+    showToast({ text, action: { label: favourites.undo, onPress: undo } });
+  // Keeping it a second time would leave Undo with nothing but the same list to bring back.
+  const isKept = own.ids.join() === ids.join();
   const send = () =>
     share(terraces, (atMs) => ({
       page: 'shortlist',
@@ -58,18 +59,28 @@ export function ShortlistPage({
   const footer = first && (
     <>
       {receivedIds ? (
-        <Button kind="other" label={words.keep} onPress={() => replaceOwn(ids, words.replaced)} />
+        <Button
+          kind="other"
+          label={isKept ? words.kept : words.keep}
+          isDisabled={isKept}
+          onPress={() => offerUndo(words.replaced, edit.replace(terraces))}
+        />
       ) : (
-        <Button kind="other" label={words.clear} onPress={() => replaceOwn([], words.cleared)} />
+        <Button
+          kind="other"
+          label={words.clear}
+          onPress={() => offerUndo(words.cleared, edit.replace([]))}
+        />
       )}
       <Button icon="share" label={words.send} onPress={send} />
     </>
   );
-  const remove = ({ id, name }: Terrace) =>
-    replaceOwn(
-      ids.filter((each) => each !== id),
-      favourites.removed(name),
-    );
+  const remove = ({ id, name }: Pick<Terrace, 'id' | 'name'>) =>
+    offerUndo(favourites.removed(name), edit.remove(id));
+  const ownUnlisted = (receivedIds ? [] : unlisted).map((item) => ({
+    id: latestIdOf(item),
+    name: 'name' in item ? item.name : words.nameless,
+  }));
   const browse = {
     label: words.browse,
     onPress: () => navigation.navigate('List', undefined, { pop: true }),
@@ -79,16 +90,33 @@ export function ShortlistPage({
       {first ? (
         <Comparison place={first} terraces={terraces} onRemove={receivedIds ? undefined : remove} />
       ) : (
-        <EmptyState
-          icon="shortlist"
-          title={receivedIds ? words.allUnlisted : words.empty}
-          hint={words.emptyHint(MAX_SHORTLIST)}
-          actions={[browse]}
-        />
+        ownUnlisted.length === 0 && (
+          <EmptyState
+            icon="shortlist"
+            title={receivedIds ? words.allUnlisted : words.empty}
+            hint={words.emptyHint(MAX_SHORTLIST)}
+            actions={[browse]}
+          />
+        )
       )}
-      {first && unlistedCount > 0 && (
+      {ownUnlisted.map((item) => (
+        <MissingRow
+          key={item.id}
+          terraceId={item.id}
+          name={item.name}
+          button={
+            <IconButton
+              icon="close"
+              tone="quietText"
+              label={favourites.removeNamed(item.name)}
+              onPress={() => remove(item)}
+            />
+          }
+        />
+      ))}
+      {first && receivedIds && unlisted.length > 0 && (
         <Text variant="small" tone="quietText">
-          {words.unlisted(unlistedCount)}
+          {words.unlisted(unlisted.length)}
         </Text>
       )}
     </Sheet>

@@ -8,9 +8,9 @@ import { useStrings } from '../../contexts/LanguageContext';
 import { useTheme } from '../../contexts/ThemeContext';
 import { useShowToast } from '../../contexts/ToastContext';
 import { currentIsoTime } from '../../services/clock';
-import { favouriteRelinked, favouriteRestored } from '../../store/favouritesSlice';
+import { favouriteRestored, favouritesChanged } from '../../store/favouritesSlice';
 import { useAppDispatch, useAppSelector } from '../../store/hooks';
-import { selectSpot } from '../../store/spotsSlice';
+import { isUnnamedSpot, nameOf, selectSpot } from '../../store/spotsSlice';
 import { radius, space, TOUCH_SIZE } from '../../theme/tokens';
 import { typography } from '../../theme/typography';
 import type { StackRoutes } from '../../types/routes';
@@ -27,7 +27,7 @@ export function NameSpotPage({
   const dispatch = useAppDispatch();
   const showToast = useShowToast();
   const spot = useAppSelector((state) => selectSpot(state, route.params.terraceId));
-  const [text, setText] = useState(spot && spot.name !== words.unnamed ? spot.name : '');
+  const [text, setText] = useState(spot && !isUnnamedSpot(spot) ? spot.name : '');
 
   function keep() {
     if (!navigation.isFocused()) return;
@@ -36,8 +36,8 @@ export function NameSpotPage({
     const name = text.trim().replace(/\s+/g, ' ');
     const named = name ? { ...spot, name, namedAt: currentIsoTime() } : spot;
     dispatch(favouriteRestored(named));
-    dispatch(favouriteRelinked(named));
-    showToast({ text: words.spotKept(named.name) });
+    dispatch(favouritesChanged([named]));
+    showToast({ text: words.spotKept(nameOf(named, words.unnamed)) });
   }
 
   return (

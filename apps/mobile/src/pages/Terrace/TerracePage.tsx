@@ -13,7 +13,7 @@ import { useShowToast } from '../../contexts/ToastContext';
 import { useAfterPaint } from '../../hooks/useAfterPaint';
 import { useStar } from '../../hooks/useFavourites';
 import { useRouteTime } from '../../hooks/useRouteTime';
-import { useTerrace } from '../../hooks/useTerrace';
+import { useTerrace, useWhyMissing } from '../../hooks/useTerrace';
 import { describePlace } from '../../i18n/describeTerrace';
 import { joinFacts } from '../../i18n/format';
 import { currentMinute } from '../../services/clock';
@@ -30,6 +30,7 @@ export function TerracePage({ route, navigation }: NativeStackScreenProps<StackR
   const strings = useStrings();
   const { terraceId, atMs } = route.params;
   const terrace = useTerrace(terraceId);
+  const whyMissing = useWhyMissing(terraceId);
   // The chosen time cannot go past tomorrow, so a link for a later date opens the year's chart.
   const [laterMs] = useState(() =>
     atMs && isAfterTomorrow(atMs, currentMinute()) ? atMs : undefined,
@@ -47,7 +48,11 @@ export function TerracePage({ route, navigation }: NativeStackScreenProps<StackR
   };
   return (
     <Sheet title={strings.terrace.unknown} actions={<ShortlistLink />}>
-      <EmptyState icon="noPlace" title={strings.terrace.unknownHint} actions={[toMap]} />
+      <EmptyState
+        icon="noPlace"
+        title={whyMissing ?? strings.terrace.unknownHint}
+        actions={[toMap]}
+      />
     </Sheet>
   );
 }

@@ -69,17 +69,19 @@ describe("the phone's backup", () => {
   });
 });
 
+const itemsOf = (...ids) => ids.map((terraceId) => ({ terraceId }));
+
 test('the shortlist reaches a new phone, and an import adds as much of it as fits', async () => {
-  (await startStore()).dispatch(shortlistChanged(['a', 'b', 'c', 'd']));
+  (await startStore()).dispatch(shortlistChanged(itemsOf('a', 'b', 'c', 'd')));
   await flush();
   const exported = fakeFiles.contents.get(COPY);
   fakeStorage.reset();
   const store = await startStore();
-  expect(store.getState().shortlist.ids).toEqual(['a', 'b', 'c', 'd']);
+  expect(store.getState().shortlist.items).toEqual(itemsOf('a', 'b', 'c', 'd'));
 
-  store.dispatch(shortlistChanged(['x', 'b', 'y']));
+  store.dispatch(shortlistChanged(itemsOf('x', 'b', 'y')));
   expect(await importBackup(store, fileOf(exported))).toMatchObject({ changed: { shortlist: 2 } });
-  expect(store.getState().shortlist.ids).toEqual(['x', 'b', 'y', 'a', 'c']);
+  expect(store.getState().shortlist.items).toEqual(itemsOf('x', 'b', 'y', 'a', 'c'));
 });
 
 describe('an imported file', () => {

@@ -116,7 +116,7 @@ export async function importBackup(store: AppStore, file: PickedFile): Promise<I
     mergeRecord(merged, record);
   }
 
-  const shortlisted = () => store.getState().shortlist.ids.length;
+  const shortlisted = () => store.getState().shortlist.items.length;
   const shortlistedBefore = shortlisted();
   store.dispatch(recordsReplaced(merged));
   const changed = [...merged].flatMap(([key, record]) =>

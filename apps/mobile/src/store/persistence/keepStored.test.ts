@@ -34,7 +34,7 @@ describe('stored formats', () => {
   test('the kinds that release 2 added open', async () => {
     fakeStorage.items = new Map(Object.entries(version2));
     expect((await startStore()).getState()).toMatchObject({
-      shortlist: { ids: ['square', 'node/42'] },
+      shortlist: { items: [{ terraceId: 'square' }, { terraceId: 'node/42' }] },
       corrections: [
         { terraceId: 'square', change: 'moved', seat: { lat: 52.3733, heights: 'estimated' } },
       ],
@@ -63,6 +63,7 @@ describe('stored formats', () => {
     fakeStorage.items = new Map(Object.entries(version3));
     expect((await startStore()).getState()).toMatchObject({
       skipped: ['quay'],
+      shortlist: { items: [{ latestId: 'n7', name: 'Square' }, { terraceId: 'gone' }] },
       corrections: [
         { change: 'moved', seat: { radiusM: 8, areaM2: 150 } },
         { change: 'closed', namesakeIds: ['n7'], retiredOn: '2027-06-20' },

@@ -1,7 +1,6 @@
 // Everything that outlasts a restart. To store something new, add a kind here, and a sample of it
 // to the newest file in test/fixtures.
 import { MAX_RADIUS_M, type Correction } from '@sunny/changes';
-import { MAX_SHORTLIST } from '@sunny/links';
 import { HORIZON_BINS } from '@sunny/sun';
 import { CATEGORIES, HEIGHT_SOURCES, MAX_ID_LENGTH, MAX_TEXT_LENGTH } from '@sunny/terraces';
 import { forecastSchema, type Forecast, type GridCell } from '@sunny/weather';
@@ -12,7 +11,9 @@ import { oldestFirst } from '../correctionsSlice';
 import { newestFirst } from '../favouritesSlice';
 import { PHOTO_KINDS } from '../../types/photo';
 import { DEFAULT_SETTINGS } from '../settingsSlice';
+import { joinShortlists, type ShortlistItem } from '../shortlistSlice';
 import type { RootState } from '../slices';
+import { isUnnamedSpot } from '../spotsSlice';
 
 type Entry<Value> = [id: string, value: Value];
 
@@ -43,10 +44,17 @@ const kind = <Held, Value>(parts: StoredKind<Held, Value>) => parts as unknown a
 
 const valuesOf = <Value>(entries: Entry<Value>[]) => entries.map(([, value]) => value);
 
-const isoTime = z.iso.datetime();
+const isoTime = z.iso.datetime({ offset: true });
 const place = {
   lat: z.number().check(z.gte(-90), z.lte(90)),
   lon: z.number().check(z.gte(-180), z.lte(180)),
+};
+
+const savedTerrace = {
+  terraceId: z.string(),
+  latestId: z.optional(z.string()),
+  name: z.string(),
+  ...place,
 };
 
 const horizon = z.array(z.number().check(z.gte(0), z.lte(90))).check(z.length(HORIZON_BINS));
@@ -90,12 +98,9 @@ const favourite = kind<Favourite[], Favourite>({
   version: 1,
   owner: 'user',
   schema: z.object({
-    terraceId: z.string(),
-    latestId: z.optional(z.string()),
+    ...savedTerrace,
     addedAt: isoTime,
-    name: z.string(),
     namedAt: z.optional(isoTime),
-    ...place,
     seat: z.optional(seat),
   }),
   ...byTerrace,
@@ -105,9 +110,11 @@ const favourite = kind<Favourite[], Favourite>({
     favourites: { ...state.favourites, items: valuesOf(entries).sort(newestFirst) },
   }),
   // Only a spot's name is the user's to change. Where neither says when, the file is the later.
-  merge(own, { name, namedAt }) {
+  merge(own, incoming) {
+    const { name, namedAt } = incoming;
     const isLater = Date.parse(namedAt ?? own.addedAt) >= Date.parse(own.namedAt ?? own.addedAt);
-    return own.seat && isLater && name !== own.name ? { ...own, name, namedAt } : own;
+    const isRenamed = !!own.seat && name !== own.name && !isUnnamedSpot(incoming);
+    return isRenamed && isLater ? { ...own, name, namedAt } : own;
   },
 });
 
@@ -144,17 +151,24 @@ const correction = kind<readonly Correction[], Correction>({
   merge: (own, incoming) => (oldestFirst(own, incoming) < 0 ? incoming : own),
 });
 
-const shortlist = kind<string[], string[]>({
-  version: 1,
+const shortlist = kind<ShortlistItem[], ShortlistItem[]>({
+  version: 2,
   owner: 'user',
-  schema: z.array(z.string()),
-  select: (state) => state.shortlist.ids,
+  schema: z.array(z.union([z.object(savedTerrace), z.strictObject({ terraceId: z.string() })])),
+  migrations: {
+    // Each gets its name and place from the first dataset that has its id.
+    1: z.pipe(
+      z.array(z.string()),
+      z.transform((ids) => ids.map((terraceId) => ({ terraceId }))),
+    ),
+  },
+  select: (state) => state.shortlist.items,
   toEntries: asOneRecord,
   apply: (state, entries) => ({
     ...state,
-    shortlist: { ...state.shortlist, ids: valuesOf(entries)[0] ?? [] },
+    shortlist: { ...state.shortlist, items: valuesOf(entries)[0] ?? [] },
   }),
-  merge: (own, incoming) => [...new Set([...own, ...incoming])].slice(0, MAX_SHORTLIST),
+  merge: joinShortlists,
 });
 
 const skipped = kind<string[], string[]>({

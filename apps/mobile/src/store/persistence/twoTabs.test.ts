@@ -5,7 +5,8 @@ import { favouriteIds, flush, star, startStore } from '../../../test/startStore'
 import { setClock } from '../../../test/time';
 import { QUAY, SQUARE, TOWN } from '../../../test/town';
 import { favouriteRemoved } from '../favouritesSlice';
-import { keepLinked, linkFavourites } from '../keepLinked';
+import { keepLinked } from '../keepLinked';
+import { linkFavourites } from '../linkFavourites';
 import { distanceUnitChosen, languageChosen } from '../settingsSlice';
 
 jest.mock('../../services/storage/onStorageChanged', () =>
