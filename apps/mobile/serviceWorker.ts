@@ -1,3 +1,4 @@
+import { appAddressOf, hasTime } from '@sunny/links';
 import { isImmutable } from '@sunny/settings/siteFiles';
 import { clientsClaim } from 'workbox-core';
 import { PrecacheController, PrecacheRoute, type PrecacheEntry } from 'workbox-precaching';
@@ -13,9 +14,8 @@ declare const self: {
   addEventListener(type: 'install', listener: (event: WorkerEvent) => void): void;
 };
 
-/** How long a start waits for the host's page, and then for all files of a new release. */
-const PAGE_WAIT_MS = 2000;
-const RELEASE_WAIT_MS = 3000;
+/** How long a start waits for each answer of the host, before it takes the stored release. */
+const WAIT_MS = 2000;
 
 const { registration } = self;
 const folder = new URL(registration.scope).pathname;
@@ -35,14 +35,25 @@ registerRoute(
     if (!stored) return fetch(request);
 
     const storedText = await stored.clone().text();
-    const hostedText = await within(PAGE_WAIT_MS, fetchPage());
+    const hostedText = await inTime(fetchPage());
     if (hostedText === storedText && !registration.installing && !registration.waiting) {
       // Only now are older releases deleted: a page that started from one may still have been loading.
       await release.activate(event);
-    } else if (hostedText && (await within(RELEASE_WAIT_MS, storeNewRelease()))) {
+    } else if (hostedText && (await inTime(hasItsFiles(hostedText)))) {
+      // It loads as on a first visit. The browser installs its worker when it sees fit, which after
+      // a restart can take many seconds.
       return new Response(hostedText, { headers: { 'content-type': 'text/html' } });
     }
     return stored;
+  },
+);
+
+// The plain pages are never stored. Offline, and for a link with a time, the app answers for them.
+registerRoute(
+  ({ request, url }) => request.mode === 'navigate' && appAddressOf(url, folder) !== undefined,
+  async ({ request, url }) => {
+    const page = hasTime(url.search) ? undefined : await inTime(fetch(request));
+    return page ?? Response.redirect(appAddressOf(url, folder) ?? folder);
   },
 );
 
@@ -56,10 +67,10 @@ registerRoute(
 );
 
 /** Undefined when the work fails or takes longer. */
-const within = <T>(waitMs: number, work: Promise<T>) =>
+const inTime = <T>(work: Promise<T>) =>
   Promise.race([
     work.catch(() => undefined),
-    new Promise<undefined>((resolve) => setTimeout(resolve, waitMs)),
+    new Promise<undefined>((resolve) => setTimeout(resolve, WAIT_MS)),
   ]);
 
 async function fetchPage() {
@@ -67,12 +78,14 @@ async function fetchPage() {
   return response.ok ? response.text() : undefined;
 }
 
-/** A new page is shown only when this is true, so that it cannot lack its script or dataset. */
-async function storeNewRelease(): Promise<boolean> {
-  await registration.update();
-  const worker = registration.installing ?? registration.waiting;
-  while (worker?.state === 'installing') {
-    await new Promise((changed) => worker.addEventListener('statechange', changed));
-  }
-  return worker !== null && worker.state !== 'redundant';
+/** Whether the host has the scripts that a page starts with, and answers for its dataset. */
+async function hasItsFiles(page: string): Promise<boolean> {
+  const stored = release.getURLsToCacheKeys();
+  const newUrls = (pattern: RegExp) =>
+    (page.match(pattern) ?? [])
+      .map((name) => new URL(name, registration.scope).href)
+      .filter((url) => !stored.has(url));
+  const urls = [...newUrls(/static\/[\w.-]+/g), ...newUrls(/dataset-[\w-]+\.json/g).slice(0, 1)];
+  const replies = await Promise.all(urls.map((url) => fetch(url, { method: 'HEAD' })));
+  return replies.every(({ ok }) => ok);
 }

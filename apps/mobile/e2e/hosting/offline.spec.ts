@@ -80,6 +80,19 @@ test.describe('with a stored release', () => {
     await expect(title(page)).toHaveText('New Café');
   });
 
+  test('shows a new release without waiting for its service worker', async ({ page, host }) => {
+    host.publish('New Café');
+    host.fault = { path: /service-worker/, reply: 'stalls' };
+    await page.goto(`${host.url}?terrace=one`);
+    await expect(title(page)).toHaveText('New Café');
+  });
+
+  test("opens a terrace's page in the app when the host is gone", async ({ page, host }) => {
+    host.stop();
+    await page.goto(`${host.url}terras/amsterdam/old-cafe--one.html`);
+    await expect(title(page)).toHaveText('Old Café');
+  });
+
   test('keeps the old release whole when the new one is only half uploaded', async ({
     page,
     host,
