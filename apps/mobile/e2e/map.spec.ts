@@ -314,16 +314,15 @@ test('without tiles the ground is plain, and they are asked for again once onlin
   await tile;
 });
 
-test('a painter that cannot be loaded is reported, and a retry brings the pins', async ({
+test('a painter that fails is reported on the map, and the lists still work', async ({
   page,
   sharedServer,
 }) => {
-  await page.route('**/painter-*.js', (route) => route.abort());
+  await page.addInitScript('CanvasRenderingContext2D.prototype.drawImage = null');
   await page.goto(sharedServer.url);
-  await expect(button(page, 'Back to the map')).toBeVisible();
-  await page.unroute('**/painter-*.js');
-  await button(page, 'Back to the map').click();
-  await waitForPins(page);
+  await expect(page.getByText('The pins could not be drawn. The lists still work.')).toBeVisible();
+  await button(page, 'List the terraces in view').click();
+  await expect(page.getByTestId('terrace-row').first()).toBeVisible();
 });
 
 test('tiles that never arrive do not hold up the pins', async ({ page, open }) => {

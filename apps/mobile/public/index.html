@@ -17,8 +17,7 @@
     <link rel="icon" href="icons/favicon.png" />
     <link rel="apple-touch-icon" href="icons/icon-192.png" />
     <meta id="maplibre" name="maplibre" content="%MAPLIBRE%" />
-    <link id="painter" rel="modulepreload" href="%painter%" />
-    <script type="module" src="%boot%"></script>
+    <meta id="painter" name="painter" content="%painter%" />
     <style>
       html,
       body,

@@ -1,6 +1,23 @@
 export { colourMarkers, lookOfSite } from './colourMarkers';
 export { LABEL_PT, Labeller, type Label } from './labels';
-export { layOutMarkers, PINS_FROM_ZOOM } from './layOutMarkers';
+export { layOutMarkers } from './layOutMarkers';
 export { areaCovers, markerAreaOf, type MarkerArea } from './markerArea';
 export { markerAt } from './markerAt';
+export {
+  BALLOON_PIN,
+  balloonColour,
+  BUBBLE,
+  BUBBLE_PT,
+  bubbleOf,
+  DOT_PIN,
+  MARK_SIZE_PT,
+  markDots,
+  PIN_SCALES,
+  pinDot,
+  PINS_FROM_ZOOM,
+  pinScaleAt,
+  type Dot,
+  type MarkKind,
+  type PinRoom,
+} from './style';
 export type { Cluster, ClusterLook, MarkerLayout, MarkerLooks, Pin, PinLook } from './types';

@@ -8,10 +8,8 @@ import {
   type MarkerArea,
 } from './markerArea';
 import { latOfY, lonOfX, worldSizePt, xOfLon, yOfLat } from '@sunny/mercator';
+import { BUBBLE_PT, PINS_FROM_ZOOM, TWIN_GAP_PT } from './style';
 import type { Cluster, MarkerLayout, Pin } from './types';
-
-/** From this zoom on, dots are far enough apart to tap even in the centre of Amsterdam. */
-export const PINS_FROM_ZOOM = 13.5;
 
 /** The fullest cells, as few as it takes for the markers to fit. */
 function crowdedCells(cells: readonly ClusterCell[], maxMarkers: number): ClusterCell[] {
@@ -60,9 +58,6 @@ export function layOutMarkers(
       .map((cell) => clusterOf(cell, area.level)),
   };
 }
-
-/** The distance on screen between pins that share a place. */
-const TWIN_GAP_PT = 14;
 
 /** Puts pins that share a place on a small circle around it, so that each can be seen and tapped. */
 function spreadTwins(pins: Pin[], level: number): Pin[] {
@@ -125,8 +120,6 @@ function groupInCells(dataset: Dataset, rows: readonly number[], area: MarkerAre
   return [...cells.values()];
 }
 
-/** The room that a cluster's bubble needs on screen. */
-export const BUBBLE_PT = { width: 62, height: 32 };
 /** A close-up spreads a cluster's terraces over this many points, which fits a small phone. */
 const CLOSE_UP_PT = 280;
 const STREET_ZOOM = 16;

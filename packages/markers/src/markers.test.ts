@@ -15,7 +15,7 @@ import {
 import { flatHorizon, makeDataset, makeTerrace } from '@sunny/terraces/testing';
 import { areaCovers, colourMarkers, layOutMarkers, markerAreaOf, markerAt } from './index';
 import { boundsAround } from '@sunny/mercator';
-import { BUBBLE_PT, PINS_FROM_ZOOM } from './layOutMarkers';
+import { BUBBLE_PT, PINS_FROM_ZOOM } from './style';
 import { worldSizePt, xOfLon, yOfLat } from '@sunny/mercator';
 
 const RUNS = { seed: 20270621, numRuns: 120 };

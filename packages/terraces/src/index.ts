@@ -1,12 +1,6 @@
 export { groupBy } from './arrays';
 export type { Cell } from './dataset/Cell';
-export {
-  datasetFrom,
-  openCells,
-  openDataset,
-  type Dataset,
-  type DatasetData,
-} from './dataset/Dataset';
+export { openCells, openDataset, type Dataset } from './dataset/Dataset';
 export { openPart, saveInParts, type Arrived } from './dataset/parts';
 export * from './distance';
 export { byDoubt, doubtMinutes } from './doubt';

@@ -1,8 +1,7 @@
 import { createSelector, lruMemoize } from '@reduxjs/toolkit';
 import { HOUR_MS, type DateKey } from '@sunny/sun';
-import { useLayoutEffect } from 'react';
 import { shallowEqual } from 'react-redux';
-import { useAppSelector, useAppStore } from '../store/hooks';
+import { useAppSelector } from '../store/hooks';
 import type { RootState } from '../store/store';
 import { dateOf, instantOfChoice, snapToSlider } from '../store/timeChoice';
 import type { ChosenTime } from '../types/view';
@@ -24,20 +23,6 @@ export const selectChosenTime = createSelector(
 /** The time that the map, the lists and the detail page show. */
 export function useChosenTime(): ChosenTime {
   return useAppSelector(selectChosenTime);
-}
-
-/** Calls back after each render, and at each change of the chosen time, which then renders nothing. */
-export function useOnChosenTime(listener: (time: ChosenTime) => void): void {
-  const store = useAppStore();
-  useLayoutEffect(() => {
-    let last: ChosenTime | undefined;
-    function check() {
-      const time = selectChosenTime(store.getState());
-      if (time !== last) listener((last = time));
-    }
-    check();
-    return store.subscribe(check);
-  }, [store, listener]);
 }
 
 /** The start of the chosen time's hour. The weather is hourly, so most steps need not redraw it. */

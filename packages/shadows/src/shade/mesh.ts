@@ -33,27 +33,34 @@ const GROUPS_PER_WORLD = 2 ** 16;
 /** Half a bridge's width, about 3 m. */
 const HALF_DECK = 1.2e-7;
 
-/** A town's meshes. Those of its buildings are made when their shade is first in view. */
-export class TownMesh {
+/** Where a town is known, and its water. */
+export class GroundMesh {
   /** Vertices are relative to this, as 32 bits could not hold a place on the globe. */
   readonly origin: { readonly x: number; readonly y: number };
   readonly known: Mesh;
   readonly water: Mesh;
+
+  constructor({ known, water }: Town) {
+    this.origin = { x: known[0]?.west ?? 0, y: known[0]?.north ?? 0 };
+    this.known = meshOf(known, this.origin);
+    this.water = meshOf(water, this.origin);
+  }
+}
+
+/** A town's meshes. Those of its buildings are made when their shade is first in view. */
+export class TownMesh extends GroundMesh {
   readonly bridges: Mesh;
   /** Its fans do not overlap. Null where the ground was not scanned. */
   readonly terrain: { readonly mesh: Mesh; readonly lowestM: number } | null;
   private readonly groups: (Caster & { readonly mesh: () => Mesh })[];
 
   constructor(town: Town) {
-    const { known } = town;
-    this.origin = { x: known[0]?.west ?? 0, y: known[0]?.north ?? 0 };
-    this.known = this.meshOf(known);
-    this.water = this.meshOf(town.water);
-    this.bridges = this.meshOf([{ rings: town.bridges.flatMap(decksOf) }]);
+    super(town);
+    this.bridges = meshOf([{ rings: town.bridges.flatMap(decksOf) }], this.origin);
 
     const { patches, lowestM, groundOf } = terrainOf(town.terrain);
     const ground = patches.map((patch) => ({ rings: [ringOf(patch)], groundM: patch.levelM }));
-    this.terrain = ground.length > 0 ? { mesh: this.meshOf(ground), lowestM } : null;
+    this.terrain = ground.length > 0 ? { mesh: meshOf(ground, this.origin), lowestM } : null;
 
     const shapesOf = ({ prisms }: Block) =>
       prisms.map((prism) => ({
@@ -64,7 +71,10 @@ export class TownMesh {
       }));
     this.groups = [...groupBy(town.blocks, groupKeyOf).values()].map((blocks) => {
       let mesh: Mesh | undefined;
-      return { ...casterOf(blocks), mesh: () => (mesh ??= this.meshOf(blocks.flatMap(shapesOf))) };
+      return {
+        ...casterOf(blocks),
+        mesh: () => (mesh ??= meshOf(blocks.flatMap(shapesOf), this.origin)),
+      };
     });
   }
 
@@ -75,50 +85,50 @@ export class TownMesh {
       .filter((group) => reaches(group, view, offset, lowestM))
       .map((group) => group.mesh());
   }
+}
 
-  private meshOf(shapes: readonly Outline[]): Mesh {
-    let cornerCount = 0;
-    for (const { rings } of shapes) for (const ring of rings) cornerCount += ring.length / 2;
-    const vertices = new Float32Array(8 * cornerCount);
-    const fans = new Uint32Array(3 * cornerCount);
-    const shadows = new Uint32Array(6 * cornerCount);
-    const outlines = new Uint32Array(2 * cornerCount);
+function meshOf(shapes: readonly Outline[], origin: GroundMesh['origin']): Mesh {
+  let cornerCount = 0;
+  for (const { rings } of shapes) for (const ring of rings) cornerCount += ring.length / 2;
+  const vertices = new Float32Array(8 * cornerCount);
+  const fans = new Uint32Array(3 * cornerCount);
+  const shadows = new Uint32Array(6 * cornerCount);
+  const outlines = new Uint32Array(2 * cornerCount);
 
-    let [corner, fanAt, outlineAt] = [0, 0, 0];
-    for (const { rings, riseM = 0, groundM = 0, isSlice } of shapes) {
-      for (const ring of rings) {
-        const first = 2 * corner;
-        for (let at = 0; at < ring.length; at += 2, corner++) {
-          const foot = 2 * corner;
-          const next = at + 2 < ring.length ? foot + 2 : first;
-          for (let start = 4 * foot; start < 4 * foot + 8; start += 4) {
-            vertices[start] = ring[at]! - this.origin.x;
-            vertices[start + 1] = ring[at + 1]! - this.origin.y;
-            vertices[start + 2] = riseM;
-            vertices[start + 3] = groundM;
-          }
-          const wall = 6 * corner;
-          shadows[wall] = shadows[wall + 3] = foot;
-          shadows[wall + 1] = next;
-          shadows[wall + 2] = shadows[wall + 4] = next + 1;
-          shadows[wall + 5] = foot + 1;
-          if (isSlice) continue;
-          outlines[outlineAt++] = foot;
-          outlines[outlineAt++] = next;
-          if (foot === first || next === first) continue;
-          fans[fanAt++] = first;
-          fans[fanAt++] = foot;
-          fans[fanAt++] = next;
+  let [corner, fanAt, outlineAt] = [0, 0, 0];
+  for (const { rings, riseM = 0, groundM = 0, isSlice } of shapes) {
+    for (const ring of rings) {
+      const first = 2 * corner;
+      for (let at = 0; at < ring.length; at += 2, corner++) {
+        const foot = 2 * corner;
+        const next = at + 2 < ring.length ? foot + 2 : first;
+        for (let start = 4 * foot; start < 4 * foot + 8; start += 4) {
+          vertices[start] = ring[at]! - origin.x;
+          vertices[start + 1] = ring[at + 1]! - origin.y;
+          vertices[start + 2] = riseM;
+          vertices[start + 3] = groundM;
         }
+        const wall = 6 * corner;
+        shadows[wall] = shadows[wall + 3] = foot;
+        shadows[wall + 1] = next;
+        shadows[wall + 2] = shadows[wall + 4] = next + 1;
+        shadows[wall + 5] = foot + 1;
+        if (isSlice) continue;
+        outlines[outlineAt++] = foot;
+        outlines[outlineAt++] = next;
+        if (foot === first || next === first) continue;
+        fans[fanAt++] = first;
+        fans[fanAt++] = foot;
+        fans[fanAt++] = next;
       }
     }
-    return {
-      vertices,
-      shadows,
-      fans: fans.subarray(0, fanAt),
-      outlines: outlines.subarray(0, outlineAt),
-    };
   }
+  return {
+    vertices,
+    shadows,
+    fans: fans.subarray(0, fanAt),
+    outlines: outlines.subarray(0, outlineAt),
+  };
 }
 
 const groupKeyOf = ({ west, north, east, south }: Box) =>

@@ -201,16 +201,6 @@ export class Dataset {
     );
   }
 
-  /** What another thread needs to open it with `datasetFrom`, but for the places. */
-  toData() {
-    const { info, municipalities, cells } = this;
-    return {
-      info,
-      municipalities: municipalities.packed,
-      cells: cells.map(({ packed }) => packed),
-    };
-  }
-
   /** Unpacks and checks everything. */
   all(): Terrace[] {
     return this.cells.flatMap(({ firstRow, count }) =>
@@ -218,11 +208,6 @@ export class Dataset {
     );
   }
 }
-
-export type DatasetData = ReturnType<Dataset['toData']>;
-
-export const datasetFrom = ({ info, municipalities, cells }: DatasetData) =>
-  new Dataset(info, new Municipalities(municipalities), new Places(), cells);
 
 const isWholeUpTo = (value: unknown, limit: number) =>
   Number.isInteger(value) && Math.abs(value as number) <= limit;

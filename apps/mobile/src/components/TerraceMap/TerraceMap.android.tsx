@@ -9,6 +9,7 @@ import {
 } from '@maplibre/maplibre-react-native';
 import type { ExpressionSpecification } from '@maplibre/maplibre-gl-style-spec';
 import { cameraOfBounds, middleOf, ZOOM_RANGE } from '@sunny/camera';
+import { DOT_PIN, markDots, PIN_SCALES, pinDot } from '@sunny/markers';
 import type { Polygon } from '@sunny/shadows';
 import type { LatLon } from '@sunny/sun';
 import type { Feature } from 'geojson';
@@ -16,7 +17,6 @@ import { memo, useMemo, useRef, useState, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useStrings } from '../../contexts/LanguageContext';
 import { isTouchIgnored } from '../controls/doubleTap';
-import { markDots, PIN_SCALES, pinDot } from './dots';
 import { MapNotes } from './MapNotes';
 import { clusterLabel, markerNear, pressMarker, type Markers } from './markers';
 import { ClusterBubble, LabelView } from './markerViews';
@@ -30,13 +30,7 @@ import { useMarkers } from './useMarkers';
 import { DETAIL_FROM_ZOOM } from './view';
 
 /** Pins are drawn on the GPU, so their number needs no limit. Labels are views. */
-const LIMITS = {
-  maxMarkers: Infinity,
-  marginCells: 1,
-  maxLabels: 16,
-  pinRadiusPt: 8,
-  pinLiftPt: 0,
-};
+const LIMITS = { maxMarkers: Infinity, marginCells: 1, maxLabels: 16, pin: DOT_PIN };
 
 const lngLatOf = ({ lat, lon }: LatLon): [number, number] => [lon, lat];
 const placeOf = ([lon, lat]: readonly [number, number]): LatLon => ({ lat, lon });

@@ -1,4 +1,4 @@
-import type { Pin, PinLook } from '@sunny/markers';
+import { BALLOON_PIN, type Pin, type PinLook } from '@sunny/markers';
 import type { LatLon } from '@sunny/sun';
 import { activeFilters } from '@sunny/terraces';
 import { useEffect, useRef } from 'react';
@@ -18,8 +18,8 @@ import type { TerraceMapProps } from './types';
 import { placeOf, useAppleCamera } from './useAppleCamera';
 import { useMarkers } from './useMarkers';
 
-/** Each marker is a native view, and MapKit does not reuse them here. A stock pin is a balloon. */
-const LIMITS = { maxMarkers: 250, marginCells: 0, maxLabels: 12, pinRadiusPt: 14, pinLiftPt: 20 };
+/** Each marker is a native view, and MapKit does not reuse them here. */
+const LIMITS = { maxMarkers: 250, marginCells: 0, maxLabels: 12, pin: BALLOON_PIN };
 const LABEL_SLOTS = Array.from({ length: LIMITS.maxLabels }, (_, slot) => slot);
 /** A pinch outwards fetches no coarser photo than this while the map is still moving. */
 const MIN_PHOTO_TILE_ZOOM = 14;

@@ -1,10 +1,9 @@
 import { middleOf, viewAt, type MapView } from '@sunny/camera';
 import { latOfY, lonOfX, worldSizePt } from '@sunny/mercator';
 import { boxOf } from '@sunny/shadows';
-import { useEffect, useEffectEvent, useLayoutEffect, useMemo, useRef } from 'react';
+import { useEffect, useEffectEvent, useLayoutEffect, useRef } from 'react';
 import { Dimensions } from 'react-native';
-import useLatestCallback from 'use-latest-callback';
-import { useLanguage, useStrings } from '../../contexts/LanguageContext';
+import { useStrings } from '../../contexts/LanguageContext';
 import { MapNotes } from './MapNotes';
 import { clusterLabel, pressMarker } from './markers';
 import { useShade } from './shade';
@@ -12,15 +11,14 @@ import { useMapStyle } from './style/baseStyle';
 import type { TerraceMapProps } from './types';
 import { useCamera, useCameraGoals } from './useCamera';
 import { useMarkerInputs } from './useMarkers';
-import type { Answers } from './web/messages';
 import { useCutOuts } from './web/useCutOuts';
 import { useMap } from './web/useMap';
 import { useOverlay } from './web/useOverlay';
 import { usePointerGestures, type Point } from './web/usePointerGestures';
 
 /**
- * The map in a browser: the shade, then maplibre-gl's streets and names, then the markers. A worker
- * paints the first and the last, so pins show and take taps before MapLibre has loaded, and without it.
+ * The map in a browser: the shade, then maplibre-gl's streets and names, then the markers. The first
+ * and the last have canvases of their own, so pins show and take taps before MapLibre has loaded.
  */
 export function TerraceMap(props: TerraceMapProps) {
   const strings = useStrings();
@@ -32,27 +30,22 @@ export function TerraceMap(props: TerraceMapProps) {
   const size = useRef<{ width: number; height: number }>(Dimensions.get('window'));
   const view = useRef(inputs.view);
 
-  const { overlay, shadeLayer, markerLayer, isPainted, clusters, ground } = useOverlay({
-    ...inputs,
-    dataset: useMemo(() => inputs.dataset.toData(), [inputs.dataset]),
-    language: useLanguage(),
-    palette,
-  });
+  const { overlay, shadeCanvas, markerCanvas, painted } = useOverlay({ ...inputs, palette });
   const { map, styled, retry } = useMap(container, style, {
-    isDue: isPainted,
+    isDue: painted.hasPins !== undefined || painted.failed !== null,
     cameraOf: () => view.current,
     onMove: (moved) => onMove(moved),
     onSettled: (settled) => camera.report('settled', settled),
-    onRestored: () => overlay.current?.restart(),
+    onRestored: () => overlay.current?.repaint(),
     onUnavailable: props.onUnavailable,
   });
   const { town, note } = useShade(inputs.view, props, props.showsShadows && styled !== null);
-  useLayoutEffect(() => overlay.current?.update({ town: town?.data ?? null }), [overlay, town]);
-  useCutOuts(styled, ground, mapStyle);
+  useLayoutEffect(() => overlay.current?.update({ town }), [overlay, town]);
+  useCutOuts(styled, painted.town, mapStyle);
 
   function onMove(moved: MapView) {
     view.current = moved;
-    overlay.current?.update({ live: moved, pixelRatio: devicePixelRatio });
+    overlay.current?.update({ live: moved });
     camera.report('moved', moved);
   }
   function jumpTo(settled: MapView) {
@@ -91,28 +84,30 @@ export function TerraceMap(props: TerraceMapProps) {
     const worldPt = worldSizePt(view.current.zoom);
     return { lat: latOfY(north + y / worldPt), lon: lonOfX(west + x / worldPt) };
   }
-  const markerAt = async (point: Point) =>
-    overlay.current?.ask({ about: 'marker', place: placeAt(point) });
-  const press = useLatestCallback((marker: Answers['marker'], point: Point) =>
-    pressMarker(marker, props, camera.goTo, placeAt(point)),
-  );
+  const markerAt = (point: Point) => overlay.current?.markerAt(placeAt(point));
   usePointerGestures(container, {
-    onTap: async (point) => press(await markerAt(point), point),
+    onTap: (point) => pressMarker(markerAt(point), props, camera.goTo, placeAt(point)),
     onLongPress: (point) => props.onLongPress?.(placeAt(point)),
-    async onHover(point) {
+    onHover(point) {
       const surface = map.current?.getCanvasContainer();
-      if (surface) surface.style.cursor = (await markerAt(point)) ? 'pointer' : '';
+      if (surface) surface.style.cursor = markerAt(point) ? 'pointer' : '';
     },
   });
 
   return (
     <div style={{ ...FILL, zIndex: 0, overflow: 'clip', backgroundColor: palette.ground }}>
-      <div ref={shadeLayer} aria-hidden data-testid="map-shade" hidden={!ground} style={LAYER} />
+      <canvas
+        ref={shadeCanvas}
+        aria-hidden
+        data-testid="map-shade"
+        hidden={!painted.town}
+        style={LAYER}
+      />
       <div ref={container} data-testid="terrace-map" style={FILL} />
-      <div ref={markerLayer} aria-hidden data-testid="map-markers" style={LAYER} />
+      <canvas ref={markerCanvas} aria-hidden data-testid="map-markers" style={LAYER} />
       {/* For screen readers. What stands in a canvas takes no layout. */}
       <canvas width={0} height={0}>
-        {clusters.map(
+        {painted.clusters.map(
           (look, at) =>
             look.total > 0 && (
               <div
@@ -129,7 +124,7 @@ export function TerraceMap(props: TerraceMapProps) {
         hasTiles={hasTiles}
         hasCross={props.hasCross}
         photo={props.photo}
-        note={note}
+        note={painted.failed ? strings.map.notDrawn[painted.failed] : note}
         onRetry={retry}
       />
     </div>

@@ -1,4 +1,4 @@
-import { LABEL_PT, type PinLook } from '@sunny/markers';
+import { balloonColour, LABEL_PT, type PinLook } from '@sunny/markers';
 import type { Polygon as Rings } from '@sunny/shadows';
 import type { LatLon } from '@sunny/sun';
 import { describeGrade, type Bbox, type Filters } from '@sunny/terraces';
@@ -16,7 +16,7 @@ import { useStrings } from '../../contexts/LanguageContext';
 import type { Mark, MarkerLabel } from './markers';
 import { LabelView, MarkView } from './markerViews';
 import type { NativeShade } from './shade';
-import { useMapPalette, type MapPalette } from './style/mapPalette';
+import { useMapPalette } from './style/mapPalette';
 
 export const coordinateOf = ({ lat, lon }: LatLon): LatLng => ({ latitude: lat, longitude: lon });
 
@@ -70,20 +70,13 @@ export function AppleMarker({ layer, place, label, onPress, ...rest }: Props) {
   );
 }
 
-/** Stock markers have one size, so the grade is a paler yellow. All also differ in lightness. */
-function pinColourOf({ state, grade }: PinLook, palette: MapPalette): string {
-  const isSplit = grade === 'half' || grade === 'some';
-  if (state === 'night' || !isSplit) return palette[state];
-  return state === 'sunny' ? palette.mostlySunny : palette.mostlyShade;
-}
-
 interface PinMarkerProps extends LatLon {
   row: number;
   id: string;
   /** Null while the pin is left out. */
   look: PinLook | null;
   mode: Filters['mode'];
-  onPress(marker: { id: string }): void;
+  onPress: (marker: { id: string }) => void;
 }
 
 /** A stock marker: `pinColor` changes in place, while `image` loads nothing on iOS. */
@@ -99,7 +92,7 @@ export const PinMarker = memo(function PinMarker(props: PinMarkerProps) {
       identifier={id}
       place={look ? { lat, lon } : undefined}
       label={look ? strings.map.pinLabel(terrace.name, look.state, grade) : undefined}
-      pinColor={look ? pinColourOf(look, palette) : palette.shade}
+      pinColor={look ? balloonColour(look, palette) : palette.shade}
       onPress={() => onPress({ id })}
     />
   );
@@ -107,7 +100,7 @@ export const PinMarker = memo(function PinMarker(props: PinMarkerProps) {
 
 interface MarkMarkerProps extends Mark {
   label: string;
-  onPress(marker: { id: string } | undefined): void;
+  onPress: (marker: { id: string } | undefined) => void;
 }
 
 export const MarkMarker = memo(function MarkMarker({
@@ -130,7 +123,7 @@ export const MarkMarker = memo(function MarkMarker({
 
 interface LabelMarkerProps extends Partial<MarkerLabel> {
   isSun: boolean;
-  onPress(marker: { id: string } | undefined): void;
+  onPress: (marker: { id: string } | undefined) => void;
 }
 
 /** One of a fixed number, which shows whichever label it is given. It lies under the pins. */

@@ -1,11 +1,19 @@
 // Markers as views, for the native maps. They need no glyphs, so they also show offline. Each has
 // a fixed size, because MapKit measures a marker only once, by its first native child. That must
 // be the frame, which React Native leaves out unless it is marked as not collapsable.
-import { LABEL_PT, type ClusterLook } from '@sunny/markers';
+import {
+  BUBBLE,
+  BUBBLE_PT,
+  bubbleOf,
+  LABEL_PT,
+  MARK_SIZE_PT,
+  markDots,
+  type ClusterLook,
+  type Dot,
+} from '@sunny/markers';
 import { memo } from 'react';
 import { StyleSheet, Text, View } from 'react-native';
 import { radius, TOUCH_SIZE } from '../../theme/tokens';
-import { BUBBLE, bubbleOf, markDots, type Dot } from './dots';
 import type { Mark, MarkerLabel } from './markers';
 import { useMapPalette } from './style/mapPalette';
 
@@ -69,9 +77,9 @@ export function LabelView({ name, note, side, widthPt, isSun }: LabelProps) {
 const centred = { alignItems: 'center', justifyContent: 'center' } as const;
 
 const styles = StyleSheet.create({
-  mark: { ...centred, width: 36, height: 36 },
+  mark: { ...centred, width: MARK_SIZE_PT, height: MARK_SIZE_PT },
   layer: { position: 'absolute' },
-  cluster: { ...centred, width: 68, height: TOUCH_SIZE },
+  cluster: { ...centred, width: BUBBLE_PT.width + 6, height: TOUCH_SIZE },
   bubble: {
     flexDirection: 'row',
     alignItems: 'center',

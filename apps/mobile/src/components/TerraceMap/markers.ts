@@ -13,7 +13,9 @@ import {
   type MarkerArea,
   type MarkerLayout,
   type MarkerLooks,
+  type MarkKind,
   type PinLook,
+  type PinRoom,
 } from '@sunny/markers';
 import { latOfY, worldSizePt, yOfLat } from '@sunny/mercator';
 import { floorToSample, formatTime, restOfDay, type LatLon } from '@sunny/sun';
@@ -35,14 +37,12 @@ export interface MarkerLimits {
   /** Cells laid out beyond the view, so that a pan does not uncover an empty edge. */
   marginCells: number;
   maxLabels: number;
-  pinRadiusPt: number;
-  /** How far above its place a pin's middle is. */
-  pinLiftPt: number;
+  pin: PinRoom;
 }
 
 /** What shows at every zoom, whatever the filters. A terrace's mark has its id and look. */
 export interface Mark extends LatLon {
-  kind: 'spot' | 'shortlisted' | 'place' | 'user' | 'chosen';
+  kind: MarkKind;
   id?: string;
   name?: string;
   look?: PinLook;
@@ -160,11 +160,11 @@ function createLabelling(
   view: MapView,
   topPt: number,
   bottomPt: number,
-  { maxLabels, pinRadiusPt, pinLiftPt }: MarkerLimits,
+  { maxLabels, pin: { radiusPt, liftPt } }: MarkerLimits,
 ) {
   const { zoom } = view;
-  const gapPt = pinRadiusPt + 5;
-  const lift = pinLiftPt / worldSizePt(zoom);
+  const gapPt = radiusPt + 5;
+  const lift = liftPt / worldSizePt(zoom);
   // A terrace with a mark is named there, and takes its time from its pin.
   const anchors: (LatLon & { id?: string; name?: string; pinAt: number })[] = [
     ...pins.map(({ id, lat, lon }, pinAt) => ({ id, lat: latOfY(yOfLat(lat) - lift), lon, pinAt })),
@@ -174,7 +174,7 @@ function createLabelling(
   const labeller = new Labeller(
     anchors,
     ({ name, pinAt }) => name ?? dataset.nameOf(pins[pinAt]?.row ?? NaN),
-    { bounds, zoom, gapPt, radiusPt: pinRadiusPt },
+    { bounds, zoom, gapPt, radiusPt },
   );
   const markedIds = new Set(marks.map(({ id }) => id));
   const named = marks.flatMap(({ name }, at) => (name ? [pins.length + at] : [])).reverse();

@@ -7,7 +7,7 @@ import { selectRestView } from '../../store/viewSlice';
 import { createMarkerSelector, type MarkerLimits } from './markers';
 import type { TerraceMapProps } from './types';
 
-/** What the markers depend on, but for time and language. */
+/** What the markers depend on. */
 export function useMarkerInputs(props: TerraceMapProps) {
   const { filters, insets, spots, shortlist, markedPlace, userPosition, chosen } = props;
   const { dataset, isPartial } = useDatasetSoFar();
@@ -16,13 +16,12 @@ export function useMarkerInputs(props: TerraceMapProps) {
     () => ({ spots, shortlist, markedPlace, userPosition, chosen }),
     [spots, shortlist, markedPlace, userPosition, chosen],
   );
-  return { dataset, isPartial, filters, insets, marked, view };
+  const { atMs } = useChosenTime();
+  return { dataset, isPartial, filters, insets, marked, view, atMs, words: useStrings().map };
 }
 
 /** A native map's markers at the chosen time. */
 export function useMarkers(props: TerraceMapProps, limits: MarkerLimits) {
   const [select] = useState(() => createMarkerSelector(limits));
-  const inputs = useMarkerInputs(props);
-  const { atMs } = useChosenTime();
-  return select({ ...inputs, atMs, words: useStrings().map });
+  return select(useMarkerInputs(props));
 }

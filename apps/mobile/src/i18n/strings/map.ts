@@ -27,6 +27,10 @@ export const en = {
       loading: 'Loading the photo…',
       failed: 'The photo could not be loaded.',
     },
+    notDrawn: {
+      markers: 'The pins could not be drawn. The lists still work.',
+      shade: 'The shadows could not be drawn',
+    },
     notDownloaded: 'The map could not be downloaded. The pins still work.',
     clusterLabel: (found: number, total: number, mode: 'sun' | 'shade') =>
       `${found} of ${english.terraces(total)} in the ${mode}`,
@@ -61,6 +65,10 @@ export const nl: typeof en = {
       kinds: { summer: 'Zomer', sharp: 'Scherp' },
       loading: 'De foto wordt geladen…',
       failed: 'De foto kon niet worden geladen.',
+    },
+    notDrawn: {
+      markers: 'De stippen konden niet worden getekend. De lijsten werken wel.',
+      shade: 'De schaduwen konden niet worden getekend',
     },
     notDownloaded: 'De kaart kon niet worden gedownload. De stippen werken wel.',
     clusterLabel: (found, total, mode) =>

@@ -1,15 +1,25 @@
-import { LABEL_PT, type ClusterLook, type PinLook } from '@sunny/markers';
+import {
+  BUBBLE,
+  bubbleOf,
+  LABEL_PT,
+  markDots,
+  pinDot,
+  pinScaleAt,
+  type ClusterLook,
+  type Dot,
+  type PinLook,
+} from '@sunny/markers';
 import { xOfLon, yOfLat } from '@sunny/mercator';
 import { overlap, type Shape } from '@sunny/shadows';
 import type { LatLon } from '@sunny/sun';
-import { BUBBLE, bubbleOf, markDots, pinDot, pinScaleAt, type Dot } from '../dots';
 import type { Mark, MarkerLabel, Markers } from '../markers';
 import type { MapPalette } from '../style/mapPalette';
 import { SEATING_FROM_ZOOM } from '../view';
-import { fitTo } from './canvases';
-import type { Frame } from './messages';
+import { fitTo, type Frame } from './frame';
 
-type Context = OffscreenCanvasRenderingContext2D;
+type Context = CanvasRenderingContext2D;
+/** Pictures of dots, by their look and their size in whole pixels, so that a zoom makes few new ones. */
+type Sprites = Map<string, HTMLCanvasElement>;
 
 interface Picture {
   markers: Markers;
@@ -24,7 +34,7 @@ interface Point {
   y: number;
 }
 
-export interface Drawn {
+interface Drawn {
   pins: (Point & { terraceId: string; look: PinLook })[];
   clusters: (ClusterLook & Point)[];
   labels: readonly MarkerLabel[];
@@ -37,21 +47,14 @@ const fontOf = (sizePt: number) => `600 ${sizePt}px system-ui, sans-serif`;
 export class MarkerPainter {
   drawn: Drawn = { pins: [], clusters: [], labels: [], marks: [] };
 
-  private readonly context = new OffscreenCanvas(1, 1).getContext('2d') as Context;
+  private readonly context: Context;
+  private readonly sprites: Sprites = new Map();
 
-  /** Loads the font and the GPU's programs while the app starts, ahead of the first picture. */
-  constructor() {
-    const { context } = this;
-    const dot = { radiusPt: 4, fill: 'white', rimPt: 1, rim: 'black' };
-    context.canvas.width = context.canvas.height = 256;
-    context.drawImage(spriteOf(dot, 1), 0.5, 0.5);
-    context.font = fontOf(LABEL_PT.nameSize);
-    context.strokeText('Café', 0, 20);
-    context.fillText('Café', 0, 20);
-    context.canvas.transferToImageBitmap().close();
+  constructor(canvas: HTMLCanvasElement) {
+    this.context = contextOf(canvas);
   }
 
-  paint(picture: Picture, frame: Frame): ImageBitmap {
+  paint(picture: Picture, frame: Frame) {
     const { context } = this;
     const { markers, palette } = picture;
     const { box, worldPt, pixelRatio, zoom } = frame;
@@ -65,17 +68,23 @@ export class MarkerPainter {
 
     fitTo(context.canvas, frame, pixelRatio);
     context.setTransform(pixelRatio, 0, 0, pixelRatio, 0, 0);
+    context.clearRect(0, 0, context.canvas.width, context.canvas.height);
     context.lineJoin = 'round';
     context.textBaseline = 'middle';
     if (zoom >= SEATING_FROM_ZOOM) paintSeating(context, picture, frame);
-    paintPins(context, pins, palette, frame);
+    paintPins(context, pins, palette, frame, this.sprites);
     // The user mostly stands where the fullest cluster is, and would hide its count.
     marks.filter(({ kind }) => kind === 'user').forEach(paintMark);
     for (const cluster of clusters) paintCluster(context, cluster, palette);
     for (const label of labels) paintLabel(context, label, pointOf(label), picture);
     marks.filter(({ kind }) => kind !== 'user').forEach(paintMark);
-    return context.canvas.transferToImageBitmap();
   }
+}
+
+function contextOf(canvas: HTMLCanvasElement): Context {
+  const context = canvas.getContext('2d');
+  if (!context) throw new Error('There is no canvas to paint the markers on.');
+  return context;
 }
 
 function drawnOf(markers: Markers, zoom: number, pointOf: (place: LatLon) => Point): Drawn {
@@ -96,14 +105,20 @@ function drawnOf(markers: Markers, zoom: number, pointOf: (place: LatLon) => Poi
 }
 
 /** Each look is painted once, and copied. A copy is one call, and a circle with its rim seven. */
-function paintPins(context: Context, pins: Drawn['pins'], palette: MapPalette, frame: Frame) {
+function paintPins(
+  context: Context,
+  pins: Drawn['pins'],
+  palette: MapPalette,
+  frame: Frame,
+  known: Sprites,
+) {
   const { zoom, pixelRatio } = frame;
-  const sprites = new Map<PinLook, ImageBitmap>();
+  const sprites = new Map<PinLook, HTMLCanvasElement>();
   for (const isEmphasised of [false, true]) {
     for (const { look, x, y } of pins) {
       if (look.isEmphasised !== isEmphasised) continue;
       const sprite =
-        sprites.get(look) ?? spriteOf(pinDot(look, palette), pinScaleAt(zoom) * pixelRatio);
+        sprites.get(look) ?? spriteOf(pinDot(look, palette), pinScaleAt(zoom) * pixelRatio, known);
       sprites.set(look, sprite);
       const sizePt = sprite.width / pixelRatio;
       context.drawImage(sprite, x - sizePt / 2, y - sizePt / 2, sizePt, sizePt);
@@ -175,21 +190,19 @@ function paintDot(context: Context, dot: Dot, { x, y }: Point) {
   fillAndStroke(context, dot.fill, dot.rim, dot.rimPt);
 }
 
-/** By size in whole pixels, so that a zoom makes few new ones. */
-const knownSprites = new Map<string, ImageBitmap>();
-
-function spriteOf(dot: Dot, pixelsPerPt: number): ImageBitmap {
+function spriteOf(dot: Dot, pixelsPerPt: number, known: Sprites): HTMLCanvasElement {
   const outerPt = dot.radiusPt + dot.rimPt;
   const diameterPx = Math.round(2 * outerPt * pixelsPerPt);
   const key = `${diameterPx} ${Object.values(dot).join()}`;
-  let sprite = knownSprites.get(key);
+  let sprite = known.get(key);
   if (!sprite) {
     const sizePx = diameterPx + 2;
-    const context = new OffscreenCanvas(sizePx, sizePx).getContext('2d') as Context;
+    sprite = Object.assign(document.createElement('canvas'), { width: sizePx, height: sizePx });
+    const context = contextOf(sprite);
     const scale = diameterPx / (2 * outerPt);
     context.setTransform(scale, 0, 0, scale, sizePx / 2, sizePx / 2);
     paintDot(context, dot, { x: 0, y: 0 });
-    knownSprites.set(key, (sprite = context.canvas.transferToImageBitmap()));
+    known.set(key, sprite);
   }
   return sprite;
 }

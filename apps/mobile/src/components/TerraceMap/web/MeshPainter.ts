@@ -1,8 +1,5 @@
-import type { Box, Mesh, Offset, TownMesh } from '@sunny/shadows';
+import type { Box, GroundMesh, Mesh, Offset, TownMesh } from '@sunny/shadows';
 import type { MapPalette } from '../style/mapPalette';
-
-/** What the map needs of a town, to let its shade show through. */
-export type Ground = Pick<TownMesh, 'origin' | 'known' | 'water'>;
 
 // Depth is the height above the lowest scanned ground, so the depth test finds where a shadow ends.
 const VERTEX_SHADER = `#version 300 es
@@ -54,7 +51,7 @@ export class MeshPainter {
     Mesh,
     { array: WebGLVertexArrayObject; buffers: WebGLBuffer[] }
   >();
-  private town: Ground | undefined;
+  private town: GroundMesh | undefined;
   private view = [1, 1, 0, 0];
 
   constructor(private readonly gl: WebGL2RenderingContext) {
@@ -101,13 +98,13 @@ export class MeshPainter {
   }
 
   /** Makes a part of the town see-through in what has been drawn so far. */
-  cutOut(town: Ground, box: Box, part: 'known' | 'water') {
+  cutOut(town: GroundMesh, box: Box, part: 'known' | 'water') {
     this.begin(town, box);
     this.gl.disable(this.gl.BLEND);
     this.fill([town[part]], '#00000000');
   }
 
-  private begin(town: Ground, { west, north, east, south }: Box) {
+  private begin(town: GroundMesh, { west, north, east, south }: Box) {
     const { gl } = this;
     if (town !== this.town) this.forget();
     this.town = town;

@@ -1,145 +1,160 @@
-import { worldSizePt } from '@sunny/mercator';
-import { boxOf } from '@sunny/shadows';
-import { showOn, sizeOf } from './canvases';
-import type {
-  Answers,
-  Frame,
-  Layers,
-  Painted,
-  Port,
-  Question,
-  Scene,
-  ToPage,
-  ToPainter,
-} from './messages';
-import { painterUrl, startWorker } from './startWorker';
-import type { servePage } from './worker';
+import type { MapView } from '@sunny/camera';
+import { DOT_PIN, type ClusterLook } from '@sunny/markers';
+import type { Town } from '@sunny/shadows';
+import { floorToSample, type LatLon } from '@sunny/sun';
+import { shallowEqual } from 'react-redux';
+import { markBusy } from '../../../services/busy';
+import { createMarkerSelector, markerNear, type MarkerInputs, type Markers } from '../markers';
+import type { MapPalette } from '../style/mapPalette';
+import { DETAIL_FROM_ZOOM } from '../view';
+import { frameFor, slide, type Frame } from './frame';
+import { MarkerPainter } from './MarkerPainter';
+import { ShadeLayer } from './ShadeLayer';
 
-interface Listeners {
-  onPainted(changes: Partial<Painted>): void;
-  onError(error: unknown): void;
+const LIMITS = { maxMarkers: Infinity, marginCells: 1, maxLabels: 60, pin: DOT_PIN };
+
+/** All that the two pictures depend on. */
+export interface OverlayInputs extends MarkerInputs {
+  town: Town | null;
+  palette: MapPalette;
+  /** The map's view at this moment, also while it moves. */
+  live: MapView;
 }
 
-function canvasIn(layer: HTMLElement) {
-  const canvas = document.createElement('canvas');
-  canvas.style.cssText = 'position: absolute; width: 100%; height: 100%';
-  return layer.appendChild(canvas);
+/** What the page needs to know of the pictures. */
+export interface Painted {
+  /** Undefined until the first picture. */
+  hasPins: boolean | undefined;
+  clusters: readonly ClusterLook[];
+  /** Null while no shade is shown. */
+  town: Town | null;
+  failed: 'markers' | 'shade' | null;
 }
 
-/**
- * The page's side of the painter in worker.ts. It passes on what has changed, and keeps the last
- * picture in its place on the map until the next is there.
- */
+export const NOTHING_PAINTED: Painted = {
+  hasPins: undefined,
+  clusters: [],
+  town: null,
+  failed: null,
+};
+
+/** Paints the shade under the map and the markers over it, at most once for each of its frames. */
 export class Overlay {
-  private port!: Port<ToPage, ToPainter>;
-  private worker: Worker | undefined;
-  private readonly questions: { question: Question; resolve(answer: unknown): void }[] = [];
+  private readonly selectMarkers = createMarkerSelector(LIMITS);
+  private readonly shade: ShadeLayer;
+  private painter: MarkerPainter | undefined;
   private frame: Frame | undefined;
-  /** For the pictures that are sent, and those that the painter draws on by itself. */
-  private canvases!: Record<'sent' | 'own', HTMLCanvasElement[]>;
+  private markers: Markers | undefined;
+  private shown: object = {};
+  private painted = NOTHING_PAINTED;
+  private cancelPaint: (() => void) | undefined;
 
   constructor(
-    private readonly layers: Layers<HTMLElement>,
-    private readonly scene: Scene,
-    private readonly listeners: Listeners,
+    private readonly canvases: Record<'shade' | 'markers', HTMLCanvasElement>,
+    private inputs: OverlayInputs,
+    private readonly onPainted: (painted: Painted) => void,
   ) {
-    this.paintInWorker();
+    this.shade = new ShadeLayer(canvases.shade, {
+      onShown: (town) => this.report({ town, ...this.recovered('shade') }),
+      onError: (error) => this.fail('shade', error),
+    });
+    this.requestPaint();
   }
 
-  /** For after the browser has lost its GPU, and with it the painter's canvases and frames. */
-  restart() {
-    this.stop();
-    this.paintInWorker();
+  update(changes: Partial<OverlayInputs>) {
+    const inputs = { ...this.inputs, ...changes };
+    if (shallowEqual(inputs, this.inputs)) return;
+    this.inputs = inputs;
+    if (changes.live) this.slide();
+    this.requestPaint();
+  }
+
+  /** For after the browser has lost its GPU, and with it the pictures and the pins' sprites. */
+  repaint() {
+    this.painter = undefined;
+    this.shown = {};
+    this.shade.repaint();
+    this.requestPaint();
   }
 
   stop() {
-    this.port.onmessage = null;
-    this.worker?.terminate();
-    this.worker = undefined;
-    for (const canvas of Object.values(this.canvases).flat()) canvas.remove();
+    this.cancelPaint?.();
+    this.shade.stop();
   }
 
-  update(scene: Partial<Scene>) {
-    const changed = Object.entries(scene).filter(
-      ([key, value]) => value !== this.scene[key as keyof Scene],
-    );
-    if (changed.length === 0) return;
-    const changes = Object.fromEntries(changed);
-    Object.assign(this.scene, changes);
-    this.port.postMessage({ changes }, []);
-    if (scene.live) this.slide();
+  markerAt(place: LatLon) {
+    return this.markers && markerNear(this.markers, place, this.inputs.live.zoom);
   }
 
-  /** The answer is of the picture with every change so far. */
-  ask<Asked extends Question>(question: Asked): Promise<Answers[Asked['about']]> {
-    this.port.postMessage({ question }, []);
-    return new Promise((resolve) => this.questions.push({ question, resolve }));
+  /** The markers' picture with every change so far. */
+  drawn() {
+    this.paint();
+    return this.painter?.drawn;
   }
 
-  private paintInWorker() {
-    const { worker, failure } = startWorker();
-    void failure.then(this.listeners.onError);
-    this.connect((this.worker = worker));
+  private requestPaint() {
+    if (this.cancelPaint) return;
+    const done = markBusy('picture');
+    const request = requestAnimationFrame(() => this.paint());
+    this.cancelPaint = () => {
+      cancelAnimationFrame(request);
+      done();
+    };
   }
 
-  /** Safari 16 and WebKitGTK have no WebGL in a worker. The same script then runs here. */
-  private paintInPage() {
-    this.stop();
-    const { port1, port2 } = new MessageChannel();
-    this.connect(port1);
-    import(/* @metro-ignore */ painterUrl()).then(
-      (script: { servePage: typeof servePage }) => script.servePage(port2),
-      this.listeners.onError,
-    );
-  }
-
-  /** Gives a new painter its canvases, and all that an earlier one was told. */
-  private connect(port: Port<ToPage, ToPainter>) {
-    this.port = port;
-    port.onmessage = ({ data }) => this.receive(data);
-    this.canvases = { sent: this.layers.map(canvasIn), own: this.layers.map(canvasIn) };
-    const canvases = this.canvases.own.map((canvas) => canvas.transferControlToOffscreen());
-    port.postMessage({ canvases, scene: this.scene }, canvases);
-    for (const { question } of this.questions) port.postMessage({ question }, []);
-  }
-
-  private receive(message: ToPage) {
-    if ('pictures' in message) {
-      this.frame = message.frame;
-      this.canvases.sent.forEach((canvas, at) => {
-        showOn(
-          canvas.getContext('bitmaprenderer') as ImageBitmapRenderingContext,
-          message.pictures[at] ?? null,
-        );
-      });
-      this.reveal('sent');
-      this.slide();
-    } else if ('isAtRest' in message) this.reveal('own');
-    else if ('painted' in message) this.listeners.onPainted(message.painted);
-    else if ('answer' in message) this.questions.shift()?.resolve(message.answer);
-    else if (this.worker) this.paintInPage();
-  }
-
-  private reveal(shown: 'sent' | 'own') {
-    for (const [kind, canvases] of Object.entries(this.canvases)) {
-      for (const { style } of canvases) style.visibility = kind === shown ? '' : 'hidden';
+  private paint() {
+    const { live, town, atMs, palette } = this.inputs;
+    const frame = (this.frame = frameFor(live, devicePixelRatio, this.frame));
+    const hasShade = town !== null && live.zoom >= DETAIL_FROM_ZOOM;
+    this.shade.show(hasShade ? { town, frame, sampleMs: floorToSample(atMs), palette } : null);
+    try {
+      this.paintMarkers(frame);
+    } catch (error) {
+      // The last picture is of another time, and must not stay.
+      this.canvases.markers.width = 0;
+      this.markers = undefined;
+      this.shown = {};
+      this.fail('markers', error);
     }
+    this.slide();
+    this.cancelPaint?.();
+    this.cancelPaint = undefined;
+  }
+
+  private paintMarkers(frame: Frame) {
+    const { live, town, palette, filters } = this.inputs;
+    const markers = (this.markers = this.selectMarkers(this.inputs, live));
+    const shown = { ...markers, frame, town, palette };
+    if (shallowEqual(shown, this.shown)) return;
+    this.shown = shown;
+    this.painter ??= new MarkerPainter(this.canvases.markers);
+    const seating = town?.seating ?? [];
+    this.painter.paint({ markers, seating, palette, isSun: filters.mode === 'sun' }, frame);
+
+    const { clusters } = markers.looks;
+    this.report({
+      hasPins: markers.layout.pins.length > 0,
+      ...(JSON.stringify(clusters) !== JSON.stringify(this.painted.clusters) && { clusters }),
+      ...this.recovered('markers'),
+    });
   }
 
   private slide() {
-    const { frame } = this;
-    if (!frame) return;
-    const { live } = this.scene;
-    const view = boxOf(live.bounds);
-    const worldPt = worldSizePt(live.zoom);
-    // Whole pixels keep it sharp.
-    const [x, y] = (['west', 'north'] as const).map(
-      (side) =>
-        Math.round((frame.box[side] - view[side]) * worldPt * frame.pixelRatio) / frame.pixelRatio,
-    );
-    const { width, height } = sizeOf(frame);
-    const transform = `translate(${x}px, ${y}px) scale(${worldPt / frame.worldPt})`;
-    for (const { style } of this.layers)
-      Object.assign(style, { width: `${width}px`, height: `${height}px`, transform });
+    if (this.frame) slide(this.canvases.markers, this.frame, this.inputs.live);
+    this.shade.moveTo(this.inputs.live);
+  }
+
+  private fail(failed: 'markers' | 'shade', error: unknown) {
+    if (this.painted.failed !== failed) console.error(error);
+    this.report({ failed });
+  }
+
+  private recovered(layer: Painted['failed']) {
+    return this.painted.failed === layer ? { failed: null } : {};
+  }
+
+  private report(changes: Partial<Painted>) {
+    const painted = { ...this.painted, ...changes };
+    if (!shallowEqual(painted, this.painted)) this.onPainted((this.painted = painted));
   }
 }

@@ -1,17 +1,18 @@
-import { boxOf } from '@sunny/shadows';
+import { boxOf, GroundMesh, type Town } from '@sunny/shadows';
 import type { Map } from 'maplibre-gl';
-import { useEffectEvent, useLayoutEffect } from 'react';
+import { useEffectEvent, useLayoutEffect, useMemo } from 'react';
 import type { MapStyle } from '../style/baseStyle';
 import { DETAIL_FROM_ZOOM } from '../view';
-import { MeshPainter, type Ground } from './MeshPainter';
+import { MeshPainter } from './MeshPainter';
 import { viewOf } from './useMap';
 
 /**
  * Makes the map see-through where buildings are known, except for its names, so that the shade shows
  * from under it. As a layer of the map, each step of the slider would repaint every street.
  */
-export function useCutOuts(map: Map | null, ground: Ground | null, style: MapStyle) {
+export function useCutOuts(map: Map | null, town: Town | null, style: MapStyle) {
   const { washLayerId, nameLayerId } = style;
+  const ground = useMemo(() => town && new GroundMesh(town), [town]);
   const cutOut = useEffectEvent((inMap: () => MeshPainter, part: 'known' | 'water') => {
     if (!map || !ground || map.getZoom() < DETAIL_FROM_ZOOM) return;
     inMap().cutOut(ground, boxOf(viewOf(map).bounds), part);

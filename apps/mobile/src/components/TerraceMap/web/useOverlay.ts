@@ -1,45 +1,30 @@
-import { useEffectEvent, useLayoutEffect, useRef, useState } from 'react';
-import { useErrorBoundary } from 'react-error-boundary';
-import { selectChosenTime, useOnChosenTime } from '../../../hooks/useChosenTime';
-import { useAppStore } from '../../../store/hooks';
-import type { Layers, Painted, Scene } from './messages';
-import { Overlay } from './Overlay';
+import { useEffect, useEffectEvent, useLayoutEffect, useRef, useState } from 'react';
+import { NOTHING_PAINTED, Overlay, type OverlayInputs } from './Overlay';
 
-/**
- * Keeps an Overlay in two elements, up to date with a scene and the chosen time. A step in time goes
- * straight to the painter, and renders nothing.
- */
-export function useOverlay(scene: Omit<Scene, 'atMs' | 'town' | 'live' | 'pixelRatio'>) {
-  const shadeLayer = useRef<HTMLDivElement>(null);
-  const markerLayer = useRef<HTMLDivElement>(null);
+/** Keeps an Overlay on two canvases. The caller tells it the live view and the town. */
+export function useOverlay(inputs: Omit<OverlayInputs, 'town' | 'live'>) {
+  const shadeCanvas = useRef<HTMLCanvasElement>(null);
+  const markerCanvas = useRef<HTMLCanvasElement>(null);
   const overlay = useRef<Overlay>(undefined);
-  const [painted, setPainted] = useState<Partial<Painted>>({});
-  const { showBoundary } = useErrorBoundary();
-  const store = useAppStore();
+  const [painted, setPainted] = useState(NOTHING_PAINTED);
 
-  const start = useEffectEvent((layers: Layers<HTMLElement>) => {
-    const { atMs } = selectChosenTime(store.getState());
-    const whole = { ...scene, atMs, town: null, live: scene.view, pixelRatio: devicePixelRatio };
-    const started = new Overlay(layers, whole, {
-      onPainted(changes) {
-        // The benchmark times a first visit up to this.
-        if (changes.hasPins) requestAnimationFrame(() => performance.mark('first-pins'));
-        setPainted((last) => ({ ...last, ...changes }));
-      },
-      onError: showBoundary,
-    });
+  const start = useEffectEvent((shade: HTMLCanvasElement, markers: HTMLCanvasElement) => {
+    const first = { ...inputs, town: null, live: inputs.view };
+    const started = new Overlay({ shade, markers }, first, setPainted);
     // Browser tests and the benchmark read from this what is drawn.
-    Object.assign(layers[1], { drawn: () => started.ask({ about: 'drawn' }) });
+    Object.assign(markers, { drawn: () => started.drawn() });
     return started;
   });
   useLayoutEffect(() => {
-    if (!shadeLayer.current || !markerLayer.current) return;
-    const started = (overlay.current = start([shadeLayer.current, markerLayer.current]));
+    if (!shadeCanvas.current || !markerCanvas.current) return;
+    const started = (overlay.current = start(shadeCanvas.current, markerCanvas.current));
     return () => started.stop();
   }, []);
-  useLayoutEffect(() => overlay.current?.update(scene));
-  useOnChosenTime(({ atMs }) => overlay.current?.update({ atMs }));
+  useLayoutEffect(() => overlay.current?.update(inputs));
+  // The benchmark times a first visit up to this.
+  useEffect(() => {
+    if (painted.hasPins) performance.mark('first-pins');
+  }, [painted.hasPins]);
 
-  const { hasPins, clusters = [], ground = null } = painted;
-  return { overlay, shadeLayer, markerLayer, isPainted: hasPins !== undefined, clusters, ground };
+  return { overlay, shadeCanvas, markerCanvas, painted };
 }
