@@ -1,15 +1,18 @@
 import { instantOf, SAMPLE_MS } from '@sunny/sun';
 import { AMSTERDAM, gradeAt } from '@sunny/terraces';
-import { flatHorizon, makeDataset, makeTerrace } from '@sunny/terraces/testing';
+import { flatHorizon, makeDataset, makePacked, makeTerrace } from '@sunny/terraces/testing';
 import { expect, test } from 'vitest';
 import { NOON, sharedStateOf } from '../test/sharedStateOf';
 import {
+  cellFilesOf,
+  correctionsForWidget,
   formatSharedState,
   MAX_ENTRIES,
   takeSnapshot,
   timelineFromShared,
   watchEntries,
 } from './index';
+import { openCellsNear } from './bundledFiles';
 import { buildTimeline } from './timeline';
 
 const MIDNIGHT = instantOf('2027-06-22', 0);
@@ -113,4 +116,19 @@ test('the user’s correction rules the bundled terrace, and a damaged one gives
   expect(entriesOf(dataset, { corrected: [{ id: terrace.id }], snapshot })[0].state).toBe(
     'unavailable',
   );
+});
+
+test('its bundled cells take the closures and additions within reach', () => {
+  const north = (name, deg) => makeTerrace({ id: name, name, lat: AMSTERDAM.lat + deg });
+  const [closed, stays] = [north('Closed', 0), north('Stays', 0.002)];
+  const corrections = [
+    { listed: closed, terrace: undefined },
+    { listed: undefined, terrace: north('Added', 0.001) },
+    { listed: undefined, terrace: north('Far', 1) },
+  ];
+  const shared = correctionsForWidget(corrections, AMSTERDAM);
+  expect(shared.corrected).toHaveLength(1);
+  const files = cellFilesOf(makePacked([closed, stays]));
+  const bundled = openCellsNear(AMSTERDAM, (name) => files[name]);
+  expect(entriesOf(bundled, shared)[0].rows.map(({ name }) => name)).toEqual(['Added']);
 });

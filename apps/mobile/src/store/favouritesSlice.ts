@@ -7,7 +7,7 @@ import { storageRead } from './storageSlice';
 const initialState: { items: Favourite[]; isLoaded: boolean } = { items: [], isLoaded: false };
 
 export const newestFirst = (a: Favourite, b: Favourite) =>
-  Date.parse(b.addedAt) - Date.parse(a.addedAt);
+  Date.parse(b.addedAt) - Date.parse(a.addedAt) || (a.terraceId < b.terraceId ? -1 : 1);
 
 function insert(items: Favourite[], favourite: Favourite) {
   if (items.some(({ terraceId }) => terraceId === favourite.terraceId)) return;

@@ -9,6 +9,8 @@ import { space } from '../../theme/tokens';
 import { Notice } from './Notice';
 
 const SHOWN_MS = 4000;
+/** A long message stays for as long as a slow reader needs. */
+const SHOWN_PER_LETTER_MS = 80;
 /** Long enough to reach the button by keyboard or screen reader. */
 const SHOWN_WITH_ACTION_MS = 12_000;
 /** Clears the tab bar and a page's bottom button. */
@@ -20,7 +22,9 @@ export function ToastProvider({ children }: { children: ReactNode }) {
   useEffect(() => {
     if (!toast) return;
     AccessibilityInfo.announceForAccessibility(toast.text);
-    const timer = setTimeout(() => setToast(null), toast.action ? SHOWN_WITH_ACTION_MS : SHOWN_MS);
+    const leastMs = toast.action ? SHOWN_WITH_ACTION_MS : SHOWN_MS;
+    const shownMs = Math.max(leastMs, toast.text.length * SHOWN_PER_LETTER_MS);
+    const timer = setTimeout(() => setToast(null), shownMs);
     return () => clearTimeout(timer);
   }, [toast]);
 
