@@ -28,6 +28,7 @@ const stored = (kind: string) => [...fakeStorage.items.keys()].filter((key) => k
 async function openPicker() {
   await tapPin('Café Kade');
   await expand();
+  await tap('Something wrong?');
   await tap('The tables are somewhere else');
   await pass(400);
 }
@@ -43,7 +44,7 @@ async function correct() {
   await renderApp(start);
   await openPicker();
   await goTo(QUAY);
-  await tap('Keep on this phone');
+  await tap('Keep');
   await pass(400);
 }
 
@@ -64,6 +65,16 @@ describe('a correction', () => {
     expect(verdict()).not.toBe(atPin);
     await tap('Cancel');
     expect(detailState()).toBe('In the shade');
+    expect(stored('correction')).toEqual([]);
+  });
+
+  test('is not made by Keep with the cross untouched, which shows the terrace’s own hours', async () => {
+    hostTiles(TOWN);
+    await renderApp(start);
+    await openPicker();
+    expect(verdict()).toBe('No direct sun here');
+    await tap('Keep');
+    expect(screen.getByText('The pin stays where it was')).toBeTruthy();
     expect(stored('correction')).toEqual([]);
   });
 
@@ -102,7 +113,8 @@ describe('a correction', () => {
     expect(detailState()).toBe('In the shade');
     screen.unmount();
     await correct();
-    await tap('Put the pin back');
+    await tap('Something wrong?');
+    await tap('Undo your change');
     expect(detailState()).toBe('In the shade');
     expect(stored('correction')).toEqual([]);
     await tap('Undo');
@@ -116,7 +128,8 @@ describe('a correction', () => {
     expect(pins()).toEqual({ 'node/7': 'yellow' });
     await tapPin('Café Kade');
     await expand();
-    await tap('Send your corrections');
+    for (const name of ['Something wrong?', 'Your changes', 'Send', 'Save as a file'])
+      await tap(name);
     const [feature] = JSON.parse(String(fakeFiles.shared[0]!.content)).features;
     expect(feature).toEqual({
       type: 'Feature',
@@ -127,6 +140,7 @@ describe('a correction', () => {
       properties: {
         terrace: 'node/7',
         name: 'Café Kade',
+        radius: 5,
         lat: 52.3731,
         lon: 4.8897,
         date: '2027-06-21',
@@ -136,6 +150,7 @@ describe('a correction', () => {
 
   test('opens an OpenStreetMap note at the tables, with its text ready', async () => {
     await correct();
+    await tap('Something wrong?');
     await tap('Tell OpenStreetMap');
     const [lat, lon] = [QUAY.lat, QUAY.lon].map((degrees) => Number(degrees.toFixed(6)));
     expect(fakeDevice.openedLinks[0]).toContain(`/note/new?lat=${lat}&lon=${lon}#`);
@@ -144,7 +159,7 @@ describe('a correction', () => {
 
   test.each([
     ['shades it', block([-40, 30, 40, 36], 40), 'You put this pin here'],
-    ['stands on it', block([-40, 30, 40, 50], 9), /not in use: This place is inside a building/],
+    ['stands on it', block([-40, 30, 40, 50], 9), /not in use: the place is inside a building/],
   ])('is cast again when a new building %s', async (_, building, note) => {
     await correct();
     hostTiles({ buildings: [HOUSE, building] }, '2027-07-01');
@@ -166,7 +181,7 @@ describe('a correction', () => {
     await openPicker();
     await goTo(place);
     expect(verdict()).toBe(reason);
-    await tap('Keep on this phone');
+    await tap('Keep');
     expect(stored('correction')).toEqual([]);
   });
 
@@ -186,6 +201,8 @@ describe('a correction', () => {
     fakeNetwork.isOffline = true;
     await renderApp(start);
     await openPicker();
+    await tap('Move the cross 2 m north');
+    await pass(400);
     expect(verdict()).toMatch(/Connect to the internet/);
     expect(pins()).toEqual({ kade: 'grey' });
     fakeNetwork.isOffline = false;
@@ -199,6 +216,7 @@ describe('a correction', () => {
     expect(screen.queryByLabelText('Sun at any spot')).toBeNull();
     await tapPin('Café Kade');
     await expand();
+    await tap('Something wrong?');
     expect(screen.queryByText('The tables are somewhere else')).toBeNull();
     expect(fakeNetwork.requestsTo('shadows')).toEqual([]);
   });

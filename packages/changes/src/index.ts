@@ -9,6 +9,7 @@ export {
   type CorrectionsEdit,
   type OwnSeat,
 } from './corrections';
+export { changeOf, reviewOf, type Proposal, type Review } from './exchange';
 export {
   MAX_CHANGES,
   MAX_FILE_BYTES,

@@ -9,7 +9,19 @@ import { readPagePath, terracePagePath, type PageName } from './pages';
 export const APP_LINK = 'sunnyterraces://open';
 
 /** `own` is the user's own spot that a browser tab was showing. Only that tab knows which. */
-const PAGES = ['map', 'nearby', 'list', 'favourites', 'settings', 'filters', 'own'] as const;
+const PAGES = [
+  'map',
+  'nearby',
+  'list',
+  'favourites',
+  'settings',
+  'filters',
+  'own',
+  'add',
+  'changes',
+  'send',
+  'improve',
+] as const;
 
 export const MAX_SHORTLIST = 5;
 
@@ -19,6 +31,10 @@ interface Timed {
 
 export type Link =
   | { readonly page: (typeof PAGES)[number] }
+  /** The steps of putting a terrace right. */
+  | { readonly page: 'wrong' | 'move'; readonly terraceId: string }
+  /** Changes that someone sent, still unread: the page says what is wrong with them. */
+  | { readonly page: 'review'; readonly payload: string }
   | (Timed & {
       readonly page: 'terrace';
       readonly terraceId: string;
@@ -69,6 +85,11 @@ function queryOf(link: Link): string {
       // Without a query of its own, a tab that shows the map would take it for a jump within the page.
       return `?page=spot#spot=${place}${radius}${name}${timeField(link)}`;
     }
+    case 'wrong':
+    case 'move':
+      return `?page=${link.page}&terrace=${encodeName(link.terraceId)}`;
+    case 'review':
+      return `?page=review#changes=${link.payload}`;
     default:
       return `?page=${link.page}`;
   }
@@ -118,8 +139,17 @@ const isId = (text: string) => text !== '' && text.length <= MAX_ID_LENGTH;
 /** What a sentence leaves stuck to a link's end. In a link of ours, each of these is encoded. */
 const TRAILING_PUNCTUATION = /[.,;:!?*'")\]>]+$/;
 
+/** Of a link that is too long it keeps enough to tell so. One that has lost its fragment is empty. */
+function payloadOf(url: string): string | undefined {
+  const start = url.slice(0, 2 * MAX_LINK_LENGTH);
+  const [, payload] = /^[^#]*#changes=([\w-]*)/.exec(start) ?? [];
+  return payload ?? (/^[^#]*[?&]page=review\b/.test(start) ? '' : undefined);
+}
+
 /** Never throws: a bad or over-long link is the map, and a bad time is left out. */
 export function parseLink(url: string): Link {
+  const payload = payloadOf(url);
+  if (payload !== undefined) return { page: 'review', payload };
   if (url.length > MAX_LINK_LENGTH) return { page: 'map' };
   const [, path = '', search = '', fragment = ''] =
     /^([^?#]*)\??([^#]*)#?([^]*)/.exec(wellFormed(url)) ?? [];
@@ -130,7 +160,11 @@ export function parseLink(url: string): Link {
   const time = readTime(read('at'));
 
   const terraceId = read('terrace');
-  if (isId(terraceId)) return { page: 'terrace', terraceId, ...time };
+  const page = read('page');
+  if (isId(terraceId)) {
+    const isStep = page === 'wrong' || page === 'move';
+    return isStep ? { page, terraceId } : { page: 'terrace', terraceId, ...time };
+  }
 
   const named = readPagePath(trim(read('path') || path));
   if (named) {
@@ -162,7 +196,6 @@ export function parseLink(url: string): Link {
     };
   }
 
-  const page = read('page');
   if (page === 'shortlist') return { page };
   return { page: PAGES.find((known) => known === page) ?? 'map' };
 }

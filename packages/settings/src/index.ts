@@ -16,6 +16,8 @@ export interface AppSettings {
   readonly shadowsUrl: string | null;
   /** Where the web app is hosted. It is written into shared links. */
   readonly publicUrl: string | null;
+  /** Where users send their changes: `mailto:ADDRESS`, or `https://github.com/OWNER/NAME`. */
+  readonly contact: string | null;
   /** Only while `serve` shows the demo town and fetches real data: it gives a DownloadStatus. */
   readonly downloadStatusUrl?: string;
 }
@@ -115,6 +117,7 @@ export function readSettings(env: Readonly<Record<string, string | undefined>>):
       photoUrl,
       shadowsUrl: shadowsUrl && ifAllowed(folderOf(shadowsUrl), offline.data),
       publicUrl: url('SUNNY_PUBLIC_URL'),
+      contact: readContact(text('SUNNY_CONTACT')),
     },
     services: {
       osmUrl: service('SUNNY_OSM_URL'),
@@ -132,6 +135,20 @@ export function readSettings(env: Readonly<Record<string, string | undefined>>):
     dataFolder: text('SUNNY_DATA_DIR'),
     webAppFolder: text('SUNNY_WEB_APP'),
   };
+}
+
+const MAIL_ADDRESS = /^(?:mailto:)?([\w.+'-]+@[a-z\d-]+(?:\.[a-z\d-]+)+)$/i;
+const REPOSITORY =
+  /^(?:(?:https?:\/\/)?(?:www\.)?github\.com\/)?([a-z\d-]+\/[\w.-]+?)(?:\.git|\/issues)?\/?$/i;
+
+function readContact(value: string | null): string | null {
+  if (value === null) return null;
+  const [address, repository] = [MAIL_ADDRESS, REPOSITORY].map((form) => form.exec(value)?.[1]);
+  if (address) return `mailto:${address}`;
+  if (repository) return `https://github.com/${repository}`;
+  throw new SettingError(
+    `SUNNY_CONTACT must be a mail address or a GitHub repository (OWNER/NAME), not "${value}".`,
+  );
 }
 
 /** The shadow tiles' folder in a site. */

@@ -1,5 +1,15 @@
-import { daySpan, horizonAt, MINUTE_MS, sunPosition, type SunPosition } from '@sunny/sun';
+import {
+  daySpan,
+  horizonAt,
+  MINUTE_MS,
+  sunPosition,
+  type LatLon,
+  type SunPosition,
+} from '@sunny/sun';
+import type { Dataset } from './dataset/Dataset';
+import { boxAround } from './distance';
 import type { Terrace } from './model';
+import { nearestTerrace } from './queries/suggestions';
 
 type Graded = Pick<Terrace, 'horizonMost' | 'horizonSome'>;
 
@@ -41,4 +51,21 @@ export function byDoubt<Item extends Graded & Pick<Terrace, 'id'>>(
     .map((terrace) => ({ terrace, minutes: doubtMinutes(terrace) }))
     .sort((a, b) => b.minutes - a.minutes || (a.terrace.id < b.terrace.id ? -1 : 1))
     .map(({ terrace }) => terrace);
+}
+
+/** A place further than this from any terrace is in no town that the dataset knows. */
+const IN_TOWN_WITHIN_M = 10_000;
+/** No municipality is wider. */
+const TOWN_REACH_M = 50_000;
+
+/** The municipality at a place, with those of its terraces whose seats are a guess, by doubt. */
+export function guessedInTown(dataset: Dataset, place: LatLon) {
+  const nearest = nearestTerrace(dataset, place);
+  if (!nearest || nearest.distanceM > IN_TOWN_WITHIN_M) return undefined;
+  const name = nearest.terrace.municipality;
+  const rows = dataset.rowsIn(boxAround(nearest.terrace, TOWN_REACH_M)).filter((row) => {
+    const { municipality, position } = dataset.traitsOf(row);
+    return municipality === name && position === 'estimated';
+  });
+  return { name, terraces: byDoubt(rows.map((row) => dataset.terraceAt(row))) };
 }

@@ -3,7 +3,7 @@ export type { Cell } from './dataset/Cell';
 export { openCells, openDataset, type Dataset } from './dataset/Dataset';
 export { openPart, saveInParts, type Arrived } from './dataset/parts';
 export * from './distance';
-export { byDoubt, doubtMinutes } from './doubt';
+export { byDoubt, doubtMinutes, guessedInTown } from './doubt';
 export { DatasetError } from './format/DatasetError';
 export { joinLines, Lines } from './format/encoding';
 export type { Municipality } from './format/head';

@@ -1,13 +1,15 @@
+import type { Circle } from '@sunny/changes';
 import type { Refusal, Seat } from '@sunny/shadows';
-import type { LatLon } from '@sunny/sun';
-import { useCallback, useEffect, useRef, useState } from 'react';
+import { useCallback, useEffect, useMemo, useRef, useState } from 'react';
 import { useNow } from '../contexts/ClockContext';
 import { useShadowTiles } from '../contexts/ShadowTilesContext';
 import { currentTime } from '../services/clock';
-import type { TileFailure } from '../services/shadows/ShadowTiles';
+import type { ShadowTiles, TileFailure } from '../services/shadows/ShadowTiles';
+import { useBusy } from './useBusy';
 
 export type CastProblem = Refusal | TileFailure | 'unavailable';
-export type CastOutcome = { seat: LatLon & Seat } | { problem: CastProblem };
+export type CastSeat = Circle & Seat;
+export type CastOutcome = { seat: CastSeat } | { problem: CastProblem };
 
 /** While the map moves, it gets the processor for most of the time. */
 const CAST_EVERY_MS = 150;
@@ -15,36 +17,73 @@ const CAST_EVERY_MS = 150;
 /** As fine as the dataset's own positions. */
 const rounded = (degrees: number) => Number(degrees.toFixed(6));
 
+interface Casting {
+  circle: Circle;
+  startedMs: number;
+  outcome: Promise<CastOutcome>;
+  /** Absent once someone waits for the outcome. */
+  stop?: AbortController;
+}
+
 /**
  * The sun at a place that may keep moving. `outcome` lags behind it, and is undefined until the
- * first cast; `castNow` answers for the place as it is.
+ * first cast for this `subject`; `castNow` answers for the place as it is.
  */
-export function useCast(place: LatLon) {
+export function useCast(place: Circle | undefined, subject?: unknown) {
   const tiles = useShadowTiles();
   const nowMs = useNow();
-  const [lat, lon] = [rounded(place.lat), rounded(place.lon)];
-  const [outcome, setOutcome] = useState<CastOutcome>();
-  const latest = useRef({ turn: 0, atMs: 0 });
+  const [lat, lon] = place ? [rounded(place.lat), rounded(place.lon)] : [];
+  const radiusM = place?.radiusM;
+  const circle = useMemo(
+    () =>
+      lat === undefined || lon === undefined
+        ? undefined
+        : { lat, lon, ...(radiusM && { radiusM }) },
+    [lat, lon, radiusM],
+  );
+  const [last, setLast] = useState<{ circle: Circle; subject: unknown; outcome: CastOutcome }>();
+  const latest = useRef<Casting>(undefined);
+  useBusy('data', circle !== undefined && last?.circle !== circle);
 
-  const castNow = useCallback(async () => {
-    const turn = ++latest.current.turn;
-    latest.current.atMs = currentTime();
-    const cast = await tiles?.cast({ lat, lon });
-    const next: CastOutcome = !cast
-      ? { problem: 'unavailable' }
-      : 'horizon' in cast
-        ? { seat: { lat, lon, ...cast } }
-        : { problem: 'failed' in cast ? cast.failed : cast.refused };
-    if (turn === latest.current.turn) setOutcome(next);
-    return next;
-  }, [tiles, lat, lon]);
+  const start = useCallback(() => {
+    if (!circle || latest.current?.circle === circle) return circle && latest.current;
+    latest.current?.stop?.abort();
+    const stop = new AbortController();
+    const outcome = cast(tiles, circle, stop.signal);
+    const casting = (latest.current = { circle, startedMs: currentTime(), outcome, stop });
+    void outcome.then((answer) => {
+      if (latest.current !== casting) return;
+      // The next question tries again.
+      if ('problem' in answer) latest.current = undefined;
+      setLast({ circle, subject, outcome: answer });
+    });
+    return latest.current;
+  }, [tiles, circle, subject]);
 
   // Also each minute, which is how it recovers from a failure by itself.
   useEffect(() => {
-    const waitMs = Math.min(CAST_EVERY_MS, latest.current.atMs + CAST_EVERY_MS - currentTime());
-    const timer = setTimeout(castNow, Math.max(0, waitMs));
+    const sinceMs = currentTime() - (latest.current?.startedMs ?? 0);
+    const timer = setTimeout(start, Math.min(CAST_EVERY_MS, Math.max(0, CAST_EVERY_MS - sinceMs)));
     return () => clearTimeout(timer);
-  }, [castNow, nowMs]);
+  }, [start, nowMs]);
 
-  return { outcome, castNow };
+  async function castNow(): Promise<CastOutcome | undefined> {
+    const casting = start();
+    if (casting) casting.stop = undefined;
+    return casting?.outcome;
+  }
+
+  const isFor = last?.subject === subject || last?.circle === circle;
+  return { outcome: isFor ? last?.outcome : undefined, castNow };
+}
+
+async function cast(
+  tiles: ShadowTiles | null,
+  circle: Circle,
+  signal: AbortSignal,
+): Promise<CastOutcome> {
+  const answer = await tiles?.cast(circle, signal);
+  if (!answer) return { problem: 'unavailable' };
+  if ('horizon' in answer) return { seat: { ...circle, ...answer } };
+  return { problem: 'failed' in answer ? answer.failed : answer.refused };
 }

@@ -12,14 +12,20 @@ import { MapPane } from '../components/MapPane/MapPane';
 import { useStrings } from '../contexts/LanguageContext';
 import { useLayout } from '../contexts/LayoutContext';
 import { useTheme } from '../contexts/ThemeContext';
+import { AddTerracePage } from '../pages/Changes/AddTerracePage';
+import { ChangesPage } from '../pages/Changes/ChangesPage';
+import { MoveSeatPage } from '../pages/Changes/MoveSeatPage';
+import { SendPage } from '../pages/Changes/SendPage';
+import { SomethingWrongPage } from '../pages/Changes/SomethingWrongPage';
 import { CrashPage } from '../pages/Crash/CrashPage';
 import { FiltersPage } from '../pages/Filters/FiltersPage';
 import { ListPage } from '../pages/List/ListPage';
-import { MoveSeatPage } from '../pages/MoveSeat/MoveSeatPage';
 import { NearbyPage } from '../pages/Nearby/NearbyPage';
 import { ShortlistPage } from '../pages/Shortlist/ShortlistPage';
 import { NameSpotPage } from '../pages/Spot/NameSpotPage';
 import { PickSpotPage, SpotPage } from '../pages/Spot/SpotPage';
+import { ImprovePage } from '../pages/Stepping/ImprovePage';
+import { ReviewPage } from '../pages/Stepping/ReviewPage';
 import { TerracePage } from '../pages/Terrace/TerracePage';
 import { useAppStore } from '../store/hooks';
 import type { StackRoutes } from '../types/routes';
@@ -102,7 +108,25 @@ function Pages() {
         options={{ title: strings.shortlist.title }}
       />
       <Stack.Screen name="Terrace" component={TerracePage} />
+      <Stack.Screen name="SomethingWrong" component={SomethingWrongPage} />
       <Stack.Screen name="MoveSeat" component={MoveSeatPage} />
+      <Stack.Screen name="AddTerrace" component={AddTerracePage} />
+      <Stack.Screen
+        name="Changes"
+        component={ChangesPage}
+        options={{ title: strings.changes.yours }}
+      />
+      <Stack.Screen name="Send" component={SendPage} />
+      <Stack.Screen
+        name="Improve"
+        component={ImprovePage}
+        options={{ title: strings.changes.improve }}
+      />
+      <Stack.Screen
+        name="Review"
+        component={ReviewPage}
+        options={{ title: strings.changes.takeIn }}
+      />
       <Stack.Screen name="Spot" component={SpotPage} />
       <Stack.Screen name="PickSpot" component={PickSpotPage} />
       <Stack.Screen name="NameSpot" component={NameSpotPage} />

@@ -26,9 +26,26 @@ const ROUTE_OF_PAGE = {
   shortlist: 'Shortlist',
   spot: 'Spot',
   own: 'Map',
+  add: 'AddTerrace',
+  changes: 'Changes',
+  send: 'Send',
+  improve: 'Improve',
+  review: 'Review',
+  wrong: 'SomethingWrong',
+  move: 'MoveSeat',
 } as const;
 
-const PLAIN_PAGES = ['favourites', 'settings', 'nearby', 'list', 'filters'] as const;
+const PLAIN_PAGES = [
+  'favourites',
+  'settings',
+  'nearby',
+  'list',
+  'filters',
+  'add',
+  'changes',
+  'send',
+  'improve',
+] as const;
 
 const tabsAt = (name: keyof TabRoutes) => ({ name: 'Tabs', state: { routes: [{ name }] } });
 
@@ -38,7 +55,10 @@ export function stateOfLink({ page, ...fields }: Link) {
   if (name === 'Map' || name === 'Favourites' || name === 'Settings') {
     return { routes: [tabsAt(name)] };
   }
-  return { routes: [tabsAt('Map'), { name, params: { ...fields, isLinked: true } }] };
+  const params = { ...fields, isLinked: true };
+  const isOverTerrace = page === 'wrong' || page === 'move';
+  const terrace = isOverTerrace ? [{ name: 'Terrace', params }] : [];
+  return { routes: [tabsAt('Map'), ...terrace, { name, params }] };
 }
 
 /** A spot's address opens the last spot of this tab, and anywhere else the map. */
@@ -54,6 +74,15 @@ function linkOfState(state: InitialState): Link {
     const { terraceId, atMs } = route.params as StackRoutes['Terrace'];
     if (isSpotId(terraceId)) return { page: 'own' };
     return { page: 'terrace', terraceId, atMs: atMs ?? undefined };
+  }
+  if (route?.name === 'SomethingWrong' || route?.name === 'MoveSeat') {
+    const { terraceId } = route.params as StackRoutes['MoveSeat'];
+    return { page: route.name === 'MoveSeat' ? 'move' : 'wrong', terraceId };
+  }
+  if (route?.name === 'Review') {
+    // A file cannot stand in an address, so a reload shows what was kept of it.
+    const params = route.params as StackRoutes['Review'];
+    return 'payload' in params ? { page: 'review', payload: params.payload } : { page: 'changes' };
   }
   if (route?.name === 'NameSpot') return { page: 'own' };
   if (route?.name === 'Shortlist') {

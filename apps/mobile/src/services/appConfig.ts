@@ -18,5 +18,6 @@ export const appConfig: AppSettings & { version: string } = {
   photoUrl: url(built.photoUrl),
   shadowsUrl: url(built.shadowsUrl),
   publicUrl: url(built.publicUrl),
+  contact: url(built.contact),
   version,
 };

@@ -1,5 +1,9 @@
 import type { NavigatorScreenParams } from '@react-navigation/native';
+import type { Reading } from '@sunny/changes';
 import type { PageName } from '@sunny/links';
+
+/** A file's changes, or why it gives none. */
+export type FileReading = Reading | { problem: 'unreadable' | 'notUtf8' };
 
 export type TabRoutes = {
   Map: undefined;
@@ -25,7 +29,16 @@ export type StackRoutes = {
   Terrace: RouteTime & { terraceId: string; pageName?: PageName };
   /** With `terraceIds`, the list that someone sent; without, the user's own. */
   Shortlist: (RouteTime & { terraceIds?: readonly string[]; mode?: 'shade' }) | undefined;
+  SomethingWrong: { terraceId: string };
   MoveSeat: { terraceId: string };
+  /** Starts in the middle of the map. */
+  AddTerrace: undefined;
+  Changes: undefined;
+  Send: undefined;
+  /** For the town in the middle of the map. */
+  Improve: undefined;
+  /** The changes in a link's fragment, or those of a file. */
+  Review: { payload: string } | { reading: FileReading };
   /** Starts at this place, or in the middle of the map. */
   PickSpot: { lat: number; lon: number } | undefined;
   NameSpot: { terraceId: string };

@@ -8,6 +8,7 @@ const CONFIG = {
   glyphsUrl: null as string | null,
   photoUrl: 'https://photo.test/{layer}/{z}/{x}/{y}.jpeg' as string | null,
   shadowsUrl: null as string | null,
+  contact: 'mailto:terraces@publisher.test' as string | null,
   publicUrl: 'https://terraces.test/app/' as string | null,
   version: '1.0.0',
 };

@@ -13,10 +13,10 @@ import { Chip } from '../controls/Chip';
 import { Segmented } from '../controls/Segmented';
 import { Text } from '../controls/Text';
 
-const FIRST_CHOICE: PhotoChoice = { kind: 'summer', onMap: false, inPicker: true };
+export const FIRST_CHOICE: PhotoChoice = { kind: 'summer', onMap: false, inPicker: true };
 
 /** Who serves the photo, and so sees what is looked at. */
-function providerOf(url: string): string {
+export function providerOf(url: string): string {
   const host = /\/\/([^/]+)/.exec(url)?.[1] ?? url;
   return host.endsWith('.pdok.nl') ? 'PDOK' : host;
 }

@@ -1,5 +1,6 @@
 import * as app from './app';
 import * as backup from './backup';
+import * as changes from './changes';
 import * as filters from './filters';
 import * as firstDownload from './firstDownload';
 import * as lists from './lists';
@@ -14,6 +15,7 @@ import * as time from './time';
 export const en = {
   ...app.en,
   ...backup.en,
+  ...changes.en,
   ...filters.en,
   ...firstDownload.en,
   ...lists.en,
@@ -31,6 +33,7 @@ export type Strings = typeof en;
 export const nl: Strings = {
   ...app.nl,
   ...backup.nl,
+  ...changes.nl,
   ...filters.nl,
   ...firstDownload.nl,
   ...lists.nl,

@@ -2,7 +2,6 @@ import { Button } from '../../components/controls/Button';
 import { Section } from '../../components/controls/Card';
 import { Spread } from '../../components/controls/Row';
 import { Text } from '../../components/controls/Text';
-import { SendCorrectionsRow } from '../../components/SendCorrectionsRow';
 import { useStrings } from '../../contexts/LanguageContext';
 import { useShowToast } from '../../contexts/ToastContext';
 import { shareFile } from '../../services/share/shareFile';
@@ -43,7 +42,6 @@ export function Backup() {
         <Button kind="other" label={words.exportFile} onPress={exportFile} />
         <Button kind="other" label={words.importFile} onPress={importFile} />
       </Spread>
-      <SendCorrectionsRow />
     </Section>
   );
 }

@@ -11,6 +11,7 @@ import { useAppDispatch, useAppSelector } from '../../store/hooks';
 import { distanceUnitChosen, languageChosen } from '../../store/settingsSlice';
 import { space } from '../../theme/tokens';
 import { Backup } from './Backup';
+import { ChangesSection } from './ChangesSection';
 import { Credits, DatasetFacts } from './DataFacts';
 
 export function SettingsPage() {
@@ -21,6 +22,7 @@ export function SettingsPage() {
       <PageScroll>
         <PageTitle title={tabs.settings} />
         <Preferences />
+        <ChangesSection />
         <Backup />
         <Card style={{ paddingVertical: space.xs, gap: 0 }}>
           <Disclosure icon="widget" label={settings.widget} hasRule={false}>

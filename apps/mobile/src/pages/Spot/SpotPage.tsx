@@ -4,7 +4,7 @@ import { useEffect, useEffectEvent } from 'react';
 import { View } from 'react-native';
 import { Button } from '../../components/controls/Button';
 import { IconLine } from '../../components/controls/Icon';
-import { SeatPicker } from '../../components/SeatPicker';
+import { SeatPicker } from '../../components/SeatPicker/SeatPicker';
 import { Sheet } from '../../components/Sheet';
 import { useStrings } from '../../contexts/LanguageContext';
 import { useAnnouncement } from '../../hooks/accessibility';

@@ -7,7 +7,7 @@ import { useStrings } from '../../contexts/LanguageContext';
 import { isSpotId } from '../../store/spotsSlice';
 import { space } from '../../theme/tokens';
 import { FollowTheSun } from './FollowTheSun';
-import { SeatRows } from './SeatRows';
+import { SomethingWrongRow } from './SomethingWrongRow';
 import { SkyView } from './SkyView';
 import { SunYear, type SunYearProps } from './SunYear';
 import { VenueFacts } from './VenueFacts';
@@ -52,7 +52,7 @@ export const Details = memo(function Details({ leadsWithYear, ...yearProps }: Pr
           </Text>
         )}
       </Disclosure>
-      {isVenue && <SeatRows terrace={terrace} />}
+      {isVenue && <SomethingWrongRow terrace={terrace} />}
     </View>
   );
 });

@@ -1,0 +1,10 @@
+import { useStrings } from '../contexts/LanguageContext';
+import { useShowToast } from '../contexts/ToastContext';
+
+/** Says what a change has done, and offers to undo it. */
+export function useUndoToast() {
+  const { seats } = useStrings();
+  const showToast = useShowToast();
+  return (text: string, { undo }: { undo: () => void }) =>
+    showToast({ text, action: { label: seats.undo, onPress: undo } });
+}

@@ -1,0 +1,276 @@
+import { MAX_CHANGES } from '@sunny/changes';
+
+const changes = (count: number) => (count === 1 ? '1 change' : `${count} changes`);
+
+export const en = {
+  changes: {
+    somethingWrong: 'Something wrong?',
+    elsewhere: 'The tables are somewhere else',
+    closed: 'It has closed, or has no terrace',
+    closedDetail: 'It leaves your map, lists and widget',
+    missing: 'A terrace is missing',
+    undoYours: 'Undo your change',
+    placedByYou: 'You put this pin here',
+    addedByYou: 'You added this terrace',
+    closedByYou: 'You marked this terrace as closed.',
+    setAside: {
+      lead: 'Your change is not in use:',
+      unlisted: 'the terrace is no longer listed.',
+      venueMoved: 'the venue has moved since you made it.',
+      indoors: 'the place is inside a building.',
+      water: 'the place is in the water.',
+      outside: 'we do not know the buildings there.',
+    },
+    toasts: {
+      moved: 'Pin moved',
+      unmoved: 'The pin stays where it was',
+      closed: (name: string) => `${name} is off your map`,
+      added: (name: string) => `${name} is on your map`,
+      merged: (name: string) => `${name} was listed already, so its pin has moved here`,
+      undone: 'Change undone',
+    },
+    note: 'Tell OpenStreetMap',
+    noteDetail: 'Opens a public note here, with a text copied for you to paste',
+    noteFailed: 'OpenStreetMap could not be opened',
+    noteAbout: (name: string) => `About the terrace of "${name}": `,
+    noteSeating: (name: string, place: string) =>
+      `The outdoor seating of "${name}" is here, at ${place}. It can be mapped as leisure=outdoor_seating.`,
+
+    whereMissing: 'Where is the terrace?',
+    tapMiddle: 'Tap the middle of its tables, and choose a size.',
+    next: 'Next',
+    nameTitle: 'Which terrace is it?',
+    name: 'Name on the door',
+    nameNeeded: 'Give the name on the door.',
+    category: 'Kind of venue',
+    add: 'Add the terrace',
+    changePlace: 'Change the place',
+
+    section: 'Put the map right',
+    yours: 'Your changes',
+    yoursDetail: (count: number) => (count ? `${changes(count)} to undo or send` : 'None yet'),
+    none: 'You have changed nothing yet',
+    noneHint: 'Is a pin in the wrong place? Tap “Something wrong?” on the terrace’s page.',
+    onlyHere: 'They count on this device. Send them, and everyone can have them.',
+    undoOf: (name: string) => `Undo your change of ${name}`,
+    kinds: {
+      moved: (metres: number) => (metres > 0 ? `Tables moved ${metres} m` : 'Tables confirmed'),
+      closed: 'Closed, or no terrace',
+      added: (category: string) => `Added: ${category.toLowerCase()}`,
+    },
+
+    send: 'Send',
+    sendTitle: (count: number) => `Send ${changes(count)}`,
+    sendTo: (contact: string) => `To ${contact}`,
+    contact: (contact: string) => `Changes are sent to ${contact}.`,
+    openData:
+      'Your changes become open data, which anyone may use under the Open Database License. Your own spots are never sent.',
+    whoSees: {
+      mail: 'The publisher sees your mail address.',
+      github: 'The issue is public, under your GitHub account.',
+    },
+    open: { mail: 'Write the mail', github: 'Open the issue' },
+    openFailed: (contact: string) => `Nothing opened. Send the file to ${contact} yourself.`,
+    asFile: 'These go as a file. Save it first, and then attach it to the message.',
+    noContact:
+      'This app names no publisher. Save the file for whoever runs it, or tell OpenStreetMap under “Something wrong?”.',
+    saveFile: 'Save as a file',
+    saveFailed: 'The file could not be saved',
+    message: {
+      subject: (count: number) => `${changes(count)} to terraces`,
+      more: (count: number) => `and ${count} more`,
+      link: 'See them and take them in:',
+      attach: 'They are in the attached file.',
+      licence: 'These changes may be published as open data (ODbL).',
+    },
+
+    improve: 'Help put pins right',
+    improveDetail: 'Go through the guessed terraces of the town in view',
+    improveLead:
+      'Many pins are a guess from an address. Tap where the tables stand and press Keep. The most doubtful come first, and you can stop at any time.',
+    start: 'Start',
+    withoutPhoto: 'Without the photo',
+    progress: (number: number, total: number) => `${number} of ${total}`,
+    keep: 'Keep',
+    skip: 'Skip',
+    noTerrace: 'No terrace',
+    undoStep: 'Undo the last step',
+    keys: {
+      keep: 'K keep',
+      skip: 'S skip',
+      noTerrace: 'N no terrace',
+      undo: 'U undo',
+      cross: '1–4 size · arrows move the cross',
+    },
+    before: 'Before',
+    after: 'After',
+    sun: (spans: string) => (spans ? `Sun ${spans}` : 'No direct sun'),
+    notOnMap: 'Not on the map',
+    townDone: (town: string) => `No guessed pins are left in ${town}`,
+    townDoneHint: 'Move the map to another town to go on there.',
+    skippedAgain: (count: number) => `Look again at the ${count} you skipped`,
+    noTown: 'No terrace data here yet',
+
+    takeIn: 'Take in changes',
+    takeInFile: 'Take in a file of changes',
+    takeInLead: (count: number) =>
+      `Someone has sent ${changes(count)}. Look at each, and keep or skip it. Nothing changes until you press Keep.`,
+    reviewDone: (kept: number, total: number) => `You kept ${kept} of ${changes(total)}`,
+    unlisted: (count: number) =>
+      `${changes(count)} could not be shown, as this app does not list the terrace.`,
+    exportHint:
+      'They count on this device. To publish them, put the file in the repository’s corrections folder.',
+    unreadable: 'These changes cannot be read',
+    understood: 'OK',
+    nothingChanged: 'Nothing has changed.',
+    problems: {
+      cutOff: 'The link or file is cut off. Ask the sender for the whole of it.',
+      tooLarge: `The link or file is too large. A file can hold ${MAX_CHANGES} changes.`,
+      foreign: 'This is not a link or file of changes to terraces.',
+      empty: 'It holds no changes.',
+      unreadable: 'The file could not be opened.',
+      notUtf8: 'The file is not UTF-8 text. Save it as UTF-8, and try again.',
+    },
+    notAPoint: (number: number) =>
+      `Change ${number} is a drawn shape, which only the builder reads. Put the file in the corrections folder.`,
+    badChange: (number: number, property: string) =>
+      `Change ${number} has no usable “${property}”.`,
+  },
+};
+
+const wijzigingen = (count: number) => (count === 1 ? '1 wijziging' : `${count} wijzigingen`);
+
+export const nl: typeof en = {
+  changes: {
+    somethingWrong: 'Klopt er iets niet?',
+    elsewhere: 'De tafels staan ergens anders',
+    closed: 'De zaak is weg, of heeft geen terras',
+    closedDetail: 'Het verdwijnt uit je kaart, lijsten en widget',
+    missing: 'Er ontbreekt een terras',
+    undoYours: 'Maak je wijziging ongedaan',
+    placedByYou: 'Jij hebt deze speld hier gezet',
+    addedByYou: 'Jij hebt dit terras toegevoegd',
+    closedByYou: 'Je hebt dit terras als verdwenen gemeld.',
+    setAside: {
+      lead: 'Je wijziging wordt niet gebruikt:',
+      unlisted: 'het terras staat niet meer in de lijst.',
+      venueMoved: 'de zaak is sindsdien verhuisd.',
+      indoors: 'de plek ligt in een gebouw.',
+      water: 'de plek ligt in het water.',
+      outside: 'we kennen de gebouwen daar niet.',
+    },
+    toasts: {
+      moved: 'Speld verplaatst',
+      unmoved: 'De speld blijft waar hij stond',
+      closed: (name) => `${name} is van je kaart af`,
+      added: (name) => `${name} staat op je kaart`,
+      merged: (name) => `${name} stond er al, dus de speld staat nu hier`,
+      undone: 'Wijziging ongedaan gemaakt',
+    },
+    note: 'Meld het bij OpenStreetMap',
+    noteDetail: 'Opent hier een openbare opmerking, en kopieert een tekst om te plakken',
+    noteFailed: 'OpenStreetMap kon niet worden geopend',
+    noteAbout: (name) => `Over het terras van "${name}": `,
+    noteSeating: (name, place) =>
+      `Het terras van "${name}" ligt hier, op ${place}. Het kan als leisure=outdoor_seating op de kaart.`,
+
+    whereMissing: 'Waar ligt het terras?',
+    tapMiddle: 'Tik op het midden van de tafels, en kies een grootte.',
+    next: 'Verder',
+    nameTitle: 'Welk terras is het?',
+    name: 'Naam op de gevel',
+    nameNeeded: 'Vul de naam op de gevel in.',
+    category: 'Soort zaak',
+    add: 'Voeg het terras toe',
+    changePlace: 'Kies een andere plek',
+
+    section: 'Verbeter de kaart',
+    yours: 'Jouw wijzigingen',
+    yoursDetail: (count) =>
+      count ? `${wijzigingen(count)} om te versturen of terug te draaien` : 'Nog geen',
+    none: 'Je hebt nog niets gewijzigd',
+    noneHint: 'Staat een speld verkeerd? Tik bij het terras op ‘Klopt er iets niet?’.',
+    onlyHere: 'Ze gelden op dit apparaat. Verstuur ze, dan heeft iedereen er iets aan.',
+    undoOf: (name) => `Maak je wijziging van ${name} ongedaan`,
+    kinds: {
+      moved: (metres) => (metres > 0 ? `Tafels ${metres} m verplaatst` : 'Tafels bevestigd'),
+      closed: 'Weg, of geen terras',
+      added: (category) => `Toegevoegd: ${category.toLowerCase()}`,
+    },
+
+    send: 'Verstuur',
+    sendTitle: (count) => `Verstuur ${wijzigingen(count)}`,
+    sendTo: (contact) => `Aan ${contact}`,
+    contact: (contact) => `Wijzigingen gaan naar ${contact}.`,
+    openData:
+      'Je wijzigingen worden open data, die iedereen mag gebruiken onder de Open Database License. Je eigen plekken worden nooit verstuurd.',
+    whoSees: {
+      mail: 'De uitgever ziet je mailadres.',
+      github: 'Het issue is openbaar, onder je GitHub-account.',
+    },
+    open: { mail: 'Schrijf de mail', github: 'Open het issue' },
+    openFailed: (contact) => `Er ging niets open. Stuur het bestand zelf naar ${contact}.`,
+    asFile: 'Deze gaan als bestand. Bewaar het eerst, en voeg het dan bij het bericht.',
+    noContact:
+      'Deze app noemt geen uitgever. Bewaar het bestand voor wie hem beheert, of meld het bij OpenStreetMap onder ‘Klopt er iets niet?’.',
+    saveFile: 'Bewaar als bestand',
+    saveFailed: 'Het bestand kon niet worden bewaard',
+    message: {
+      subject: (count) => `${wijzigingen(count)} aan terrassen`,
+      more: (count) => `en nog ${count}`,
+      link: 'Bekijk ze en neem ze over:',
+      attach: 'Ze staan in het bijgevoegde bestand.',
+      licence: 'Deze wijzigingen mogen als open data (ODbL) worden gepubliceerd.',
+    },
+
+    improve: 'Help spelden goed te zetten',
+    improveDetail: 'Loop de geschatte terrassen van de gemeente in beeld langs',
+    improveLead:
+      'Veel spelden zijn geschat uit een adres. Tik waar de tafels staan en druk op Bewaar. De onzekerste komen eerst, en je kunt altijd stoppen.',
+    start: 'Begin',
+    withoutPhoto: 'Zonder foto',
+    progress: (number, total) => `${number} van ${total}`,
+    keep: 'Bewaar',
+    skip: 'Sla over',
+    noTerrace: 'Geen terras',
+    undoStep: 'Maak de laatste stap ongedaan',
+    keys: {
+      keep: 'K bewaar',
+      skip: 'S sla over',
+      noTerrace: 'N geen terras',
+      undo: 'U ongedaan',
+      cross: '1–4 grootte · pijltjes schuiven het kruis',
+    },
+    before: 'Was',
+    after: 'Wordt',
+    sun: (spans) => (spans ? `Zon ${spans}` : 'Geen directe zon'),
+    notOnMap: 'Niet op de kaart',
+    townDone: (town) => `In ${town} zijn geen geschatte spelden meer over`,
+    townDoneHint: 'Schuif de kaart naar een andere gemeente om daar verder te gaan.',
+    skippedAgain: (count) => `Bekijk de ${count} overgeslagen opnieuw`,
+    noTown: 'Hier zijn nog geen terrasgegevens',
+
+    takeIn: 'Wijzigingen overnemen',
+    takeInFile: 'Neem een bestand met wijzigingen over',
+    takeInLead: (count) =>
+      `Iemand heeft ${wijzigingen(count)} gestuurd. Bekijk ze één voor één, en bewaar ze of sla ze over. Er verandert niets tot je op Bewaar drukt.`,
+    reviewDone: (kept, total) => `Je hebt ${kept} van ${wijzigingen(total)} bewaard`,
+    unlisted: (count) => `${wijzigingen(count)} niet getoond, want deze app kent het terras niet.`,
+    exportHint:
+      'Ze gelden op dit apparaat. Zet het bestand in de map corrections van de repository om ze te publiceren.',
+    unreadable: 'Deze wijzigingen zijn niet te lezen',
+    understood: 'Oké',
+    nothingChanged: 'Er is niets veranderd.',
+    problems: {
+      cutOff: 'De link of het bestand is afgebroken. Vraag de afzender om het geheel.',
+      tooLarge: `De link of het bestand is te groot. In een bestand passen ${MAX_CHANGES} wijzigingen.`,
+      foreign: 'Dit is geen link of bestand met wijzigingen aan terrassen.',
+      empty: 'Er staan geen wijzigingen in.',
+      unreadable: 'Het bestand kon niet worden geopend.',
+      notUtf8: 'Het bestand is geen UTF-8-tekst. Sla het op als UTF-8 en probeer het opnieuw.',
+    },
+    notAPoint: (number) =>
+      `Wijziging ${number} is een getekende vorm, die alleen de bouwer leest. Zet het bestand in de map corrections.`,
+    badChange: (number, property) => `Wijziging ${number} heeft geen bruikbare ‘${property}’.`,
+  },
+};

@@ -1,0 +1,52 @@
+import { useState, type ReactNode } from 'react';
+import { Button } from '../../components/controls/Button';
+import { Text } from '../../components/controls/Text';
+import { FIRST_CHOICE, providerOf } from '../../components/MapPane/PhotoSwitch';
+import { Sheet } from '../../components/Sheet';
+import { useStrings } from '../../contexts/LanguageContext';
+import { appConfig } from '../../services/appConfig';
+import { useAppDispatch, useAppSelector } from '../../store/hooks';
+import { photoChosen } from '../../store/settingsSlice';
+
+interface Props {
+  title: string;
+  lead: string;
+  /** The user has been here before, and goes on at once. */
+  isResumed: boolean;
+  /** The steps. */
+  children: ReactNode;
+}
+
+/** Says what the steps are for. If the user has never asked for the aerial photo, it offers that. */
+export function Introduction({ title, lead, isResumed, children }: Props) {
+  const { changes: words, map } = useStrings();
+  const dispatch = useAppDispatch();
+  const hasAgreed = useAppSelector(({ settings }) => settings.photo !== null);
+  const [hasStarted, setHasStarted] = useState(isResumed);
+  if (hasStarted) return children;
+
+  const start = () => setHasStarted(true);
+  function startWithPhoto() {
+    dispatch(photoChosen(FIRST_CHOICE));
+    start();
+  }
+  const photoUrl = !hasAgreed && appConfig.photoUrl;
+  const footer = photoUrl ? (
+    <>
+      <Button kind="other" label={words.withoutPhoto} onPress={start} />
+      <Button label={map.photo.show} onPress={startWithPhoto} />
+    </>
+  ) : (
+    <Button label={words.start} onPress={start} />
+  );
+  return (
+    <Sheet title={title} footer={footer}>
+      <Text>{lead}</Text>
+      {photoUrl && (
+        <Text variant="small" tone="quietText">
+          {map.photo.consent(providerOf(photoUrl))}
+        </Text>
+      )}
+    </Sheet>
+  );
+}
