@@ -77,7 +77,7 @@ export default defineConfig(
   },
   {
     // The source, which is what tsc checks.
-    files: ['{packages/*,apps/*}/src/**/*.{ts,tsx}', 'apps/mobile/{.,plugins}/*.ts'],
+    files: ['{packages/*,apps/*}/src/**/*.{ts,tsx}', 'apps/mobile/{.,plugins,pageScripts}/*.ts'],
     ignores: TESTS,
     extends: [typescript.configs.recommendedTypeCheckedOnly],
     languageOptions: {
@@ -106,7 +106,11 @@ export default defineConfig(
   },
   {
     // Loops over typed arrays index within bounds that the compiler cannot see.
-    files: ['packages/{sun,terraces,markers,search,shadows,skyline}/**', 'apps/bench/**', ...TESTS],
+    files: [
+      'packages/{sun,terraces,pages,markers,search,shadows,skyline}/**',
+      'apps/bench/**',
+      ...TESTS,
+    ],
     rules: { '@typescript-eslint/no-non-null-assertion': 'off' },
   },
 

@@ -2,14 +2,16 @@ import fs from 'node:fs';
 import path from 'node:path';
 import { cachedBuild, packageSources } from './cachedBuild.js';
 import { inRoot, runExpo } from './checkout.js';
+import { exportPageAssets } from './exportPageAssets.js';
 
-const APP_FILES = ['src', 'public', 'assets', 'index.web.ts', 'serviceWorker.ts'];
+const APP_FILES = ['src', 'public', 'assets', 'pageScripts', 'index.web.ts', 'serviceWorker.ts'];
 const CONFIG_FILES = ['package.json', 'app.config.ts', 'babel.config.js', 'metro.config.js'];
 const INPUTS = [
   ...[...APP_FILES, ...CONFIG_FILES].map((name) => `apps/mobile/${name}`),
   ...packageSources(),
   'package-lock.json',
   'scripts/exportWebApp.js',
+  'scripts/exportPageAssets.js',
 ];
 
 const ICONS = ['favicon.png', 'icon-192.png', 'icon-512.png', 'icon-maskable.png'];
@@ -27,6 +29,7 @@ export const exportWebApp = () =>
     compileEagerly(folder);
     copyFiles('apps/mobile/assets', ICONS, path.join(folder, 'icons'));
     addMapLibre(folder);
+    await exportPageAssets(folder);
     await addScripts(folder);
   });
 

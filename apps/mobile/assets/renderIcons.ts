@@ -1,10 +1,11 @@
-// Draws every icon from mark.svg: `npx tsx apps/mobile/assets/renderIcons.ts`.
+// Draws every icon, and the picture of a link's preview, from mark.svg: `npx tsx apps/mobile/assets/renderIcons.ts`.
 import { Resvg } from '@resvg/resvg-js';
+import { darkColors, lightColors } from '@sunny/colors';
 import { readFileSync, writeFileSync } from 'node:fs';
 import { join } from 'node:path';
 
-const SUN = '#FFC21A';
-const INK = '#1C2130';
+const SUN = lightColors.sun;
+const INK = lightColors.text;
 const SIDE = 1024;
 
 interface Icon {
@@ -21,7 +22,7 @@ const ICONS: Record<string, Icon> = {
   icon: { sizePx: 1024, scale: 1, cornerShare: 0 },
   'adaptive-icon': { sizePx: 432, scale: 0.62 },
   'splash-light': { sizePx: 640, scale: 1, sun: SUN },
-  'splash-dark': { sizePx: 640, scale: 1, sun: SUN, terrace: '#F4F2EC' },
+  'splash-dark': { sizePx: 640, scale: 1, sun: SUN, terrace: darkColors.text },
   favicon: { sizePx: 48, scale: 1.1, cornerShare: 0.22 },
   'icon-192': { sizePx: 192, scale: 1, cornerShare: 0.22 },
   'icon-512': { sizePx: 512, scale: 1, cornerShare: 0.22 },
@@ -50,3 +51,23 @@ for (const [name, icon] of Object.entries(ICONS)) {
   const image = new Resvg(compose(icon), { fitTo: { mode: 'width', value: icon.sizePx } });
   writeFileSync(join(__dirname, `${name}.png`), image.render().asPng());
 }
+
+/** The mark beside a day's strip. Its letters come from a font of this machine. */
+const preview = `<svg xmlns="http://www.w3.org/2000/svg" viewBox="0 0 1200 630">
+  <rect width="1200" height="630" fill="${lightColors.page}"/>
+  <svg x="90" y="100" width="280" height="280">${compose({ sizePx: 0, scale: 1, cornerShare: 0.22 })}</svg>
+  <g font-family="Inter, Liberation Sans, DejaVu Sans" fill="${INK}">
+    <text x="420" y="190" font-size="84" font-weight="bold">Welk terras</text>
+    <text x="420" y="285" font-size="84" font-weight="bold">ligt in de zon?</text>
+    <text x="422" y="360" font-size="40" fill="${lightColors.quietText}">Sunny Terrace Finder</text>
+  </g>
+  <clipPath id="strip"><rect x="90" y="450" width="1020" height="80" rx="28"/></clipPath>
+  <g clip-path="url(#strip)">
+    <path d="M90 450h1020v80H90z" fill="${lightColors.night}"/>
+    <path d="M200 450h820v80H200z" fill="${lightColors.dayShade}"/>
+    <path d="M400 450h550v80H400z" fill="${lightColors.sunHalf}"/>
+    <path d="M460 450h440v80H460z" fill="${SUN}"/>
+  </g>
+  <rect x="730" y="436" width="34" height="108" rx="17" fill="#FFFFFF" stroke="${INK}" stroke-width="6"/>
+</svg>`;
+writeFileSync(join(__dirname, 'preview.png'), new Resvg(preview).render().asPng());

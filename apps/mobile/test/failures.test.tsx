@@ -1,6 +1,6 @@
 import { render, screen } from '@testing-library/react-native';
 import { App } from '../src/App';
-import * as terraceWords from '../src/i18n/describeTerrace';
+import * as terraceWords from '../src/i18n/describeOutlook';
 import { fakeDevice } from './fakes/fakeDevice';
 import { fakeRelease } from './fakes/fakeRelease';
 import { pins } from './onScreen';
@@ -15,7 +15,7 @@ afterEach(() => jest.restoreAllMocks());
 test('a render error shows a way back, which does not lead to the link that caused it', async () => {
   // React logs each error that a boundary catches.
   jest.spyOn(console, 'error').mockImplementation(() => {});
-  jest.spyOn(terraceWords, 'describeDay').mockImplementation(() => {
+  jest.spyOn(terraceWords, 'describeClosure').mockImplementation(() => {
     throw new Error('Cannot draw');
   });
   fakeDevice.initialLink = 'sunnyterraces://open?terrace=square';

@@ -79,6 +79,20 @@ describe('a shared link', () => {
     expect([isOnPageOf('Quay'), chosenTime()]).toEqual([true, '18:00']);
   });
 
+  test.each(['evening--evening', 'evening--old-id'])(
+    'to the page %s opens its terrace',
+    async (file) => {
+      await startWith(`https://sunny.test/zon/terras/amsterdam/${file}.html?at=2027-06-22T16:10`);
+      await pass(0);
+      expect([isOnPageOf('Evening'), chosenTime()]).toEqual([true, '16:10']);
+    },
+  );
+
+  test('to the page of a terrace that is gone says so', async () => {
+    await startWith('https://sunny.test/zon/terras/amsterdam/closed--n1.html');
+    expect(screen.getByText('This terrace is not listed')).toBeVisible();
+  });
+
   test('to an unknown terrace says so, and leads to the map', async () => {
     await startWith(link('terrace=nowhere'));
     expect(screen.getByText('This terrace is not listed')).toBeVisible();

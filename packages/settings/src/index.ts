@@ -14,7 +14,7 @@ export interface AppSettings {
   readonly photoUrl: string | null;
   /** The folder of the shadow tiles, ending in a slash. */
   readonly shadowsUrl: string | null;
-  /** Where the web app is hosted. It is written into shared links. */
+  /** The web app's folder on its host, ending in a slash. It is written into shared links. */
   readonly publicUrl: string | null;
   /** Where users send their changes: `mailto:ADDRESS`, or `https://github.com/OWNER/NAME`. */
   readonly contact: string | null;
@@ -78,6 +78,7 @@ const DEFAULT_URLS = {
 
 const HAS_SCHEME = /^[a-z][a-z\d+.-]*:\/\//i;
 const webUrl = z.url({ protocol: /^https?$/, hostname: /^([\w.-]+|\[[\da-f:]+\])$/ });
+const normalUrl = z.url({ normalize: true });
 const switchValue = z.stringbool();
 
 /** An empty variable counts as unset. Throws a SettingError for a value that cannot be used. */
@@ -100,6 +101,7 @@ export function readSettings(env: Readonly<Record<string, string | undefined>>):
 
   const tilesFolder = folder('SUNNY_TILES');
   const shadowsFolder = folder('SUNNY_SHADOWS');
+  const publicUrl = url('SUNNY_PUBLIC_URL');
   const shadowsUrl = shadowsFolder === null ? url('SUNNY_SHADOWS') : null;
   const photoUrl = service('SUNNY_PHOTO_URL');
   if (photoUrl && !['{layer}', '{z}', '{x}', '{y}'].every((part) => photoUrl.includes(part))) {
@@ -116,8 +118,8 @@ export function readSettings(env: Readonly<Record<string, string | undefined>>):
       glyphsUrl: service('SUNNY_GLYPHS_URL'),
       photoUrl,
       shadowsUrl: shadowsUrl && ifAllowed(folderOf(shadowsUrl), offline.data),
-      publicUrl: url('SUNNY_PUBLIC_URL'),
       contact: readContact(text('SUNNY_CONTACT')),
+      publicUrl: publicUrl && folderOf(normalUrl.parse(publicUrl)),
     },
     services: {
       osmUrl: service('SUNNY_OSM_URL'),
@@ -156,7 +158,7 @@ export const SHADOWS_PATH = 'shadows/';
 
 /** A phone has no host of its own, so without SUNNY_SHADOWS it takes the web app's shadow tiles. */
 export function phoneSettings({ app, isOffline }: EnvSettings): AppSettings {
-  const hosted = app.publicUrl && ifAllowed(folderOf(app.publicUrl) + SHADOWS_PATH, isOffline);
+  const hosted = app.publicUrl && ifAllowed(app.publicUrl + SHADOWS_PATH, isOffline);
   return { ...app, shadowsUrl: app.shadowsUrl ?? hosted };
 }
 

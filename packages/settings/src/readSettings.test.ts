@@ -72,3 +72,12 @@ it.each([
 ])('with %o a phone takes its shadow tiles from %s', (env, url) => {
   expect(phoneSettings(readSettings(env)).shadowsUrl).toBe(url);
 });
+
+it.each([
+  ['https://sun.example', 'https://sun.example/'],
+  ['HTTPS://Sun.example:443/zon', 'https://sun.example/zon/'],
+  ['https://sun.example/zon/index.html?a#b', 'https://sun.example/zon/'],
+  ['https://sun.example/in de zon/', 'https://sun.example/in%20de%20zon/'],
+])('the public address %s is the folder %s', (SUNNY_PUBLIC_URL, folder) => {
+  expect(readSettings({ SUNNY_PUBLIC_URL }).app.publicUrl).toBe(folder);
+});

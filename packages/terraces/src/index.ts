@@ -75,3 +75,4 @@ export { changesBetween, lossesOf, type ReleaseChanges } from './releaseChanges'
 export { coverageOf, releaseProblems } from './releasePolicy';
 export { safeWebsite } from './safeWebsite';
 export { ARTICLES, KIND_WORDS, oneLine, searchKey, wellFormed, withoutKind } from './spelling';
+export * from './terraceWords';

@@ -3,6 +3,7 @@ import { Router } from 'express';
 import { builtDatasets, localDataset } from '../ensure/ensureDataset';
 import { ensureInChild } from '../ensure/firstDownload';
 import { withProgress } from '../Progress';
+import { pagesRouter } from '../serve/pagesRouter';
 import { createApp, listen } from '../serve/server';
 import { basemapRouter, shadowsRouter, TILEJSON_PATH } from '../serve/tiles';
 import { loadSite } from '../site/loadSite';
@@ -30,8 +31,8 @@ export async function runServe({ dataset, host, port }: Options): Promise<void> 
   });
   async function load(datasetFile: string | null, downloadStatusUrl?: string) {
     const app = { ...appSettings, downloadStatusUrl };
-    const { site, shadows, summary } = await loadSite({ ...settings, datasetFile, app });
-    const routers = [tiles, shadows && (await shadowsRouter(shadows))];
+    const { site, plain, shadows, summary } = await loadSite({ ...settings, datasetFile, app });
+    const routers = [tiles, shadows && (await shadowsRouter(shadows)), plain && pagesRouter(plain)];
     return { summary, handle: createApp(site, ...routers, downloads ? statusRouter : undefined) };
   }
 
@@ -39,7 +40,11 @@ export async function runServe({ dataset, host, port }: Options): Promise<void> 
     ? await withProgress((progress) => builtDatasets(settings, progress).demo())
     : undefined;
   let served = await (demo ? load(demo, STATUS_PATH) : load(local ?? null));
-  const url = await listen((request, response) => served.handle(request, response), host, port);
+  const url = await listen(
+    (request, response) => void served.handle(request, response),
+    host,
+    port,
+  );
   console.log(`Serving ${served.summary} at ${url}`);
   if (!demo) return;
 

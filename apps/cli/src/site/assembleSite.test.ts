@@ -34,10 +34,12 @@ describe('assembleSite', () => {
   });
 
   it('keeps markup in a setting as text', async () => {
-    const publicUrl = "https://example.org/</script><b>$'";
-    const page = String((await assemble('{}', { SUNNY_PUBLIC_URL: publicUrl })).get('index.html'));
+    const geocoderUrl = "https://example.org/</script><b>$'";
+    const page = String(
+      (await assemble('{}', { SUNNY_GEOCODER_URL: geocoderUrl })).get('index.html'),
+    );
     const [, json] = /<script id="settings"[^>]*>(.*?)<\/script>/.exec(page);
-    expect(JSON.parse(json).publicUrl).toBe(publicUrl);
+    expect(JSON.parse(json).geocoderUrl).toBe(geocoderUrl);
   });
 });
 

@@ -8,6 +8,7 @@ import { ensureDataset } from '../ensure/ensureDataset';
 import { withProgress } from '../Progress';
 import { fileError, UserError } from '../UserError';
 import { assembleSite, PAGE, SERVICE_WORKER, type Site } from './assembleSite';
+import { splitOffPages } from './plainPages';
 import { findShadowTiles } from './shadowTiles';
 
 const NO_SHADOWS =
@@ -15,7 +16,7 @@ const NO_SHADOWS =
 
 /** The web app with the dataset and the shadow tiles that the settings lead to. */
 export async function loadSite(settings: EnvSettings) {
-  const app = await readWebApp(settings.webAppFolder ?? undefined);
+  const exported = await readWebApp(settings.webAppFolder ?? undefined);
   const file = await withProgress((progress) => ensureDataset(settings, progress));
   const { dataset, json } = await readDataset(file);
   const shadows = settings.app.shadowsUrl
@@ -23,13 +24,14 @@ export async function loadSite(settings: EnvSettings) {
     : await findShadowTiles(file, dataset.info, settings.shadowsFolder);
   const shadowsUrl = shadows ? SHADOWS_PATH : settings.app.shadowsUrl;
   if (!shadowsUrl) console.error(NO_SHADOWS);
+  const { app, plain } = splitOffPages(exported, dataset, settings.app.publicUrl);
   const site = assembleSite(app, json as PackedDataset, {
     ...settings.app,
     shadowsUrl,
   });
   const { terraceCount, demo } = dataset.info;
   const summary = `${terraceCount} ${demo ? 'made-up ' : ''}terrace${terraceCount === 1 ? '' : 's'}`;
-  return { site, shadows, summary };
+  return { site, plain, shadows, summary };
 }
 
 /** In the package, the exported app stands beside the command's folder. */

@@ -1,12 +1,10 @@
 // The words for a terrace wherever it is named: its sun, how sure that is, and its opening hours.
 import { formatTime, restOfDay, wallClock, DAY_MS, type Span } from '@sunny/sun';
-import { closureFor, comingStretch, type Mode, type Terrace } from '@sunny/terraces';
+import { capitalise, closureFor, comingStretch, type Mode, type Terrace } from '@sunny/terraces';
 import { formatDate, joinFacts } from './format';
 import type { Strings } from './strings';
 
-export { describeGrade } from '@sunny/terraces';
-
-export const capitalise = (text: string) => text.charAt(0).toUpperCase() + text.slice(1);
+export { capitalise, describeGrade } from '@sunny/terraces';
 
 /** "sun until 20:10", "sun from 18:00 to 20:10" or "stays in the shade", as seen at `atMs`. */
 export function describeStretch(stretch: Span, atMs: number, mode: Mode, { outlook }: Strings) {

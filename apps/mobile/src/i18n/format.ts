@@ -1,9 +1,7 @@
-import { formatTime, type DateKey, type Span } from '@sunny/sun';
+import type { DateKey } from '@sunny/sun';
 import type { Strings } from './strings';
 
-/** The facts that are known, on one line with dots between them. */
-export const joinFacts = (...facts: (string | false | null | undefined)[]) =>
-  facts.filter(Boolean).join(' · ');
+export { formatSpan, joinFacts } from '@sunny/terraces';
 
 const STYLES = {
   weekday: { weekday: 'long', timeZone: 'UTC' },
@@ -16,7 +14,3 @@ const STYLES = {
 /** A calendar date in words. It is parsed and printed in UTC, so the device's zone cannot shift it. */
 export const formatDate = (date: DateKey, style: keyof typeof STYLES, { locale }: Strings) =>
   new Date(date).toLocaleDateString(locale, STYLES[style]);
-
-/** "11:15–15:45" */
-export const formatSpan = ({ startMs, endMs }: Span) =>
-  `${formatTime(startMs)}–${formatTime(endMs)}`;

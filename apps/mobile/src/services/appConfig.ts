@@ -10,7 +10,7 @@ const built = (Constants.expoConfig?.extra?.settings ?? {}) as Partial<
 // Expo serialises a null in the app config as {}, so only a string counts.
 const url = (value: unknown) => (typeof value === 'string' ? value : null);
 
-export const appConfig: AppSettings & { version: string } = {
+export const appConfig: AppSettings & { version: string; hasPages: boolean } = {
   forecastUrl: url(built.forecastUrl),
   geocoderUrl: url(built.geocoderUrl),
   tilesUrl: url(built.tilesUrl),
@@ -19,5 +19,7 @@ export const appConfig: AppSettings & { version: string } = {
   shadowsUrl: url(built.shadowsUrl),
   publicUrl: url(built.publicUrl),
   contact: url(built.contact),
+  /** A site has a page for each terrace when it knows its public address. */
+  hasPages: url(built.publicUrl) !== null,
   version,
 };

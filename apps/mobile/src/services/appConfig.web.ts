@@ -6,10 +6,11 @@ const page = JSON.parse(document.getElementById('settings')?.textContent ?? '') 
 
 const resolve = (url: string) => new URL(url, document.baseURI).href;
 
-export const appConfig: AppSettings & { version: string } = {
+export const appConfig: AppSettings & { version: string; hasPages: boolean } = {
   ...page,
   tilesUrl: page.tilesUrl && resolve(page.tilesUrl),
   shadowsUrl: page.shadowsUrl && resolve(page.shadowsUrl),
   publicUrl: page.publicUrl ?? resolve('.'),
+  hasPages: page.publicUrl !== null,
   version,
 };

@@ -1,6 +1,7 @@
 import { createSlice, nanoid, type PayloadAction } from '@reduxjs/toolkit';
 import { terraceFieldsOf, type OwnSeat } from '@sunny/changes';
-import type { Terrace } from '@sunny/terraces';
+import type { LatLon } from '@sunny/sun';
+import { flatDistance, type Terrace } from '@sunny/terraces';
 import { currentIsoTime } from '../services/clock';
 import type { Favourite } from '../types/favourite';
 
@@ -49,6 +50,15 @@ export const isUnnamedSpot = ({ name, seat }: Favourite) => !!seat && NO_NAMES.i
 /** `unnamed` is what the app's language calls a spot without a name. */
 export const nameOf = (favourite: Favourite, unnamed: string) =>
   isUnnamedSpot(favourite) ? unnamed : favourite.name;
+
+/** A link holds a place to about 10 cm. */
+const SAME_PLACE_M = 0.5;
+
+/** The spot that the user keeps at a place, if any. */
+export const selectKeptSpotAt = (
+  { favourites }: { favourites: { items: Favourite[] } },
+  place: LatLon,
+) => favourites.items.find((item) => flatDistance(item, place) < SAME_PLACE_M && item.seat);
 
 /** A spot in the form that pages, rows and pins take. Undefined where nobody can sit any more. */
 export function terraceOfSpot(spot: Favourite, unnamed: string): Terrace | undefined {

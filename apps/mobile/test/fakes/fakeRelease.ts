@@ -10,6 +10,7 @@ const CONFIG = {
   shadowsUrl: null as string | null,
   contact: 'mailto:terraces@publisher.test' as string | null,
   publicUrl: 'https://terraces.test/app/' as string | null,
+  hasPages: true,
   version: '1.0.0',
 };
 

@@ -1,12 +1,11 @@
 import { daylight, daySpan, HOUR_MS, MINUTES_PER_DAY, type Span } from '@sunny/sun';
-import { closedSpans, type GradedViewpoint, type Terrace } from '@sunny/terraces';
+import { closedSpans, describeDay, type GradedViewpoint, type Terrace } from '@sunny/terraces';
 import { hourAt, type Forecast } from '@sunny/weather';
 import { memo } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useStrings } from '../../contexts/LanguageContext';
 import { useTheme } from '../../contexts/ThemeContext';
 import { useChosenDate } from '../../hooks/useChosenTime';
-import { describeDay } from '../../i18n/describeTerrace';
 import { radius } from '../../theme/tokens';
 import { bands, SunStrip } from './SunStrip';
 import { TimeSlider } from './TimeSlider';

@@ -1,7 +1,9 @@
+import { TERRACE_WORDS } from '@sunny/terraces';
+
 export const en = {
   locale: 'en-GB',
 
-  appName: 'Sunny Terrace Finder',
+  appName: TERRACE_WORDS.en.appName,
 
   tabs: { label: 'Sections', map: 'Map', favourites: 'Favourites', settings: 'Settings' },
 
@@ -9,7 +11,7 @@ export const en = {
 
   sheet: { close: 'Close', expand: 'Show more', collapse: 'Show the map' },
 
-  categories: { bar: 'Bar', cafe: 'Café', restaurant: 'Restaurant' },
+  categories: TERRACE_WORDS.en.categories,
 
   app: {
     loading: 'Loading terraces',
@@ -20,7 +22,7 @@ export const en = {
     datasetUnreachable: 'Check your connection, and try again.',
     crashed: 'Something went wrong',
     crashedHint: 'Your favourites and settings are safe.',
-    demo: 'Demo town: these terraces are made up',
+    demo: TERRACE_WORDS.en.demo,
     storage: {
       saveFailed: 'Changes could not be saved on this device. Free up some space to keep them.',
       loadFailed: 'Saved favourites and settings could not be read. Restart the app to try again.',
@@ -33,7 +35,7 @@ export const en = {
 export const nl: typeof en = {
   locale: 'nl-NL',
 
-  appName: 'Sunny Terrace Finder',
+  appName: TERRACE_WORDS.nl.appName,
 
   tabs: { label: 'Onderdelen', map: 'Kaart', favourites: 'Favorieten', settings: 'Instellingen' },
 
@@ -41,7 +43,7 @@ export const nl: typeof en = {
 
   sheet: { close: 'Sluiten', expand: 'Toon meer', collapse: 'Toon de kaart' },
 
-  categories: { bar: 'Bar', cafe: 'Café', restaurant: 'Restaurant' },
+  categories: TERRACE_WORDS.nl.categories,
 
   app: {
     loading: 'Terrassen laden',
@@ -52,7 +54,7 @@ export const nl: typeof en = {
     datasetUnreachable: 'Controleer je verbinding en probeer het opnieuw.',
     crashed: 'Er ging iets mis',
     crashedHint: 'Je favorieten en instellingen zijn bewaard.',
-    demo: 'Demostad: deze terrassen zijn verzonnen',
+    demo: TERRACE_WORDS.nl.demo,
     storage: {
       saveFailed:
         'Wijzigingen zijn niet opgeslagen op dit apparaat. Maak ruimte vrij om ze te bewaren.',

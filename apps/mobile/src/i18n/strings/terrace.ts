@@ -1,5 +1,8 @@
+import { TERRACE_WORDS } from '@sunny/terraces';
+
 export const en = {
   terrace: {
+    ...TERRACE_WORDS.en.doubts,
     gone: 'No longer listed',
     unknown: 'This terrace is not listed',
     unknownHint: 'It may have closed, or the link is from another version of the data.',
@@ -34,15 +37,6 @@ export const en = {
     call: 'Call',
     ownSpot: 'Your own spot',
     website: 'Website',
-    footnote: 'Trees, awnings and parasols are not included.',
-    notConfirmed: 'Terrace not confirmed',
-    position: {
-      permit: 'Position from the terrace permit',
-      mapped: 'Position from OpenStreetMap',
-      estimated: 'Position estimated',
-      corrected: 'Position corrected by a visitor',
-    },
-    heights: { measured: 'Building heights measured.', estimated: 'Building heights estimated.' },
   },
 
   year: {
@@ -58,12 +52,13 @@ export const en = {
     save: 'Save as a picture',
     saveFailed: 'The picture could not be saved',
     fileName: 'sun',
-    months: 'Jan Feb Mar Apr May Jun Jul Aug Sep Oct Nov Dec'.split(' '),
+    months: TERRACE_WORDS.en.months,
   },
 };
 
 export const nl: typeof en = {
   terrace: {
+    ...TERRACE_WORDS.nl.doubts,
     gone: 'Staat niet meer in de lijst',
     unknown: 'Dit terras staat niet in de lijst',
     unknownHint: 'Het is misschien gesloten, of de link hoort bij andere gegevens.',
@@ -98,15 +93,6 @@ export const nl: typeof en = {
     call: 'Bellen',
     ownSpot: 'Je eigen plek',
     website: 'Website',
-    footnote: 'Bomen, luifels en parasols tellen niet mee.',
-    notConfirmed: 'Terras niet bevestigd',
-    position: {
-      permit: 'Positie uit de terrasvergunning',
-      mapped: 'Positie uit OpenStreetMap',
-      estimated: 'Positie geschat',
-      corrected: 'Positie verbeterd door een bezoeker',
-    },
-    heights: { measured: 'Gebouwhoogtes gemeten.', estimated: 'Gebouwhoogtes geschat.' },
   },
 
   year: {
@@ -122,6 +108,6 @@ export const nl: typeof en = {
     save: 'Bewaar als afbeelding',
     saveFailed: 'De afbeelding kon niet worden bewaard',
     fileName: 'zon',
-    months: 'jan feb mrt apr mei jun jul aug sep okt nov dec'.split(' '),
+    months: TERRACE_WORDS.nl.months,
   },
 };

@@ -1,4 +1,4 @@
-import { formatDuration } from '@sunny/sun';
+import { TERRACE_WORDS } from '@sunny/terraces';
 import type { Day } from '../../types/view';
 import { dutch, english } from './words';
 
@@ -23,28 +23,18 @@ export const en = {
     linkPassed: 'The time in this link has passed. Showing now.',
     linkTooFar: 'The time in this link is after tomorrow. Showing now.',
     moment: (day: Day, time: string) => `${english.days[day]} at ${time}`,
-    duration: (minutes: number) => formatDuration(minutes),
+    duration: TERRACE_WORDS.en.duration,
   },
 
   sun: {
-    down: 'The sun is down',
+    ...TERRACE_WORDS.en.sun,
     inSun: 'In the sun',
-    inShade: 'In the shade',
-    inSunUntil: (time: string) => `In the sun until ${time}`,
     inShadeUntil: (time: string) => `In the shade until ${time}`,
-    from: {
-      sun: (time: string) => `Sun from ${time}`,
-      shade: (time: string) => `Shade from ${time}`,
-    },
     staysInShade: 'In the shade for the rest of the day',
     untilSunset: 'No shade before sunset',
-    shadeUntil: (time: string) => `Shade until ${time}`,
-    shadeAllDay: 'Shade all day',
     noMore: { today: 'No more sun today', tomorrow: 'No more sun tomorrow' },
     exceptTables: (noMore: string) => `${noMore}, except at a few tables`,
     exceptMaybe: (noMore: string) => `${noMore}, except perhaps at the edge`,
-    none: { sun: 'No direct sun', shade: 'No shade all day' },
-    interval: { sun: (span: string) => `Sun ${span}`, shade: (span: string) => `Shade ${span}` },
     compass: COMPASS,
     stands: (direction: string, elevationDeg: number) =>
       `The sun is in the ${direction}, ${elevationDeg}° high`,
@@ -81,25 +71,18 @@ export const nl: typeof en = {
     linkPassed: 'De tijd in deze link is voorbij. Je ziet hoe het nu is.',
     linkTooFar: 'De tijd in deze link is na morgen. Je ziet hoe het nu is.',
     moment: (day, time) => `${dutch.days[day]} om ${time}`,
-    duration: (minutes) => formatDuration(minutes, 'uur'),
+    duration: TERRACE_WORDS.nl.duration,
   },
 
   sun: {
-    down: 'De zon is onder',
+    ...TERRACE_WORDS.nl.sun,
     inSun: 'In de zon',
-    inShade: 'In de schaduw',
-    inSunUntil: (time) => `In de zon tot ${time}`,
     inShadeUntil: (time) => `In de schaduw tot ${time}`,
-    from: { sun: (time) => `Zon vanaf ${time}`, shade: (time) => `Schaduw vanaf ${time}` },
     staysInShade: 'De rest van de dag in de schaduw',
     untilSunset: 'Geen schaduw tot zonsondergang',
-    shadeUntil: (time) => `Schaduw tot ${time}`,
-    shadeAllDay: 'De hele dag schaduw',
     noMore: { today: 'Vandaag geen zon meer', tomorrow: 'Morgen geen zon meer' },
     exceptTables: (noMore) => `${noMore}, op een paar tafels na`,
     exceptMaybe: (noMore) => `${noMore}, behalve misschien aan de rand`,
-    none: { sun: 'Geen directe zon', shade: 'De hele dag geen schaduw' },
-    interval: { sun: (span) => `Zon ${span}`, shade: (span) => `Schaduw ${span}` },
     compass: [
       'noorden',
       'noordoosten',

@@ -13,7 +13,7 @@ import { useRouteTime } from '../../hooks/useRouteTime';
 import { useShare } from '../../hooks/useShare';
 import { useEditShortlist, useShortlist } from '../../hooks/useShortlist';
 import { filtersChanged } from '../../store/filtersSlice';
-import { useAppDispatch, useAppSelector } from '../../store/hooks';
+import { useAppDispatch } from '../../store/hooks';
 import { latestIdOf, shortlistReceived } from '../../store/shortlistSlice';
 import { mapSentToAll } from '../../store/viewSlice';
 import type { StackRoutes } from '../../types/routes';
@@ -30,7 +30,6 @@ export function ShortlistPage({
   const dispatch = useAppDispatch();
   const showToast = useShowToast();
   const share = useShare();
-  const mode = useAppSelector((state) => state.filters.mode);
   const own = useShortlist();
   const edit = useEditShortlist();
   const receivedIds = params?.terraceIds;
@@ -47,13 +46,7 @@ export function ShortlistPage({
     showToast({ text, action: { label: favourites.undo, onPress: undo } });
   // Keeping it a second time would leave Undo with nothing but the same list to bring back.
   const isKept = own.ids.join() === ids.join();
-  const send = () =>
-    share(terraces, (atMs) => ({
-      page: 'shortlist',
-      terraceIds: ids,
-      atMs,
-      ...(mode === 'shade' && { mode }),
-    }));
+  const send = () => share(terraces);
 
   const [first] = terraces;
   const footer = first && (

@@ -9,9 +9,10 @@ import { Sheet } from '../../components/Sheet';
 import { useStrings } from '../../contexts/LanguageContext';
 import { useAnnouncement } from '../../hooks/accessibility';
 import { useCast } from '../../hooks/useCast';
-import { useAppDispatch, useAppStore } from '../../store/hooks';
-import { newSpot, spotOpened } from '../../store/spotsSlice';
+import { useAppDispatch, useAppSelector, useAppStore } from '../../store/hooks';
+import { newSpot, selectKeptSpotAt, spotOpened } from '../../store/spotsSlice';
 import { plannedMs } from '../../store/timeChoice';
+import type { Favourite } from '../../types/favourite';
 import type { StackRoutes } from '../../types/routes';
 import type { OwnSeat } from '@sunny/changes';
 
@@ -19,17 +20,20 @@ import type { OwnSeat } from '@sunny/changes';
 export function SpotPage({ route, navigation }: NativeStackScreenProps<StackRoutes, 'Spot'>) {
   const { seats: words, actions } = useStrings();
   const dispatch = useAppDispatch();
-  const { lat, lon, name, ...time } = route.params;
-  const { outcome, castNow } = useCast({ lat, lon });
+  const { lat, lon, name, radiusM, ...time } = route.params;
+  const place = { lat, lon, radiusM };
+  const { outcome, castNow } = useCast(place);
+  const known = useAppSelector((state) => selectKeptSpotAt(state, place));
 
-  const open = useEffectEvent((seat: OwnSeat) => {
-    const spot = newSpot(seat, name ?? words.unnamed);
+  const open = useEffectEvent((spot: Favourite) => {
     dispatch(spotOpened(spot));
     navigation.replace('Terrace', { terraceId: spot.terraceId, ...time });
   });
+  const openNew = useEffectEvent((seat: OwnSeat) => open(newSpot(seat, name ?? words.unnamed)));
   useEffect(() => {
-    if (outcome && 'seat' in outcome) open(outcome.seat);
-  }, [outcome]);
+    if (known) open(known);
+    else if (outcome && 'seat' in outcome) openNew(outcome.seat);
+  }, [known, outcome]);
 
   const problem = outcome && 'problem' in outcome ? outcome.problem : undefined;
   const text = problem ? words.problems[problem] : words.casting;

@@ -2,6 +2,7 @@ import { formatTime, restOfDay, sunStateAt, type SunState } from '@sunny/sun';
 import {
   closesAt,
   comingStretch,
+  describeDay,
   gradeAt,
   hasKnownSeating,
   openState,
@@ -22,7 +23,6 @@ import { useChosenDate, useChosenTime } from '../../hooks/useChosenTime';
 import { useForecast } from '../../hooks/useForecast';
 import { capitalise, describeClosure, describeGrade } from '../../i18n/describeOutlook';
 import { describeSky } from '../../i18n/describeSky';
-import { describeDay } from '../../i18n/describeTerrace';
 import { joinFacts } from '../../i18n/format';
 import type { Strings } from '../../i18n/strings';
 import { useAppSelector } from '../../store/hooks';

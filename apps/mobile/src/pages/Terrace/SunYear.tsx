@@ -9,20 +9,19 @@ import {
   wallClock,
   type DateKey,
 } from '@sunny/sun';
-import { wantedState, type Mode, type Terrace } from '@sunny/terraces';
+import { describeDay, wantedState, type Mode, type Terrace } from '@sunny/terraces';
 import { useDeferredValue, useState } from 'react';
 import { StyleSheet, View, type GestureResponderEvent } from 'react-native';
 import Svg from 'react-native-svg';
 import { IconButton } from '../../components/controls/Button';
 import { Chip, Chips } from '../../components/controls/Chip';
 import { Text } from '../../components/controls/Text';
-import { useShareTerrace } from '../../components/ShareButton';
 import { Ticks } from '../../components/time/SunStrip';
 import { useStrings } from '../../contexts/LanguageContext';
 import { useTheme } from '../../contexts/ThemeContext';
 import { useAnnouncement } from '../../hooks/accessibility';
 import { useChosenDate } from '../../hooks/useChosenTime';
-import { describeDay } from '../../i18n/describeTerrace';
+import { useShare } from '../../hooks/useShare';
 import { formatDate } from '../../i18n/format';
 import { useAppSelector, useAppStore } from '../../store/hooks';
 import { radius, space } from '../../theme/tokens';
@@ -56,7 +55,7 @@ export function SunYear({ terrace, readMs, onRead }: SunYearProps) {
   // The row unfolds first, and the chart follows when there is time.
   const isDrawn = useDeferredValue(true, false);
   const [isSaving, setIsSaving] = useState(false);
-  const share = useShareTerrace(terrace, readMs);
+  const share = useShare();
   const year = yearOf(today);
   const date = readMs === undefined ? chosenDate : wallClock(readMs).date;
 
@@ -144,7 +143,7 @@ export function SunYear({ terrace, readMs, onRead }: SunYearProps) {
             role="button"
             icon="share"
             label={words.share(formatDate(date, 'short', strings), formatTime(readMs))}
-            onPress={share}
+            onPress={() => share([terrace], readMs)}
           />
         )}
         <Chip role="button" icon="save" label={words.save} onPress={() => setIsSaving(true)} />

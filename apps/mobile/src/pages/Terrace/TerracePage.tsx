@@ -1,12 +1,11 @@
 import { useNavigation } from '@react-navigation/native';
 import type { NativeStackScreenProps } from '@react-navigation/native-stack';
-import { distanceBetween, walkingMinutes, type Terrace } from '@sunny/terraces';
+import { describePlace, distanceBetween, walkingMinutes, type Terrace } from '@sunny/terraces';
 import { memo, useEffect, useLayoutEffect, useState } from 'react';
 import { Button, IconButton } from '../../components/controls/Button';
-import { EmptyState } from '../../components/controls/EmptyState';
 import { ShareButton } from '../../components/ShareButton';
 import { Sheet } from '../../components/Sheet';
-import { ShortlistButton, ShortlistLink } from '../../components/ShortlistButton';
+import { ShortlistButton } from '../../components/ShortlistButton';
 import { useStrings } from '../../contexts/LanguageContext';
 import { useLocation } from '../../contexts/LocationContext';
 import { useShowToast } from '../../contexts/ToastContext';
@@ -14,7 +13,6 @@ import { useAfterPaint } from '../../hooks/useAfterPaint';
 import { useStar } from '../../hooks/useFavourites';
 import { useRouteTime } from '../../hooks/useRouteTime';
 import { useTerrace, useWhyMissing } from '../../hooks/useTerrace';
-import { describePlace } from '../../i18n/describeTerrace';
 import { joinFacts } from '../../i18n/format';
 import { currentMinute } from '../../services/clock';
 import { openDirections } from '../../services/links/openLink';
@@ -25,6 +23,7 @@ import { terraceMarked } from '../../store/viewSlice';
 import type { StackRoutes } from '../../types/routes';
 import { Details } from './Details';
 import { Summary } from './Summary';
+import { UnlistedTerrace } from './UnlistedTerrace';
 
 export function TerracePage({ route, navigation }: NativeStackScreenProps<StackRoutes, 'Terrace'>) {
   const strings = useStrings();
@@ -37,24 +36,15 @@ export function TerracePage({ route, navigation }: NativeStackScreenProps<StackR
   );
   useRouteTime(terrace && route.params, true);
   // The browser tab's title can wait, and setting it redraws the navigator.
-  const title = useAfterPaint(terrace?.name ?? '', '');
+  // It also enters the browser's history, where the name of a user's spot does not belong.
+  const name = isSpotId(terraceId) ? strings.terrace.ownSpot : terrace?.name;
+  const title = useAfterPaint(name ?? '', '');
   useEffect(() => {
     if (title) navigation.setOptions({ title });
   }, [navigation, title]);
-  if (terrace) return <TerraceSheet terrace={terrace} laterMs={laterMs} />;
-  const toMap = {
-    label: strings.actions.toMap,
-    onPress: () => navigation.popTo('Tabs', { screen: 'Map' }),
-  };
-  return (
-    <Sheet title={strings.terrace.unknown} actions={<ShortlistLink />}>
-      <EmptyState
-        icon="noPlace"
-        title={whyMissing ?? strings.terrace.unknownHint}
-        actions={[toMap]}
-      />
-    </Sheet>
-  );
+  if (!terrace)
+    return <UnlistedTerrace route={route} navigation={navigation} reason={whyMissing} />;
+  return <TerraceSheet terrace={terrace} laterMs={laterMs} />;
 }
 
 /** From further away than this, the town says more than the walk. */

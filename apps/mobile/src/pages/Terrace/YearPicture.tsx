@@ -1,4 +1,4 @@
-import type { Terrace } from '@sunny/terraces';
+import { describePlace, oneLine, wellFormed, type Terrace } from '@sunny/terraces';
 import { useRef } from 'react';
 import { PixelRatio, Platform, StyleSheet, View } from 'react-native';
 import Svg, { G, Rect, Text } from 'react-native-svg';
@@ -6,7 +6,6 @@ import { useDatasetInfo } from '../../contexts/DatasetContext';
 import { useStrings } from '../../contexts/LanguageContext';
 import { useShowToast } from '../../contexts/ToastContext';
 import { capitalise, describeGrade } from '../../i18n/describeOutlook';
-import { describePlace } from '../../i18n/describeTerrace';
 import { joinFacts } from '../../i18n/format';
 import { shareFile } from '../../services/share/shareFile';
 import { lightColors as colors } from '../../theme/tokens';
@@ -24,6 +23,9 @@ const pointsPerPixel = () => (Platform.OS === 'web' ? 1 : 1 / PixelRatio.get());
 /** A font size at which a line fits the picture, by its number of letters. */
 const fitted = (text: string, size: number) =>
   Math.min(size, (SIZE.width - 2 * MARGIN) / (0.62 * text.length));
+
+/** A browser draws the picture from XML, which it refuses whole for one such character. */
+const drawable = (text: string) => wellFormed(oneLine(text.replace(/[\ufffe\uffff]/g, '')));
 
 interface Props {
   terrace: Terrace;
@@ -73,11 +75,12 @@ export function YearPicture({ terrace, year, onDone }: Props) {
       : [[colors.sun, strings.sun.inSun]]),
     [colors.dayShade, strings.sun.inShade],
   ];
-  const subtitle = joinFacts(words.title, describePlace(terrace), strings.time.amsterdam);
+  const title = drawable(terrace.name);
+  const subtitle = drawable(joinFacts(words.title, describePlace(terrace), strings.time.amsterdam));
   const notes = [
     joinFacts(strings.appName, strings.terrace.footnote),
     joinFacts(...new Set(sources.map(({ credit }) => credit))),
-  ];
+  ].map(drawable);
   return (
     <View testID="year-picture" aria-hidden onLayout={draw} style={styles.behind}>
       <Svg ref={svg} {...size} viewBox={`0 0 ${SIZE.width} ${SIZE.height}`}>
@@ -87,14 +90,8 @@ export function YearPicture({ terrace, year, onDone }: Props) {
           fontSize={20}
           fill={colors.quietText}
         >
-          <Text
-            x={MARGIN}
-            y={80}
-            fontSize={fitted(terrace.name, 44)}
-            fontWeight="bold"
-            fill={colors.text}
-          >
-            {terrace.name}
+          <Text x={MARGIN} y={80} fontSize={fitted(title, 44)} fontWeight="bold" fill={colors.text}>
+            {title}
           </Text>
           <Text x={MARGIN} y={118} fontSize={fitted(subtitle, 24)}>
             {subtitle}
