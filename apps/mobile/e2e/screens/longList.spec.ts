@@ -1,7 +1,7 @@
 import type { Page } from '@playwright/test';
 import { atRest } from '../../../../scripts/browser/atRest';
 import { mapCamera, moveMap } from '../../../../scripts/browser/mapPins';
-import { button, part, rows, text, title } from '../support/actions';
+import { button, part, rows, slideTo, text, tickBox, title } from '../support/actions';
 import { expect, test } from '../support/test';
 
 // These need more rows than fit a screen, so they use the demo town.
@@ -17,6 +17,8 @@ const focusedRow = (page: Page) => page.locator('[data-testid=terrace-row]:focus
 async function distancesAfter(page: Page, key: string, presses: number) {
   const distances = [];
   for (let press = 0; press < presses; press++) {
+    // Each row is followed by its shortlist button.
+    if (await focusedRow(page).count()) await page.keyboard.press(key);
     await page.keyboard.press(key);
     await expect(focusedRow(page)).toBeInViewport();
     distances.push(parseInt((await focusedRow(page).innerText()).split('\n')[1]!));
@@ -66,6 +68,25 @@ test('the list of a new area starts at the top', async ({ page }) => {
   const camera = await mapCamera(page);
   await moveMap(page, { ...camera, lat: camera.lat + 0.001 });
   await expect(text(page, 'Surest sun')).toBeInViewport();
+});
+
+test('a change of filter or time takes the list to its top', async ({ page }) => {
+  await page.setViewportSize({ width: 1280, height: 700 });
+  await atRest(page);
+  const changes = [
+    () => slideTo(page, '16:00'),
+    async () => {
+      await button(page, /^Filters/).click();
+      await tickBox(page, /^Open only/).click();
+      await button(page, 'Done').click();
+    },
+  ];
+  for (const change of changes) {
+    await rows(page).nth(10).evaluate((row) => row.scrollIntoView());
+    await expect(rows(page).first()).not.toBeInViewport();
+    await change();
+    await expect(rows(page).first()).toBeInViewport();
+  }
 });
 
 test.describe('sideways', () => {

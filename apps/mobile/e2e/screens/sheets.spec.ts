@@ -78,7 +78,7 @@ test('a drag takes the sheet to full height, to half, and away', async ({ page, 
   expect(await sheetTop(page)).toBeGreaterThan(0.5 * HEIGHT);
   await dragTitle(page, -400);
   await expect.poll(() => sheetTop(page)).toBeLessThan(20);
-  await expect(text(page, 'Sun through the year')).toBeInViewport();
+  await expect(text(page, 'Weather')).toBeInViewport();
   await expect(button(page, 'Directions')).toBeInViewport();
   await expect(page.getByRole('searchbox')).toHaveCount(0);
   await dragTitle(page, 400);
@@ -105,7 +105,6 @@ test('the address follows the chosen time, and Back restores it', async ({ page,
   await slideTo(page, '15:30');
   await expect(page).toHaveURL(/\?terrace=korte-pret&at=2027-06-21T15:30$/);
   await expand(page);
-  await button(page, 'Follow the sun').click();
   await rows(page).first().click();
   await expect(page).toHaveURL(/\?terrace=zonzijde&at=2027-06-21T17:\d\d$/);
   await expect(part(page, 'chosen-time')).toHaveText(/^17:/);
@@ -208,12 +207,13 @@ test('Undo stays on Favourites, and no toast covers a slider', async ({ page, op
 test("the year's chart reads a touched date, and is saved as a picture", async ({ page, open }) => {
   await open('2027-06-21 16:00', '?terrace=het-raam');
   await expand(page);
+  await button(page, 'Sun through the year').click();
   await page.getByRole('img', { name: /^Chart of the sun/ }).click({ position: { x: 99, y: 140 } });
   await expect(part(page, 'year-date')).toHaveText(/DecemberNo direct sun$/);
   await expect(part(page, 'chosen-time')).toHaveText(/^16:0/);
 
   const download = page.waitForEvent('download');
-  await button(page, 'Save the chart as a picture').click();
+  await button(page, 'Save as a picture').click();
   const png = readFileSync(await (await download).path());
   const colors = await page.evaluate(
     async (bytes) => {

@@ -1,6 +1,7 @@
 import type { Page } from '@playwright/test';
+import { atRest } from '../../../../scripts/browser/atRest';
 import { waitForPins } from '../../../../scripts/browser/mapPins';
-import { button, denyLocation, part, radio, rows, slider, slideTo } from '../support/actions';
+import { button, denyLocation, part, radio, rows, slider, slideTo, title } from '../support/actions';
 import { expect, test } from '../support/townTest';
 
 /** The pairs of controls and signs on the map's page that lie over each other. */
@@ -62,6 +63,20 @@ test('at 320 points, the way out of an empty list is in sight', async ({ page, o
   await open('2027-06-21 23:30');
   await button(page, 'Sunny near me').click();
   await expect(button(page, /^Sun tomorrow/)).toBeInViewport({ ratio: 0.99 });
+});
+
+test('at 320 points, a long name and heavy cloud leave the sun’s hours whole above the buttons', async ({
+  page,
+  open,
+}) => {
+  await page.setViewportSize({ width: 320, height: 568 });
+  await open('2027-06-21 11:00', '?terrace=long');
+  await expect(part(page, 'weather-warning')).toBeVisible();
+  await atRest(page);
+  const hours = (await part(page, 'terrace-day').boundingBox())!;
+  expect(hours.y + hours.height).toBeLessThan((await button(page, 'Directions').boundingBox())!.y);
+  // Three lines and no padding, in which a fourth would show.
+  expect((await title(page).boundingBox())!.height).toBe(3 * 28);
 });
 
 test.describe('on a phone on its side', () => {

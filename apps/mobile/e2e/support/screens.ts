@@ -1,6 +1,6 @@
 import { expect, type Page } from '@playwright/test';
 import { waitForPins } from '../../../../scripts/browser/mapPins';
-import { button, expand, part, rows, slideTo, tab, text } from './actions';
+import { button, expand, part, radio, rows, slideTo, tab, text } from './actions';
 
 /** Goes through every screen of an app opened on a June morning, and pauses on each. */
 export async function tourScreens(page: Page, inspect: (screen: string) => Promise<void>) {
@@ -22,9 +22,9 @@ export async function tourScreens(page: Page, inspect: (screen: string) => Promi
     await inspect(`terrace ${name}`);
     if (name === 'Vroeg') {
       await expand(page);
+      await button(page, 'Sun through the year').click();
       await button(page, 'A week later').click();
-      await button(page, 'The view from the terrace').click();
-      await button(page, 'Follow the sun').click();
+      await button(page, 'Skyline and the sun’s path').click();
       await inspect('all of a terrace');
     }
     await button(page, 'Close').click();
@@ -37,6 +37,9 @@ export async function tourScreens(page: Page, inspect: (screen: string) => Promi
   await button(page, 'Sunny near me').click();
   await expect(rows(page).first()).toBeAttached();
   await inspect('nearby');
+  await radio(page, 'Best').click();
+  await button(page, 'Until').click();
+  await inspect('best, with the end times');
   await button(page, /^Filters/).click();
   await inspect('filters');
   await button(page, 'Done').click();
@@ -58,5 +61,6 @@ export async function tourScreens(page: Page, inspect: (screen: string) => Promi
   await inspect('favourites with a toast');
   await button(page, 'Dismiss').click();
   await tab(page, 'Settings').click();
+  await button(page, 'Widget').click();
   await inspect('settings');
 }
