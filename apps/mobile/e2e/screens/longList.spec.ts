@@ -82,7 +82,9 @@ test('a change of filter or time takes the list to its top', async ({ page }) =>
     },
   ];
   for (const change of changes) {
-    await rows(page).nth(10).evaluate((row) => row.scrollIntoView());
+    await rows(page)
+      .nth(10)
+      .evaluate((row) => row.scrollIntoView());
     await expect(rows(page).first()).not.toBeInViewport();
     await change();
     await expect(rows(page).first()).toBeInViewport();

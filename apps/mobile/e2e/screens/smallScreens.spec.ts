@@ -1,7 +1,16 @@
 import type { Page } from '@playwright/test';
 import { atRest } from '../../../../scripts/browser/atRest';
 import { waitForPins } from '../../../../scripts/browser/mapPins';
-import { button, denyLocation, part, radio, rows, slider, slideTo, title } from '../support/actions';
+import {
+  button,
+  denyLocation,
+  part,
+  radio,
+  rows,
+  slider,
+  slideTo,
+  title,
+} from '../support/actions';
 import { expect, test } from '../support/townTest';
 
 /** The pairs of controls and signs on the map's page that lie over each other. */

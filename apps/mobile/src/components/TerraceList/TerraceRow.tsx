@@ -106,13 +106,13 @@ const RowBody = memo(function RowBody(props: RowBodyProps) {
   return (
     <Touchable testID="terrace-row" onPress={props.onPress} style={styles.row}>
       <View style={props.hasButton && styles.besideButton}>
-        <View style={[styles.head, props.isNumbered && styles.besideNumber]}>
+        <Spread style={[styles.line, props.isNumbered && styles.besideNumber]}>
           <Text variant="strong" numberOfLines={2} style={styles.name}>
             {terrace.name}
           </Text>
           {distance && <Text variant="small">{distance}</Text>}
-        </View>
-        <Spread style={styles.answer}>
+        </Spread>
+        <Spread style={styles.line}>
           <Text variant="caption" tone="quietText" style={styles.facts}>
             {capitalise(props.facts)}
           </Text>
@@ -167,9 +167,8 @@ const RowNumber = memo(function RowNumber({ number }: { number: number }) {
 const styles = StyleSheet.create({
   frame: { borderTopWidth: 1 },
   row: { paddingTop: space.sm, paddingBottom: 10 },
-  head: { flexDirection: 'row', alignItems: 'baseline', gap: space.sm },
-  name: { flex: 1 },
-  answer: { alignItems: 'baseline' },
+  line: { alignItems: 'baseline' },
+  name: { flexGrow: 1, flexShrink: 1, flexBasis: textSize(100) },
   facts: { flexGrow: 1, flexShrink: 1, flexBasis: textSize(110) },
   shrinks: { flexShrink: 1 },
   besideButton: { paddingRight: TOUCH_SIZE - space.md },

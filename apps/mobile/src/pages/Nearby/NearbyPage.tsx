@@ -20,6 +20,7 @@ import { useLocation } from '../../contexts/LocationContext';
 import { useChosenTime } from '../../hooks/useChosenTime';
 import { useFilters } from '../../hooks/useFilters';
 import { useFreshPosition, useGoToNearby } from '../../hooks/usePosition';
+import { useTallest } from '../../hooks/useTallest';
 import { filtersChanged } from '../../store/filtersSlice';
 import { useAppDispatch, useAppSelector } from '../../store/hooks';
 import { mapSentToAll } from '../../store/viewSlice';
@@ -54,8 +55,7 @@ const NONE: Match[] = [];
 
 function NearbyList() {
   const { best: words, lists } = useStrings();
-  // The sheet fits this height. It never shrinks, or the slider would hop about under the thumb.
-  const [height, setHeight] = useState(USUAL_HEIGHT_PT);
+  const [height, onHeight] = useTallest(USUAL_HEIGHT_PT);
   /** Null shows the nearest, and a number the best within that walk. */
   const [walkMinutes, setWalkMinutes] = useState<number | null>(null);
   const dataset = useDataset();
@@ -111,7 +111,7 @@ function NearbyList() {
   return (
     <View style={[styles.list, { height }]}>
       <MatchList
-        onHeight={(heightPt) => setHeight((most) => Math.max(most, Math.ceil(heightPt)))}
+        onHeight={onHeight}
         isFromUser
         matches={matches}
         atMs={atMs}

@@ -1,6 +1,6 @@
 import { instantOf, type LatLon } from '@sunny/sun';
 import type { Terrace } from '@sunny/terraces';
-import { memo, useMemo } from 'react';
+import { memo, useMemo, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { IconButton } from '../../components/controls/Button';
 import { TreesNote } from '../../components/TerraceList/ListControls';
@@ -13,6 +13,7 @@ import { useLayout } from '../../contexts/LayoutContext';
 import { useTheme } from '../../contexts/ThemeContext';
 import { useChosenTime } from '../../hooks/useChosenTime';
 import { useNumberedPins } from '../../hooks/useNumberedPins';
+import { useTallest } from '../../hooks/useTallest';
 import { describeOutlook } from '../../i18n/describeOutlook';
 import { useAppSelector } from '../../store/hooks';
 import { SLIDER } from '../../store/timeChoice';
@@ -34,7 +35,18 @@ export function Comparison({ place, terraces, onRemove }: Props) {
       <WeatherWarning place={place} />
       <TreesNote />
       {isBesideMap ? <Ticks {...SLIDER} /> : <TimeControl place={place} hasWeather={false} />}
-      <Rows terraces={terraces} onRemove={onRemove} />
+      <SteadyHeight key={terraces.length}>
+        <Rows terraces={terraces} onRemove={onRemove} />
+      </SteadyHeight>
+    </View>
+  );
+}
+
+function SteadyHeight({ children }: { children: ReactNode }) {
+  const [minHeight, onHeight] = useTallest(0);
+  return (
+    <View style={{ minHeight }} onLayout={({ nativeEvent }) => onHeight(nativeEvent.layout.height)}>
+      {children}
     </View>
   );
 }
