@@ -1,7 +1,7 @@
 import { useNavigation } from '@react-navigation/native';
 import type { NativeStackScreenProps } from '@react-navigation/native-stack';
 import { describePlace, distanceBetween, walkingMinutes, type Terrace } from '@sunny/terraces';
-import { memo, useEffect, useLayoutEffect, useState } from 'react';
+import { memo, useEffect, useState } from 'react';
 import { Button, IconButton } from '../../components/controls/Button';
 import { ShareButton } from '../../components/ShareButton';
 import { Sheet } from '../../components/Sheet';
@@ -11,15 +11,14 @@ import { useLocation } from '../../contexts/LocationContext';
 import { useShowToast } from '../../contexts/ToastContext';
 import { useAfterPaint } from '../../hooks/useAfterPaint';
 import { useStar } from '../../hooks/useFavourites';
+import { useMarkOnMap } from '../../hooks/useMarkOnMap';
 import { useRouteTime } from '../../hooks/useRouteTime';
-import { useTerrace, useWhyMissing } from '../../hooks/useTerrace';
+import { useTerrace } from '../../hooks/useTerrace';
 import { joinFacts } from '../../i18n/format';
 import { currentMinute } from '../../services/clock';
 import { openDirections } from '../../services/links/openLink';
-import { useAppDispatch } from '../../store/hooks';
 import { isSpotId } from '../../store/spotsSlice';
 import { isAfterTomorrow } from '../../store/timeChoice';
-import { terraceMarked } from '../../store/viewSlice';
 import type { StackRoutes } from '../../types/routes';
 import { Details } from './Details';
 import { Summary } from './Summary';
@@ -29,7 +28,6 @@ export function TerracePage({ route, navigation }: NativeStackScreenProps<StackR
   const strings = useStrings();
   const { terraceId, atMs } = route.params;
   const terrace = useTerrace(terraceId);
-  const whyMissing = useWhyMissing(terraceId);
   // The chosen time cannot go past tomorrow, so a link for a later date opens the year's chart.
   const [laterMs] = useState(() =>
     atMs && isAfterTomorrow(atMs, currentMinute()) ? atMs : undefined,
@@ -42,8 +40,7 @@ export function TerracePage({ route, navigation }: NativeStackScreenProps<StackR
   useEffect(() => {
     if (title) navigation.setOptions({ title });
   }, [navigation, title]);
-  if (!terrace)
-    return <UnlistedTerrace route={route} navigation={navigation} reason={whyMissing} />;
+  if (!terrace) return <UnlistedTerrace route={route} navigation={navigation} />;
   return <TerraceSheet terrace={terrace} laterMs={laterMs} />;
 }
 
@@ -112,15 +109,6 @@ const TerraceSheet = memo(function TerraceSheet({ terrace, laterMs }: Props) {
     </Sheet>
   );
 });
-
-/** Marks the terrace's pin while its page is open, and brings the map to one that is out of view. */
-function useMarkOnMap({ id, lat, lon }: Terrace): void {
-  const dispatch = useAppDispatch();
-  useLayoutEffect(() => {
-    dispatch(terraceMarked({ id, lat, lon }));
-    return () => void dispatch(terraceMarked());
-  }, [dispatch, id, lat, lon]);
-}
 
 function NameButton({ spot }: { spot: Terrace }) {
   const { seats: words } = useStrings();

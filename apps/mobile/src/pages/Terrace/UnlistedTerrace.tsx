@@ -4,36 +4,41 @@ import { useEffect, useMemo } from 'react';
 import { EmptyState } from '../../components/controls/EmptyState';
 import { Sheet } from '../../components/Sheet';
 import { ShortlistLink } from '../../components/ShortlistButton';
-import { useDataset } from '../../contexts/DatasetContext';
+import { useListedDataset } from '../../contexts/DatasetContext';
 import { useStrings } from '../../contexts/LanguageContext';
+import { useCorrect, useCorrectionOf } from '../../hooks/useCorrections';
+import { useWhyMissing } from '../../hooks/useTerrace';
 import type { StackRoutes } from '../../types/routes';
 
-interface Props extends NativeStackScreenProps<StackRoutes, 'Terrace'> {
-  /** Why it is missing, where the user's own changes tell. */
-  reason: string | undefined;
-}
+type Props = NativeStackScreenProps<StackRoutes, 'Terrace'>;
 
 /** For an id that the dataset lacks. A link from a terrace's page can find the terrace by its name. */
-export function UnlistedTerrace({ route, navigation, reason }: Props) {
+export function UnlistedTerrace({ route, navigation }: Props) {
   const strings = useStrings();
-  const dataset = useDataset();
-  const { pageName, atMs, isLinked } = route.params;
-  const terraceId = useMemo(
-    () => (pageName && !reason ? findByPageName(dataset, pageName)?.id : undefined),
-    [dataset, pageName, reason],
+  const dataset = useListedDataset();
+  const { terraceId, pageName, atMs, isLinked } = route.params;
+  const reason = useWhyMissing(terraceId);
+  const own = useCorrectionOf(terraceId);
+  const { remove } = useCorrect();
+
+  const newId = useMemo(
+    () => (pageName && !own ? findByPageName(dataset, pageName)?.id : undefined),
+    [dataset, pageName, own],
   );
   useEffect(() => {
-    if (terraceId) navigation.replace('Terrace', { terraceId, atMs, isLinked });
-  }, [navigation, terraceId, atMs, isLinked]);
-  if (terraceId) return null;
+    if (newId) navigation.replace('Terrace', { terraceId: newId, atMs, isLinked });
+  }, [navigation, newId, atMs, isLinked]);
+  if (newId) return null;
 
-  const toMap = {
-    label: strings.actions.toMap,
-    onPress: () => navigation.popTo('Tabs', { screen: 'Map' }),
-  };
+  const actions = [
+    ...(own?.listed
+      ? [{ label: strings.changes.undoYours, onPress: () => remove(terraceId) }]
+      : []),
+    { label: strings.actions.toMap, onPress: () => navigation.popTo('Tabs', { screen: 'Map' }) },
+  ];
   return (
-    <Sheet title={strings.terrace.unknown} actions={<ShortlistLink />}>
-      <EmptyState icon="noPlace" title={reason ?? strings.terrace.unknownHint} actions={[toMap]} />
+    <Sheet title={own?.listed?.name ?? strings.terrace.unknown} actions={<ShortlistLink />}>
+      <EmptyState icon="noPlace" title={reason ?? strings.terrace.unknownHint} actions={actions} />
     </Sheet>
   );
 }
