@@ -36,11 +36,23 @@ const backupSchema = z.object({
 
 const escapeLetter = (letter: string) => `\\u${letter.charCodeAt(0).toString(16).padStart(4, '0')}`;
 
+/** The copy is brought up to date at every change, when all other records are still the same objects. */
+const knownJson = new WeakMap<object, string>();
+
+function toAsciiJson(value: unknown): string {
+  const isObject = typeof value === 'object' && value !== null;
+  const json =
+    (isObject && knownJson.get(value)) ||
+    JSON.stringify(value).replace(/[\u007f-\uffff]/g, escapeLetter);
+  if (isObject) knownJson.set(value, json);
+  return json;
+}
+
 /** One record a line, and in ASCII, which an editor saves unchanged as UTF-8 and as ANSI. */
 export function formatBackup(records: Records): string {
   const lines = [...records]
     .filter(([, record]) => isUsersOwn(record) && !isDefault(record))
-    .map(([key, { value }]) => `    ${JSON.stringify(key)}: ${JSON.stringify(value)}`);
+    .map(([key, { value }]) => `    ${toAsciiJson(key)}: ${toAsciiJson(value)}`);
   return `{
   "format": "${FORMAT}",
   "keyPrefixes": ${JSON.stringify(KEY_PREFIXES)},
@@ -48,7 +60,7 @@ export function formatBackup(records: Records): string {
 ${lines.join(',\n')}
   }
 }
-`.replace(/[\u007f-\uffff]/g, escapeLetter);
+`;
 }
 
 function parseBackup(text: string) {
