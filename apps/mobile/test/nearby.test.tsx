@@ -98,7 +98,7 @@ describe('a row', () => {
     expect(rows().map((texts) => texts.slice(2))).toEqual([
       ['Café · nearly all tables', 'sun until 22:05'],
       ['Café · half the tables', 'sun until 22:05'],
-      ['Café · very likely · terrace not confirmed', 'sun until 22:05'],
+      ['Café · very likely', 'sun until 22:05', 'Terrace not confirmed'],
     ]);
     await setFilters('Surest sun');
     expect(rowNames()).toEqual(['Permit', 'Guess']);

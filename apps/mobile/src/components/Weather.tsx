@@ -26,8 +26,16 @@ export const OPEN_METEO_URL = 'https://open-meteo.com/';
 const useIsDaylight = (place: LatLon) =>
   useAppSelector((state) => isSunUp(place, selectChosenTime(state).atMs));
 
+interface LineProps {
+  place: LatLon;
+  /** It stands under a slider, which must stay in place whatever the line reads. */
+  isSteady?: boolean;
+  /** A `WeatherWarning` stands beside it, and names any heavy cloud. */
+  hasWarning?: boolean;
+}
+
 /** The chosen hour's weather, its age, and the link that its licence asks for beside it. */
-export function WeatherLine({ place }: { place: LatLon }) {
+export function WeatherLine({ place, isSteady, hasWarning }: LineProps) {
   const strings = useStrings();
   const nowMs = useNow();
   const atMs = useChosenHour();
@@ -37,11 +45,12 @@ export function WeatherLine({ place }: { place: LatLon }) {
   if (!forecast) {
     return <Lines text={strings.weather[status === 'loading' ? 'loading' : 'unavailable']} />;
   }
-  const sky = describeSky(forecast, atMs, isDaylight, strings) ?? strings.weather.unavailable;
+  const isWarned = hasWarning && badWeatherOf(hourAt(forecast, atMs)).isOvercast;
+  const sky =
+    describeSky(forecast, atMs, isDaylight && !isWarned, strings) ?? strings.weather.unavailable;
   const age = joinFacts(describeAge(forecast, nowMs, strings), isStale && strings.weather.stale);
-  // The sky's words differ most in length. Where they might wrap they get a line of their own, so
-  // that the slider above them stays in place during a drag.
-  const text = isNarrow || isStale ? `${sky}\n${age}` : joinFacts(sky, age);
+  // The sky's words differ most in length, so where they might wrap they get a line of their own.
+  const text = isSteady && (isNarrow || isStale) ? `${sky}\n${age}` : joinFacts(sky, age);
   return <Lines text={text} hasCredit />;
 }
 

@@ -31,7 +31,8 @@ export function ListControls({ place, hasTime, children }: Props) {
   });
   return (
     <View style={{ gap: 2 }}>
-      {hasTime && <WeatherLine place={place} />}
+      <WeatherWarning place={place} />
+      {hasTime && <WeatherLine hasWarning place={place} />}
       <Chips>
         {hasTime && <TimeChip {...folding('time')} />}
         <EndChip {...folding('end')} />
@@ -40,7 +41,6 @@ export function ListControls({ place, hasTime, children }: Props) {
       </Chips>
       {unfolded === 'time' && hasTime && <TimeControl place={place} hasWeather={false} />}
       {unfolded === 'end' && <EndHours place={place} onChosen={() => setUnfolded(undefined)} />}
-      <WeatherWarning place={place} />
       <WindNote />
       <TreesNote />
     </View>

@@ -59,6 +59,7 @@ export function TerraceRow(props: TerraceRowProps) {
     terrace.waterside && features.waterside,
     isLarge(terrace) && features.large,
   );
+  const doubt = terrace.confirmed === false ? strings.terrace.notConfirmed : undefined;
   return (
     <RowFrame number={props.number} button={props.button}>
       <RowBody
@@ -70,11 +71,11 @@ export function TerraceRow(props: TerraceRowProps) {
           props.facts,
           isOwnPin && strings.seats.yours,
           showsGrade && describeGrade(terrace, grade, mode, strings),
-          !props.reason && merits,
-          terrace.confirmed === false && features.unconfirmed,
+          !props.reason && !doubt && merits,
         )}
         outlook={props.outlook}
         isSunny={state === 'sunny' && mode === 'sun'}
+        doubt={doubt && joinFacts(doubt, !props.reason && merits)}
         reason={props.reason && joinFacts(props.reason, merits)}
         warnings={joinFacts(
           closure && isTomorrow ? strings.closure.tomorrow(closure) : closure,
@@ -95,6 +96,7 @@ interface RowBodyProps extends Pick<
   isNumbered: boolean;
   hasButton: boolean;
   isSunny: boolean;
+  doubt?: string;
   warnings: string;
   span: Span;
   onPress: () => void;
@@ -102,7 +104,7 @@ interface RowBodyProps extends Pick<
 
 /** It takes words and not a time, so that a step of the slider redraws only the rows that it changes. */
 const RowBody = memo(function RowBody(props: RowBodyProps) {
-  const { terrace, distance, reason, warnings } = props;
+  const { terrace, distance, doubt, reason, warnings } = props;
   return (
     <Touchable testID="terrace-row" onPress={props.onPress} style={styles.row}>
       <View style={props.hasButton && styles.besideButton}>
@@ -125,7 +127,12 @@ const RowBody = memo(function RowBody(props: RowBodyProps) {
           </Text>
         </Spread>
       </View>
-      {reason && <Text variant="smallLabel">{reason}</Text>}
+      {doubt && (
+        <Text variant="caption" tone="quietText">
+          {doubt}
+        </Text>
+      )}
+      {reason && <Text variant="caption">{reason}</Text>}
       {warnings !== '' && (
         <Text variant="caption" tone="warning">
           {warnings}

@@ -42,7 +42,7 @@ export const TimeControl = memo(function TimeControl({
       <TimeSlider axis={SLIDER} trackHeight={TRACK_HEIGHT}>
         <SkyTrack place={place} />
       </TimeSlider>
-      {hasWeather && <WeatherLine place={place} />}
+      {hasWeather && <WeatherLine isSteady place={place} />}
     </View>
   );
 });

@@ -30,7 +30,7 @@ export const en = {
     cutOff: (count: number) => `These are the first ${count}. Zoom in or filter to see others.`,
     time: (time: string) => `Time: ${time}`,
     wider: 'Search wider',
-    noTrees: 'Trees and parasols are not counted, so there may be more shade.',
+    noTrees: 'Trees and parasols are not counted.',
   },
 
   best: {
@@ -157,7 +157,7 @@ export const nl: typeof en = {
     cutOff: (count) => `Dit zijn de eerste ${count}. Zoom in of filter om andere te zien.`,
     time: (time) => `Tijd: ${time}`,
     wider: 'Zoek ruimer',
-    noTrees: 'Bomen en parasols tellen niet mee, dus er kan meer schaduw zijn.',
+    noTrees: 'Bomen en parasols tellen niet mee.',
   },
 
   best: {

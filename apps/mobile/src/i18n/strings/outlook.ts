@@ -39,7 +39,6 @@ export const en = {
   features: {
     waterside: 'waterside',
     large: 'large',
-    unconfirmed: 'terrace not confirmed',
     fastFood: 'fast food',
   },
 };
@@ -81,7 +80,6 @@ export const nl: typeof en = {
   features: {
     waterside: 'aan het water',
     large: 'groot',
-    unconfirmed: 'terras niet bevestigd',
     fastFood: 'fastfood',
   },
 };

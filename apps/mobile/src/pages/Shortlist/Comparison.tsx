@@ -31,8 +31,8 @@ export function Comparison({ place, terraces, onRemove }: Props) {
   useNumberedPins(terraces.map(({ id }) => id));
   return (
     <View>
-      {!isBesideMap && <WeatherLine place={place} />}
       <WeatherWarning place={place} />
+      {!isBesideMap && <WeatherLine hasWarning place={place} />}
       <TreesNote />
       {isBesideMap ? <Ticks {...SLIDER} /> : <TimeControl place={place} hasWeather={false} />}
       <SteadyHeight key={terraces.length}>

@@ -9,7 +9,7 @@ import {
   type Filters,
   type Terrace,
 } from '@sunny/terraces';
-import { hourAt, skyOf, type Forecast } from '@sunny/weather';
+import { badWeatherOf, hourAt, type Forecast } from '@sunny/weather';
 import { memo } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { IconLine } from '../../components/controls/Icon';
@@ -72,7 +72,7 @@ function State({
   const state = sunStateAt(terrace, atMs);
   const { headline, outlook } = describeState(terrace, state, time, mode, strings);
   // The warning names heavy cloud. "Likely cloudy" beside the grade "likely" would read as one.
-  const isOvercast = skyOf(hourAt(forecast, atMs)?.cloudCoverPct) === 'cloudy';
+  const { isOvercast } = badWeatherOf(hourAt(forecast, atMs));
   const sky = describeSky(forecast, atMs, state !== 'night' && !isOvercast, strings);
   // After dark it is no warning that a venue closes before the sun is back.
   const isOpenLate = state === 'night' && openState(terrace, atMs) !== 'closed';
