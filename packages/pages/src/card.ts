@@ -9,7 +9,7 @@ import { CARD_WORDS } from './words';
 export const CARD_FILE = 'zonkaart.html';
 
 export const embedLine = (publicUrl: string, pagePath: string) =>
-  markup`<iframe src="${publicUrl + CARD_FILE}#${pagePath}" title="${CARD_WORDS.title}" width="340" height="220" style="border:0;max-width:100%"></iframe>`
+  markup`<iframe src="${publicUrl + CARD_FILE}#${pagePath}" title="${CARD_WORDS.title}" width="340" height="240" style="border:0;max-width:100%"></iframe>`
     .text;
 
 export function cardPage(): string {

@@ -21,7 +21,7 @@ const commonStyle = () => `
   p, small, .rows { color: var(--quietText); font-size: 0.875rem; font-weight: 400; }
 
   .now { margin: 0.375rem 0 0.5rem; }
-  .now strong { margin-right: 0.25rem; color: var(--text); font-size: 1.125rem; }
+  .now strong { display: block; color: var(--text); font-size: 1.125rem; }
   .now .sunny { color: var(--sunText); }
   .hours { margin-top: 0.25rem; color: var(--text); font-weight: 600; }
   .strip, td + td { position: relative; overflow: hidden; background: var(--night); }
@@ -56,8 +56,9 @@ export const styleSheet = () =>
   a:active, button:active { opacity: 0.6; }
   ul, ol { padding: 0; list-style: none; }
 
-  header { display: flex; flex-wrap: wrap; gap: 0 1rem; justify-content: space-between; padding: 0.25rem 0; }
+  header { display: flex; gap: 1rem; white-space: nowrap; justify-content: space-between; padding: 0.25rem 0; }
   header a { padding: 0.75rem 0; font-size: 0.875rem; font-weight: 600; }
+  header a + a { overflow: hidden; text-overflow: ellipsis; }
   header a:first-child {
     padding-left: 2rem; text-decoration: none;
     background: url(../icons/favicon.png) left / 1.5rem no-repeat;
@@ -88,7 +89,9 @@ export const styleSheet = () =>
   .rows a:hover { text-decoration: underline; }
   .rows a::after { content: ''; position: absolute; inset: 0; }
   .rows b { display: block; color: var(--sunText); font-weight: 600; }
-  .columns { display: grid; gap: 0 1.5rem; grid-template-columns: repeat(auto-fill, minmax(8.5rem, 1fr)); }
+  .columns { display: grid; gap: 0 1.5rem; grid-template-columns: repeat(auto-fill, minmax(min(100%, 18rem), 1fr)); }
+  .columns li { display: flex; flex-wrap: wrap; gap: 0 1rem; justify-content: space-between; align-items: baseline; padding: 0.6875rem 0; }
+  .grades { font-size: 0.875rem; line-height: 1.7; }
   .grades li::before {
     content: ''; display: inline-block; width: 0.8em; height: 0.8em; margin-right: 0.5em;
     border-radius: 0.25em; background: var(--sun);
@@ -96,19 +99,19 @@ export const styleSheet = () =>
   .grades .half::before { background: var(--sunHalf); }
   .grades .some::before { background: var(--sunSome); }
 
-  table { width: 100%; border-spacing: 0 0.25rem; font-size: 0.875rem; font-variant-numeric: tabular-nums; }
-  th { width: 2.25rem; padding: 0; text-align: left; white-space: nowrap; }
-  td { padding: 0; }
-  td + td { width: 52%; border-radius: 0.25rem; }
-  table + .axis { width: 52%; margin: -0.375rem 0 0 auto; }
+  table, tbody { display: grid; font-size: 0.875rem; font-variant-numeric: tabular-nums; }
+  tr { display: grid; grid-template-columns: auto 1fr; gap: 0.125rem 1rem; margin-top: 0.375rem; }
+  th, td { padding: 0; }
+  th { text-align: left; text-transform: capitalize; }
+  td { text-align: right; }
+  td + td { grid-column: 1 / -1; height: 0.5rem; border-radius: 0.25rem; }
 
   @media (min-width: 50rem) {
     main:has(.year) { grid-template-columns: 1fr 1fr; grid-template-rows: auto auto 1fr; }
     .year { grid-column: 2; grid-row: span 3; }
-    .year table { border-spacing: 0 0.75rem; }
+    tr { margin-top: 0.75rem; }
     .year ~ details, .demo { grid-column: 1 / -1; }
     .parts { grid-template-columns: repeat(3, minmax(0, 1fr)); }
-    .columns { grid-template-columns: repeat(4, minmax(0, 1fr)); }
     main > .button { justify-self: start; }
   }
 `);

@@ -19,7 +19,7 @@ export const minutesOfSun = ({ sun }: DaySun) =>
 
 /**
  * The day of each of these rows, which must be in order. It gives what `sunIntervals` gives, but
- * judges all rows at once, as the map's pins do, which is some twenty times as fast.
+ * judges all rows at once, as the map's pins do, and so seldom needs the sun of a single terrace.
  */
 export function sunOfDay(dataset: Dataset, rows: readonly number[], date: DateKey): DaySun[] {
   const days = rows.map(() => ({

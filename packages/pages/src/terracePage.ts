@@ -1,5 +1,5 @@
 import { formatLink, terracePagePath } from '@sunny/links';
-import { formatClock, MINUTE_MS, type DateKey } from '@sunny/sun';
+import { MINUTE_MS, type DateKey } from '@sunny/sun';
 import {
   capitalise,
   describeGrade,
@@ -12,14 +12,12 @@ import type { Terrace } from '@sunny/terraces';
 import { CARD_FILE, embedLine } from './card';
 import { listedPage, type Publication } from './document';
 import { markup, shown } from './html';
-import { AXIS, band, type Minutes } from './strip';
+import { AXIS, band, describeHours, describeSpans } from './strip';
 import type { DaySun } from './sunOfDay';
 import { packSunData } from './today';
 import { SHARED, WORDS } from './words';
 
 const MAX_PAGE_BYTES = 6000;
-/** A day with more stretches of sun is summed up. */
-const MAX_NAMED_SPANS = 4;
 const ROOT = '../../';
 export const JUNE = 5;
 
@@ -40,15 +38,7 @@ interface TerraceFacts {
   readonly neighbours: readonly Neighbour[];
 }
 
-const clockSpan = ([from, to]: Minutes) => `${formatClock(from)}–${formatClock(to)}`;
-
-/** "09:10–11:00, 14:00–18:30" */
-export function describeSpans(spans: readonly Minutes[]): string {
-  if (spans.length === 0) return SHARED.sun.none.sun;
-  if (spans.length <= MAX_NAMED_SPANS) return spans.map(clockSpan).join(', ');
-  return WORDS.terrace.manySpans(spans.length, clockSpan([spans[0]![0], spans.at(-1)![1]]));
-}
-
+/** In UTF-8. Packages have no TextEncoder. */
 const byteLengthOf = (text: string) =>
   text.length +
   (text.match(/[^ -~]/g) ?? []).reduce((more, unit) => more + (unit < '\u0800' ? 1 : 2), 0);
@@ -98,12 +88,10 @@ function listingOf(terrace: Terrace, path: string, june: DaySun) {
   const [name, address, town] = [terrace.name, terrace.address ?? '', terrace.municipality].map(
     shown,
   ) as [string, string, string];
-  const hours =
-    june.sun.length > 0 ? SHARED.sun.interval.sun(describeSpans(june.sun)) : SHARED.sun.none.sun;
   return {
     path,
     title: WORDS.terrace.title(name, town),
-    description: WORDS.terrace.summary(hours.toLowerCase()),
+    description: WORDS.terrace.summary(describeHours(june.sun)),
     data: {
       '@type': SCHEMA_TYPES[category],
       name,

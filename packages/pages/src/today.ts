@@ -1,18 +1,19 @@
 // A terrace's page carries its skylines, from which a script works out the sun of any day.
 import { sunColor } from '@sunny/colors';
-import { formatTime, MINUTES_PER_DAY, stateUntil, sunStateAt, wallClock } from '@sunny/sun';
 import {
-  capitalise,
-  describeDay,
-  describeGrade,
-  gradeAt,
-  gradedSpans,
-  hasKnownSeating,
-} from '@sunny/terraces';
+  formatTime,
+  MINUTES_PER_DAY,
+  stateUntil,
+  sunIntervals,
+  sunStateAt,
+  wallClock,
+  type Span,
+} from '@sunny/sun';
+import { capitalise, describeGrade, gradeAt, gradedSpans, hasKnownSeating } from '@sunny/terraces';
 import type { GradedViewpoint, Terrace } from '@sunny/terraces';
 import { markup } from './html';
-import { AXIS, band, nowMark } from './strip';
-import { CARD_WORDS, SHARED } from './words';
+import { AXIS, band, describeHours, nowMark } from './strip';
+import { DAY_WORDS, SHARED } from './words';
 
 const inHex = (horizon: readonly number[] = []) =>
   horizon.map((elevationDeg) => (2 * elevationDeg).toString(16).padStart(2, '0')).join('');
@@ -46,14 +47,14 @@ export function todayBlock(sunData: string, nowMs: number): string {
   const grade = state === 'sunny' && describeGrade(terrace, gradeAt(terrace, nowMs), 'sun', SHARED);
 
   const minuteOf = (atMs: number) => wallClock(atMs).minuteOfDay || MINUTES_PER_DAY;
+  const minutesOf = ({ startMs, endMs }: Span) => [minuteOf(startMs), minuteOf(endMs)] as const;
   const bands = gradedSpans(terrace, date)
     .filter((span) => span.state !== 'night')
-    .map((span) => band([minuteOf(span.startMs), minuteOf(span.endMs)], sunColor(span)));
-  const lines = describeDay(terrace, date, 'sun', { sun, time: SHARED });
+    .map((span) => band(minutesOf(span), sunColor(span)));
+  const hours = describeHours(sunIntervals(terrace, date).map(minutesOf));
   return markup`
     <p class="now"><strong class="${state}">${headline}</strong> ${grade && capitalise(grade)}</p>
     <p class="strip">${bands}${state !== 'night' && nowMark(minuteOfDay)}</p>
     ${AXIS}
-    <p class="hours">${CARD_WORDS.today}: ${lines.map((line) => line.toLowerCase()).join(', ')}</p>`
-    .text;
+    <p class="hours">${DAY_WORDS.today(hours)}</p>`.text;
 }

@@ -3,7 +3,9 @@ import { TOWNS_FOLDER } from '@sunny/settings/siteFiles';
 import { addDays, formatClock, instantOf, sunIntervals, weekdayOf, type DateKey } from '@sunny/sun';
 import {
   bestDuring,
+  describeGrade,
   formatSpan,
+  gradeAt,
   groupBy,
   joinFacts,
   safeWebsite,
@@ -77,7 +79,15 @@ export function townPage(
       const spans = sunIntervals(terrace, date).filter(
         (span) => span.startMs < endMs && span.endMs > startMs,
       );
-      const facts = joinFacts(SHARED.categories[terrace.category], shown(terrace.address ?? ''));
+      // How sure it is in the middle of its first sun within this part of the day.
+      const middleMs =
+        (Math.max(startMs, spans[0]!.startMs) + Math.min(endMs, spans[0]!.endMs)) / 2;
+      const grade = describeGrade(terrace, gradeAt(terrace, middleMs), 'sun', SHARED);
+      const facts = joinFacts(
+        SHARED.categories[terrace.category],
+        shown(terrace.address ?? ''),
+        grade,
+      );
       return markup`<li><a href="${ROOT + path}">${shown(terrace.name)}</a> ${facts} <b>${SHARED.sun.interval.sun(spans.map(formatSpan).join(', '))}</b>`;
     });
     const terraceIds = best.map(({ terrace }) => terrace.id);

@@ -3,9 +3,13 @@ import { GRADE_WORDS, TERRACE_WORDS } from '@sunny/terraces';
 
 export const SHARED = { ...TERRACE_WORDS.nl, grades: GRADE_WORDS.nl };
 
+export const DAY_WORDS = {
+  today: (hours: string) => `Vandaag: ${hours}`,
+  manySpans: (count: number, span: string) => `${count} keer, ${span}`,
+};
+
 export const CARD_WORDS = {
   title: 'Zon op ons terras vandaag',
-  today: 'Vandaag',
   more: 'Bij helder weer. Meer uren en bronnen',
   gone: 'Dit terras staat niet meer in de lijst.',
   failed: 'De zonuren konden niet worden geladen.',
@@ -28,7 +32,6 @@ export const WORDS = {
     open: 'Bekijk op de kaart',
     year: 'Zon per maand',
     yearNote: 'Op de 15e, bij helder weer, voor minstens de helft van de tafels.',
-    manySpans: (count: number, span: string) => `${count} keer, ${span}`,
     sureness: 'Hoe zeker is dat?',
     gradesOn: 'Op 15 juni:',
     guessed: 'De tijden kunnen een uur of meer afwijken.',
@@ -54,7 +57,7 @@ export const WORDS = {
   },
 
   index: {
-    link: 'Alle gemeenten',
+    link: 'Gemeenten',
     title: 'Zonnige terrassen per gemeente',
     summary:
       'Kies een gemeente voor de beste terrassen met zon bij de lunch, ’s middags en ’s avonds.',

@@ -35,6 +35,11 @@ export const test = base.extend<{ host: StaticHost }>({
         else if (host.fault.reply !== 'stalls') response.sendStatus(host.fault.reply);
       })
       .use(SUBPATH, express.static(folder))
+      .use((_request, response) =>
+        response
+          .status(404)
+          .sendFile('404.html', { root: folder }, (error) => error && response.end()),
+      )
       .listen(0, '127.0.0.1');
     await once(server, 'listening');
     const stop = () => server.close().closeAllConnections();
