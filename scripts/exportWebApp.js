@@ -4,7 +4,15 @@ import { cachedBuild, packageSources } from './cachedBuild.js';
 import { inRoot, runExpo } from './checkout.js';
 import { exportPageAssets } from './exportPageAssets.js';
 
-const APP_FILES = ['src', 'public', 'assets', 'pageScripts', 'index.web.ts', 'serviceWorker.ts'];
+const APP_FILES = [
+  'src',
+  'public',
+  'assets',
+  'pageScripts',
+  'index.web.ts',
+  'opening.ts',
+  'serviceWorker.ts',
+];
 const CONFIG_FILES = ['package.json', 'app.config.ts', 'babel.config.js', 'metro.config.js'];
 const INPUTS = [
   ...[...APP_FILES, ...CONFIG_FILES].map((name) => `apps/mobile/${name}`),
@@ -15,7 +23,10 @@ const INPUTS = [
 ];
 
 const ICONS = ['favicon.png', 'icon-192.png', 'icon-512.png', 'icon-maskable.png'];
-const SHADE_WORKER = 'apps/mobile/src/components/TerraceMap/web/shadeWorker.ts';
+const PAGE_SCRIPTS = {
+  opening: 'opening.ts',
+  painter: 'src/components/TerraceMap/web/shadeWorker.ts',
+};
 const MAPLIBRE_FILES = ['maplibre-gl.mjs', 'maplibre-gl-worker.mjs', 'maplibre-gl.css'];
 
 /** Returns a folder with the web app, still without settings or a dataset: `serve` and `site` add those. */
@@ -88,16 +99,18 @@ async function addScripts(folder) {
     entryPoints: [inRoot('apps/mobile/serviceWorker.ts')],
     outfile: path.join(folder, 'service-worker.js'),
   });
-  const { metafile } = await build({
-    ...options,
-    entryPoints: [inRoot(SHADE_WORKER)],
-    outdir: path.join(folder, 'static'),
-    entryNames: 'painter-[hash]',
-    format: 'esm',
-    metafile: true,
-  });
-  const url = `./static/${path.basename(Object.keys(metafile.outputs).join())}`;
-  replaceInFile(path.join(folder, 'index.html'), /%painter%/, url);
+  for (const [name, source] of Object.entries(PAGE_SCRIPTS)) {
+    const { metafile } = await build({
+      ...options,
+      entryPoints: [inRoot('apps/mobile', source)],
+      outdir: path.join(folder, 'static'),
+      entryNames: `${name}-[hash]`,
+      format: 'esm',
+      metafile: true,
+    });
+    const url = `./static/${path.basename(Object.keys(metafile.outputs).join())}`;
+    replaceInFile(path.join(folder, 'index.html'), new RegExp(`%${name}%`), url);
+  }
 }
 
 /** @type {(from: string, names: string[], to: string) => void} */

@@ -20,6 +20,7 @@ env:
   SUNNY_BUNDLE_ID: ${{ vars.SUNNY_BUNDLE_ID }}
   SUNNY_APPLE_TEAM_ID: ${{ vars.SUNNY_APPLE_TEAM_ID }}
   SUNNY_PUBLIC_URL: ${{ vars.SUNNY_PUBLIC_URL }}
+  SUNNY_CONTACT: ${{ vars.SUNNY_CONTACT || github.repository }}
   SUNNY_SHADOWS: ${{ vars.SUNNY_SHADOWS }}
 
 jobs:

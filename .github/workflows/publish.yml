@@ -122,9 +122,10 @@ jobs:
         if: needs.look.outputs.site-url != ''
         env:
           SUNNY_PUBLIC_URL: ${{ vars.SUNNY_PUBLIC_URL || needs.look.outputs.site-url }}
-          SUNNY_CONTACT: ${{ vars.SUNNY_CONTACT || format('{0}/{1}', github.server_url, github.repository) }}
+          SUNNY_CONTACT: ${{ vars.SUNNY_CONTACT || github.repository }}
           SUNNY_FORECAST_URL: ${{ vars.SUNNY_FORECAST_URL }}
           SUNNY_GEOCODER_URL: ${{ vars.SUNNY_GEOCODER_URL }}
+          SUNNY_PHOTO_URL: ${{ vars.SUNNY_PHOTO_URL }}
           SUNNY_TILES: ${{ vars.SUNNY_TILES }}
           SUNNY_GLYPHS_URL: ${{ vars.SUNNY_GLYPHS_URL }}
           SUNNY_BUNDLE_ID: ${{ vars.SUNNY_BUNDLE_ID }}

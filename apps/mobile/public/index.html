@@ -18,6 +18,7 @@
     <link rel="apple-touch-icon" href="icons/icon-192.png" />
     <meta id="maplibre" name="maplibre" content="%MAPLIBRE%" />
     <meta id="painter" name="painter" content="%painter%" />
+    <script type="module" src="%opening%"></script>
     <style>
       html,
       body,

@@ -1,12 +1,12 @@
 import { StatusBar } from 'expo-status-bar';
-import { Suspense, useEffect, type ReactNode } from 'react';
+import { useEffect, type ReactNode } from 'react';
 import { ErrorBoundary } from 'react-error-boundary';
 import { SafeAreaProvider, SafeAreaView } from 'react-native-safe-area-context';
 import { SwipeRoot } from './components/controls/SwipeToRemove';
 import { TapShield } from './components/controls/TapShield';
 import { ToastProvider } from './components/controls/Toasts';
 import { ClockProvider } from './contexts/ClockContext';
-import { DatasetProvider } from './contexts/DatasetContext';
+import { DatasetProvider, useDatasetSoFar } from './contexts/DatasetContext';
 import { LanguageProvider } from './contexts/LanguageContext';
 import { LayoutProvider } from './contexts/LayoutContext';
 import { LocationProvider } from './contexts/LocationContext';
@@ -34,9 +34,7 @@ export function App() {
                   <LocationProvider>
                     <LayoutProvider>
                       <ToastProvider>
-                        <Suspense>
-                          <Background />
-                        </Suspense>
+                        <Background />
                         <AppNotices>
                           <Navigation />
                         </AppNotices>
@@ -74,8 +72,9 @@ function Window({ children }: { children: ReactNode }) {
 
 /** Work that draws nothing, kept apart so that it redraws nothing either. */
 function Background() {
+  const { isPartial } = useDatasetSoFar();
   // Not before the dataset is there: the worker then finds the files in the browser's cache.
-  useEffect(keepOffline, []);
+  useEffect(() => (isPartial ? undefined : keepOffline()), [isPartial]);
   useWidgetSync();
   useRecast();
   useStartAtPosition();

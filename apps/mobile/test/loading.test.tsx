@@ -8,14 +8,25 @@ import { prepare } from './prepare';
 import { pass, settle } from './time';
 import { terrace } from './town';
 
-const graded = { horizonMost: flatHorizon(0), horizonSome: flatHorizon(0) };
-const countryWith = (facts) =>
+// Only the web app gets its dataset in parts, and it has no widget.
+jest.mock('../src/hooks/useWidgetSync', () => require('../src/hooks/useWidgetSync.web'));
+
+const crowd = (name, fromM, facts) =>
+  Array.from({ length: 400 }, (_, at) => terrace(`${name} ${at}`, fromM + at / 10, facts));
+/** Three parts: the view's, one within Nearby's reach, and one far off. */
+const countryWith = (facts, centre = ['Centre']) =>
   makePacked([
-    terrace('Centre', 20, facts),
-    terrace('Edge', 1500, facts),
-    ...Array.from({ length: 1000 }, (_, at) => terrace(`Far ${at}`, 50_000 + at, facts)),
+    ...centre.map((name, at) => terrace(name, 20 + 20 * at, facts)),
+    ...crowd('Edge', 2500, facts),
+    ...crowd('Far', 50_000, facts),
   ]);
-const PACKED = countryWith({ ...graded, waterside: true, fastFood: true, areaM2: 30 });
+const FACTS = {
+  horizonMost: flatHorizon(0),
+  horizonSome: flatHorizon(0),
+  waterside: true,
+  fastFood: true,
+  areaM2: 30,
+};
 
 /** React wants whatever may suspend inside an `act` that is awaited. */
 async function tap(name: string | RegExp) {
@@ -23,92 +34,112 @@ async function tap(name: string | RegExp) {
   await settle();
 }
 
-/** Starts the app on the first part. Each later one arrives, or fails, when the test says so. */
-async function startInParts(packed = PACKED) {
+/** Starts the app. The part that holds a name arrives, or fails, when the test says so. */
+async function startInParts(packed = countryWith(FACTS)) {
   const files: string[] = [];
-  const first = saveInParts(packed, (part) => String(files.push(JSON.stringify(part)) - 1));
-  let answer: (isOk: boolean) => void;
+  const head = saveInParts(packed, (part) => String(files.push(JSON.stringify(part)) - 1));
+  const asked = new Map<string, (isOk: boolean) => void>();
   prepare();
-  fakeRelease.loadDataset = async (file) => {
-    const isOk = file === undefined || (await new Promise((resolve) => (answer = resolve)));
-    if (!isOk) throw new Error('No network');
-    return JSON.parse(files[Number(file ?? first)]);
+  fakeRelease.loadDataset = async () => head;
+  fakeRelease.loadPart = async (file) => {
+    if (!(await new Promise((answer) => asked.set(file, answer)))) throw new Error('No network');
+    return JSON.parse(files[file]);
   };
   render(<App />);
   await settle();
-  return async (isOk = true) => {
-    await act(async () => answer(isOk));
-    await settle();
-  };
+  const answer =
+    (isOk) =>
+    async (...names) => {
+      for (const name of names) {
+        const [file] = head.parts.find(([file]) => files[file].includes(name));
+        await act(async () => asked.get(file)(isOk));
+        await settle();
+      }
+    };
+  return { deliver: answer(true), fail: answer(false) };
 }
 
-test('the first pins need only the first part, and a list waits for every terrace', async () => {
-  const deliver = await startInParts();
-  expect(pins()).toEqual({ centre: 'yellow' });
+test("pins, Nearby and a terrace's page need only the part around them", async () => {
+  const { deliver } = await startInParts(countryWith(FACTS, ['Centre', 'Second', 'Third']));
   expect(screen.getByText('Loading terraces')).toBeVisible();
+  await deliver('centre');
+  expect(Object.keys(pins()).sort()).toEqual(['centre', 'second', 'third']);
+  expect(screen.queryByText('Loading terraces')).toBeNull();
+  await tap('Sunny near me');
+  expect(rowNames()).toEqual(['Centre', 'Second', 'Third']);
+  await tap('Second');
+  expect(screen.getByTestId('terrace-state')).toBeVisible();
+});
+
+test('a list waits for a part that may hold one of its rows', async () => {
+  const { deliver } = await startInParts();
+  await deliver('centre');
   await tap('Sunny near me');
   expect(rowNames()).toEqual([]);
-  await deliver();
-  expect(rowNames()).toEqual(['Centre', 'Edge']);
-  expect(screen.queryByText('Loading terraces')).toBeNull();
+  await deliver('edge');
+  expect(rowNames()).toEqual(['Centre', 'Edge 0', 'Edge 1']);
 });
 
 test('a search does not say that nothing is found before it can know', async () => {
   fakeRelease.config.geocoderUrl = null;
-  const deliver = await startInParts();
-  await act(async () => fireEvent.changeText(screen.getByLabelText('Search'), 'edge'));
-  expect(screen.queryByText('No place found')).toBeNull();
-  await deliver();
-  expect(screen.getByText('Edge')).toBeVisible();
+  const { deliver } = await startInParts();
+  await deliver('centre', 'edge');
+  await act(async () => fireEvent.changeText(screen.getByLabelText('Search'), 'far 399'));
+  expect(screen.getByText('Searching…')).toBeVisible();
+  await deliver('far');
+  expect(screen.getByText('Far 399')).toBeVisible();
 });
 
-test('a filter on grades waits for them, and they are fetched again unasked', async () => {
-  const deliver = await startInParts();
-  await deliver();
-  await deliver(false);
-  expect(pins().centre).toBe('yellow');
-  await pass(10_000);
+test('a part that fails takes nothing else down, also with "Surest sun", and is fetched again unasked', async () => {
+  const { deliver, fail } = await startInParts();
+  await deliver('centre', 'edge');
+  await fail('far');
   await tap(/^Filters: /);
   await tap('Surest sun');
   await tap('Done');
   await tap('Sunny near me');
-  expect(screen.getByText('Loading terraces')).toBeVisible();
-  await deliver();
-  expect(rowNames()).toEqual(['Centre', 'Edge']);
+  expect(rowNames()).toEqual(['Centre', 'Edge 0', 'Edge 1']);
+  expect(screen.queryByText('The terraces could not be loaded')).toBeNull();
+  await pass(10_000);
+  await deliver('far');
+  await tap('Close');
+  await act(async () => fireEvent.changeText(screen.getByLabelText('Search'), 'far 399'));
+  expect(screen.getByText('Far 399')).toBeVisible();
+});
+
+test('a list whose part fails says so, and Retry fetches it', async () => {
+  const { deliver, fail } = await startInParts();
+  await deliver('centre');
+  await tap('Sunny near me');
+  await fail('edge');
+  expect(screen.getByText('The terraces could not be loaded')).toBeVisible();
+  expect(pins()).toMatchObject({ centre: 'yellow' });
+  await tap('Retry');
+  await deliver('edge');
+  expect(rowNames()).toEqual(['Centre', 'Edge 0', 'Edge 1']);
 });
 
 const NEED_FACTS = ['Surest sun', 'Waterside', 'No fast food', 'From 75 m²'];
 const offered = () => NEED_FACTS.filter((label) => screen.queryByText(label));
 
 test('a dataset with all facts offers every filter, whichever parts have arrived', async () => {
-  const deliver = await startInParts();
+  const { deliver } = await startInParts();
   await tap(/^Filters: /);
-  for (let part = 0; part < 2; part++) {
+  for (const name of ['centre', 'edge', 'far']) {
     expect(offered()).toEqual(NEED_FACTS);
-    await deliver();
+    await deliver(name);
   }
   expect(offered()).toEqual(NEED_FACTS);
 });
 
 test('a filter that the dataset turns out to have no facts for is switched off and withdrawn', async () => {
-  const deliver = await startInParts(countryWith({}));
+  const { deliver } = await startInParts(countryWith({}));
   await tap(/^Filters: /);
   await tap('Surest sun');
   await tap('Waterside');
-  await deliver();
+  await deliver('centre', 'edge', 'far');
   expect(offered()).toEqual([]);
   await tap('Done');
-  expect(screen.getByLabelText('Filters: Sun, Open only')).toBeVisible();
   await tap('Sunny near me');
-  expect(rowNames()).toEqual(['Centre', 'Edge']);
-});
-
-test('when the country does not arrive, that is said, and Retry fetches it', async () => {
-  const deliver = await startInParts();
-  await deliver(false);
-  await tap('Retry');
-  expect(pins()).toEqual({ centre: 'yellow' });
-  await deliver();
-  await tap('Sunny near me');
-  expect(rowNames()).toEqual(['Centre', 'Edge']);
+  expect(rowNames()).toEqual(['Centre', 'Edge 0', 'Edge 1']);
 });

@@ -32,7 +32,10 @@ jest.mock('../src/services/appConfig', () => ({
   appConfig: require('./fakes/fakeRelease').fakeRelease.config,
 }));
 jest.mock('../src/services/loadDataset', () => ({
-  loadDataset: (file?: string) => require('./fakes/fakeRelease').fakeRelease.loadDataset(file),
+  loadDataset: () => require('./fakes/fakeRelease').fakeRelease.loadDataset(),
+  loadPart: (file) => require('./fakes/fakeRelease').fakeRelease.loadPart(file),
+  arePartsStored: () => false,
+  opening: { files: new Map() },
 }));
 
 fakeNetwork.install();

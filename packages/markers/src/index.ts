@@ -1,7 +1,7 @@
 export { colourMarkers, lookOfSite } from './colourMarkers';
 export { LABEL_PT, Labeller, type Label } from './labels';
 export { layOutMarkers } from './layOutMarkers';
-export { areaCovers, markerAreaOf, type MarkerArea } from './markerArea';
+export { areaCovers, boundsOfArea, markerAreaOf, type MarkerArea } from './markerArea';
 export { markerAt } from './markerAt';
 export {
   BALLOON_PIN,

@@ -1,7 +1,6 @@
 export { groupBy } from './arrays';
 export type { Cell } from './dataset/Cell';
 export { openCells, openDataset, type Dataset } from './dataset/Dataset';
-export { openPart, saveInParts, type Arrived } from './dataset/parts';
 export * from './distance';
 export { byDoubt, doubtMinutes, guessedInTown } from './doubt';
 export { DatasetError } from './format/DatasetError';
@@ -35,6 +34,9 @@ export {
 } from './hours';
 export * from './limits';
 export * from './model';
+export { ArrivedParts, checkPart, indexIn } from './parts/ArrivedParts';
+export { filesAt, idFileOf, placeIn, type PartIndex, type TerracePlaces } from './parts/partIndex';
+export { saveInParts } from './parts/saveInParts';
 export { DatasetAtTime } from './queries/DatasetAtTime';
 export { untilMinuteAfter } from './queries/endTime';
 export {

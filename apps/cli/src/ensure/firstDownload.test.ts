@@ -32,8 +32,8 @@ async function serveWithoutData(fault) {
   const get = async (name) => (await fetch(url + name)).text();
   const status = async () => JSON.parse(await get('download.json'));
   const served = async () => {
-    const [name] = /dataset-\w+\.json/.exec(await get(''));
-    return { dataset: JSON.parse(await get(name)), tiles: await get('shadows/shadows.json') };
+    const [, head] = /<script id="dataset"[^>]*>(.*?)<\/script>/.exec(await get(''));
+    return { dataset: JSON.parse(head), tiles: await get('shadows/shadows.json') };
   };
   return { standIns, status, served, stop, log: () => log };
 }

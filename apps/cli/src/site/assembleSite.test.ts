@@ -1,15 +1,15 @@
 import { createHash } from 'node:crypto';
 import { readSettings } from '@sunny/settings';
-import { makePacked } from '@sunny/terraces/testing';
+import { makePacked, makeTerrace } from '@sunny/terraces/testing';
 import { describe, expect, it } from 'vitest';
 import { APP_SCRIPT, writeWebAppFixture } from '../../test/fixtures';
 import { assembleSite, contentSecurityPolicy } from './assembleSite';
 import { readWebApp } from './loadSite';
 
-const assemble = async (version, env = {}) =>
+const assemble = async (name, env = {}) =>
   assembleSite(
     await readWebApp(writeWebAppFixture()),
-    makePacked([], { version }),
+    makePacked([makeTerrace({ id: 'a', name })]),
     readSettings(env).app,
   );
 

@@ -11,6 +11,8 @@ export type Site = ReadonlyMap<string, Buffer>;
 export const PAGE = 'index.html';
 export const SERVICE_WORKER = 'service-worker.js';
 
+const FILE_PREFIXES = { part: 'dataset-', ids: 'dataset-ids-' };
+
 /** Gives the exported app its settings and its dataset, and lists the result for offline use. */
 export function assembleSite(app: Site, dataset: PackedDataset, settings: AppSettings): Site {
   const site = new Map(app);
@@ -22,34 +24,38 @@ export function assembleSite(app: Site, dataset: PackedDataset, settings: AppSet
     site.set(name, Buffer.from(template.replace(marker, () => content)));
   };
 
-  const datasetName = saveInParts(dataset, (part) => {
+  const head = saveInParts(dataset, (part, kind) => {
     const content = Buffer.from(JSON.stringify(part));
-    const name = `dataset-${hash('sha256', content).slice(0, 16)}.json`;
+    const name = `${FILE_PREFIXES[kind]}${hash('sha256', content).slice(0, 16)}.json`;
     site.set(name, content);
     return name;
   });
-  fill(PAGE, '<!-- policy, settings and dataset -->', pageHead(settings, datasetName));
+  fill(PAGE, '<!-- policy, settings and dataset -->', pageHead(settings, head));
   fill(SERVICE_WORKER, 'self.__WB_MANIFEST', JSON.stringify(precacheEntries(site)));
   return site;
 }
 
-function pageHead(settings: AppSettings, datasetName: string): string {
+function pageHead(settings: AppSettings, datasetHead: object): string {
   const policy = escapeHtml(contentSecurityPolicy(settings));
-  const json = JSON.stringify(settings).replaceAll('<', '\\u003c');
+  const jsonScript = (id: string, value: object) =>
+    `<script id="${id}" type="application/json">${JSON.stringify(value).replaceAll('<', '\\u003c')}</script>`;
   return [
     `<meta http-equiv="Content-Security-Policy" content="${policy}" />`,
-    `<script id="settings" type="application/json">${json}</script>`,
-    `<link id="dataset" rel="preload" as="fetch" crossorigin href="${datasetName}" />`,
+    jsonScript('settings', settings),
+    jsonScript('dataset', datasetHead),
   ].join('\n    ');
 }
 
 export const integrityOf = (content: string | Buffer) =>
   `sha256-${hash('sha256', content, 'base64')}`;
 
-/** With `integrity`, a host that is halfway through an update cannot get a mixture stored. */
+/**
+ * With `integrity`, a host that is halfway through an update cannot get a mixture stored. The lists
+ * of ids are left out: whoever has every part does not need them.
+ */
 function precacheEntries(site: Site) {
   return [...site]
-    .filter(([name]) => name !== SERVICE_WORKER)
+    .filter(([name]) => name !== SERVICE_WORKER && !name.startsWith(FILE_PREFIXES.ids))
     .map(([url, content]) => {
       const integrity = integrityOf(content);
       return { url, integrity, revision: isImmutable(url) ? null : integrity };

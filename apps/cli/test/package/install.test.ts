@@ -55,7 +55,7 @@ async function servedDataset(project: string, ...args: string[]) {
   const links = [...page.matchAll(/(?:src|href)="([^"]+)"/g)].map(([, link]) => link);
   expect(links).toContainEqual(expect.stringMatching(/^\.\/static\/.*\.js$/));
   for (const link of links) expect((await fetch(url + link, { method: 'HEAD' })).status).toBe(200);
-  return (await fetch(url + links.find((link) => link.startsWith('dataset-')))).json();
+  return JSON.parse(/<script id="dataset"[^>]*>(.*?)<\/script>/.exec(page)[1]);
 }
 
 it.each([

@@ -31,7 +31,7 @@ test.describe('without a service worker', () => {
   test('fetches the dataset once, without waiting for the script', async ({ page, host }) => {
     host.publish('Café');
     const datasetRequests = () => host.log.filter((line) => line.includes('/dataset-'));
-    await page.route('**/static/*.js', async (route) => {
+    await page.route('**/static/index-*.js', async (route) => {
       await expect.poll(datasetRequests).toHaveLength(1);
       await route.continue();
     });
@@ -47,7 +47,7 @@ test.describe('without a service worker', () => {
     test(`is ${colorScheme} before the script runs`, async ({ page, host }) => {
       host.publish('Café');
       await page.emulateMedia({ colorScheme });
-      await page.route('**/static/*.js', (route) => route.abort());
+      await page.route('**/static/index-*.js', (route) => route.abort());
       await page.goto(host.url);
       await expect(page.locator('body')).toHaveCSS('background-color', color);
     });

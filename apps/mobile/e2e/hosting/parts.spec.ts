@@ -1,41 +1,60 @@
 import { writeFileSync } from 'node:fs';
-import { flatHorizon, makePacked, makeTerrace } from '@sunny/terraces/testing';
+import type { Page } from '@playwright/test';
+import { makePacked, makeTerrace } from '@sunny/terraces/testing';
 import { runCommand } from '../../../../scripts/browser/command';
 import { waitForPins } from '../../../../scripts/browser/mapPins';
+import { title } from '../support/actions';
 import { expect, test } from '../support/staticHostTest';
+
+const UTRECHT = { lat: 52.0907, lon: 5.1214 };
 
 test.use({ serviceWorkers: 'block' });
 
-test('pins need only the first file, and a search goes on when the country has come', async ({
-  page,
-  host,
-}, testInfo) => {
-  const graded = { horizonMost: flatHorizon(0), horizonSome: flatHorizon(0) };
-  const far = Array.from({ length: 1000 }, (_, at) =>
-    makeTerrace({ name: `Ver ${at}`, lat: 53 + at / 10_000, ...graded }),
+test.beforeEach(({ host }, testInfo) => {
+  const amsterdam = Array.from({ length: 400 }, (_, at) =>
+    makeTerrace({ id: `a${at}`, name: `Ver ${at}` }),
+  );
+  const utrecht = [0, 1, 2].map((at) =>
+    makeTerrace({ id: `u${at}`, name: `Neude ${at}`, ...UTRECHT, lat: UTRECHT.lat + at / 2000 }),
   );
   const dataset = testInfo.outputPath('dataset.json');
-  writeFileSync(
-    dataset,
-    JSON.stringify(makePacked([makeTerrace({ id: 'near', ...graded }), ...far])),
-  );
+  writeFileSync(dataset, JSON.stringify(makePacked([...amsterdam, ...utrecht])));
   runCommand(['site', '--dataset', dataset, '--out', host.folder]);
-  const held: (() => void)[] = [];
-  let requestCount = 0;
-  await page.route('**/dataset-*', async (route) => {
-    if (requestCount++ > 0) await new Promise<void>((release) => held.push(release));
-    await route.continue();
-  });
+});
 
+/** Keeps Amsterdam's part from arriving until the returned function is called. */
+async function holdAmsterdam(page: Page) {
+  let release = () => {};
+  const released = new Promise<void>((resolve) => (release = resolve));
+  await page.route(/dataset-(?!ids)/, async (route) => {
+    const response = await route.fetch();
+    if ((await response.text()).includes('a399')) await released;
+    await route.fulfill({ response });
+  });
+  return release;
+}
+
+test("pins need only the user's own part, and a search goes on when the country has come", async ({
+  page,
+  context,
+  host,
+}) => {
+  await context.grantPermissions(['geolocation']);
+  await context.setGeolocation({ latitude: UTRECHT.lat, longitude: UTRECHT.lon });
+  const release = await holdAmsterdam(page);
   await page.goto(host.url);
-  expect(await waitForPins(page)).toMatchObject([{ terraceId: 'near', grade: undefined }]);
-  await page.getByRole('searchbox').fill('Ver 500');
+  expect((await waitForPins(page)).map(({ terraceId }) => terraceId)).toContain('u0');
+
+  await page.getByRole('searchbox').fill('Ver 250');
   await page.keyboard.press('Enter');
   await expect(page.getByText('Searching…')).toBeVisible();
+  release();
+  await expect(title(page)).toHaveText('Ver 250');
+});
 
-  held[0]!();
-  await expect(page.getByRole('heading', { name: 'Ver 500' })).toBeVisible();
-  await expect.poll(() => held).toHaveLength(2);
-  held[1]!();
-  await expect.poll(async () => (await waitForPins(page))[0]?.grade).toBeDefined();
+test('a shared terrace needs only its own part', async ({ page, host }) => {
+  await holdAmsterdam(page);
+  await page.goto(`${host.url}?terrace=u1`);
+  await expect(title(page)).toHaveText('Neude 1');
+  await expect(page.getByTestId('terrace-state')).toBeVisible();
 });

@@ -1,6 +1,6 @@
 import { useNavigation, StackActions } from '@react-navigation/native';
 import { BottomSheet } from '@swmansion/react-native-bottom-sheet';
-import { createContext, use, useDeferredValue, useState, type ReactNode } from 'react';
+import { Suspense, createContext, use, useDeferredValue, useState, type ReactNode } from 'react';
 import {
   ScrollView,
   StyleSheet,
@@ -248,7 +248,13 @@ function Footer({ footer, onLayout }: PartProps) {
 function More({ children }: { children: ReactNode }) {
   const isDrawn = useDeferredValue(useAfterPaint(true, false));
   useBusy('sheet', !isDrawn);
-  return isDrawn && <View style={styles.content}>{children}</View>;
+  return (
+    isDrawn && (
+      <View style={styles.content}>
+        <Suspense>{children}</Suspense>
+      </View>
+    )
+  );
 }
 
 const SURFACE = {

@@ -3,7 +3,7 @@ import { MAX_SHORTLIST } from '@sunny/links';
 import type { Terrace } from '@sunny/terraces';
 import { memo } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { useDataset } from '../contexts/DatasetContext';
+import { useLazyDataset } from '../contexts/DatasetContext';
 import { useStrings } from '../contexts/LanguageContext';
 import { useLayout } from '../contexts/LayoutContext';
 import { useTheme } from '../contexts/ThemeContext';
@@ -48,7 +48,7 @@ function useShortlisted(terrace: Terrace) {
 export function ShortlistButton({ terrace }: { terrace: Terrace }) {
   const { shortlist: words } = useStrings();
   const { isOn, toggle } = useShortlisted(terrace);
-  if (!useDataset().byId(terrace.id)) return null;
+  if (!useLazyDataset().byId(terrace.id)) return null;
   return (
     <Button
       kind="other"

@@ -1,56 +1,73 @@
+// On the web the dataset arrives in parts. A component says how much of it it needs by its choice
+// of hook, and suspends until that is there, so that no list or search answers from too little.
 import { correctDataset, type CorrectedDataset } from '@sunny/changes';
 import {
   activeFilters,
   canAnswer,
-  openPart,
-  type Arrived,
+  type ArrivedParts,
+  type Bbox,
   type Dataset,
   type DatasetInfo,
   type FilterName,
 } from '@sunny/terraces';
 import {
   Suspense,
+  useCallback,
   useEffect,
   useLayoutEffect,
   useMemo,
   useState,
+  useSyncExternalStore,
   type PropsWithChildren,
   type ReactNode,
 } from 'react';
 import { useBusy } from '../hooks/useBusy';
-import { loadDataset } from '../services/loadDataset';
+import { whenAtRest } from '../services/busy';
+import { DatasetLoader } from '../services/DatasetLoader';
 import { filtersCleared } from '../store/filtersSlice';
 import { useAppDispatch, useAppSelector, useAppStore } from '../store/hooks';
 import { keepLinked } from '../store/keepLinked';
+import type { DatasetWait } from '../types/dataset';
 import { createRequiredContext } from './createRequiredContext';
 
-export type DatasetWait =
-  { status: 'loading' } | { status: 'failed'; error: unknown; retry: () => void };
-
 interface SoFar extends CorrectedDataset {
-  /** It gives true pins, but no true list or count: terraces, or grades that a filter needs, are to come. */
+  /** It gives true pins, but no true list or count: terraces are still to come. */
   isPartial: boolean;
+  /** Whether every terrace in a box has arrived. */
+  hasAllIn: (bounds: Bbox) => boolean;
   /** False for a filter that the whole dataset is known to lack the facts for. */
   offersFilter: (name: FilterName) => boolean;
+  /** See `useLazyDataset`. */
+  lazy: Dataset;
 }
 
-/** For what is true of any part, such as a pin, and need not wait for the rest of the country. */
+/** For what is true of any part, such as a pin. It never suspends. */
 const [SoFarContext, useDatasetSoFar] = createRequiredContext<SoFar>('Dataset');
 const [InfoContext, useDatasetInfo] = createRequiredContext<DatasetInfo>('Dataset');
+/** For whatever stands in for a component that has suspended. */
+const [WaitContext, useDatasetWait] = createRequiredContext<DatasetWait>('Dataset');
+const [LoaderContext, useLoader] = createRequiredContext<DatasetLoader>('Dataset');
 
-export { useDatasetInfo, useDatasetSoFar };
+export { useDatasetInfo, useDatasetSoFar, useDatasetWait };
 
-const RETRY_AFTER_MS = 10_000;
-
-/** React retries a component that has never been drawn only when its promise resolves. */
-const waiting: (() => void)[] = [];
+/** React draws a component again when the promise that it threw resolves. */
+function suspendFor(loader: DatasetLoader, files: string[]): never {
+  // eslint-disable-next-line @typescript-eslint/only-throw-error
+  throw loader.need(files);
+}
 
 /** Every terrace, with the user's corrections. It suspends until they have all arrived. */
 export function useDataset(): Dataset {
+  const loader = useLoader();
   const { dataset, isPartial } = useDatasetSoFar();
-  if (isPartial) throw new Promise<void>((resolve) => waiting.push(resolve));
-  return dataset;
+  return isPartial ? suspendFor(loader, loader.getState().arrived.missing()) : dataset;
 }
+
+/**
+ * The same, but it waits only for the parts that a question touches: the question itself suspends.
+ * So ask it only while rendering, and never in an event handler or an effect.
+ */
+export const useLazyDataset = (): Dataset => useDatasetSoFar().lazy;
 
 /** As `useDataset`, but without the user's corrections. */
 export function useListedDataset(): Dataset {
@@ -58,91 +75,108 @@ export function useListedDataset(): Dataset {
   return useDatasetSoFar().listed;
 }
 
-interface Load {
-  arrived?: Arrived;
-  /** That of the first part, so that it stays the same object. */
-  info?: DatasetInfo;
-  failure?: { error: unknown };
+/** For a question outside a render. Its answer comes once the parts that it touches have arrived. */
+export function useAskDataset() {
+  const loader = useLoader();
+  const store = useAppStore();
+  return useCallback(
+    async <Answer,>(question: (dataset: Dataset) => Answer): Promise<Answer> => {
+      for (;;) {
+        const { arrived } = loader.getState();
+        const { dataset } = correctDataset(arrived.dataset, store.getState().corrections);
+        try {
+          return question(arrived.guarded(dataset, (files) => suspendFor(loader, files)));
+        } catch (thrown) {
+          if (!(thrown instanceof Promise)) throw thrown;
+          await thrown;
+        }
+      }
+    },
+    [loader, store],
+  );
 }
 
-/** Fetches one part after another. */
-function useLoad(): Load & { retry: () => void } {
-  const [load, setLoad] = useState<Load>({});
-  const retry = () => setLoad(({ failure, ...rest }) => rest);
-  useEffect(() => {
-    const { arrived, info, failure } = load;
-    if (arrived?.stage === 'whole') return;
-    if (failure) {
-      // The app works without its grades, so nothing on screen offers to fetch them again.
-      if (arrived?.stage !== 'ungraded') return;
-      const timer = setTimeout(() => setLoad({ arrived, info }), RETRY_AFTER_MS);
-      return () => clearTimeout(timer);
-    }
-    loadDataset(arrived?.next)
-      .then((json) => openPart(json, arrived))
-      .then(
-        (more) => setLoad({ arrived: more, info: info ?? more.dataset.info }),
-        (error: unknown) => setLoad({ ...load, failure: { error } }),
-      );
-  }, [load]);
-  return { ...load, retry };
-}
-
-/** The opening view says nothing of the country, and an ungraded part has its grades to come. */
-const mayAnswer = ({ stage, dataset }: Arrived, name: FilterName) =>
-  stage === 'opening' ||
-  (stage === 'ungraded' && name === 'surestOnly') ||
-  canAnswer(dataset, name);
+const mayAnswer = ({ isWhole, dataset }: ArrivedParts, name: FilterName) =>
+  !isWhole || canAnswer(dataset, name);
 
 /** Switches off any filter that this dataset has no answer to, such as one kept over a reload. */
-function useAnswerableFilters(arrived: Arrived | undefined): void {
+function useAnswerableFilters(arrived: ArrivedParts): void {
   const dispatch = useAppDispatch();
   const filters = useAppSelector((state) => state.filters);
   useLayoutEffect(() => {
-    const names = activeFilters(filters).filter((name) => arrived && !mayAnswer(arrived, name));
+    const names = activeFilters(filters).filter((name) => !mayAnswer(arrived, name));
     if (names.length > 0) dispatch(filtersCleared(names));
   }, [arrived, filters, dispatch]);
 }
 
-/** Draws its children once the first terraces are there, and `fallback` until then. */
-export function DatasetProvider({
-  fallback,
-  children,
-}: PropsWithChildren<{ fallback: (wait: DatasetWait) => ReactNode }>) {
+type ProviderProps = PropsWithChildren<{ fallback: (wait: DatasetWait) => ReactNode }>;
+
+const LOADING = { status: 'loading' } as const;
+
+/** Draws its children once the dataset is open, and `fallback` until then. */
+export function DatasetProvider({ fallback, children }: ProviderProps) {
+  const [opened, setOpened] = useState<DatasetLoader | DatasetWait>(LOADING);
+  useBusy('data', opened === LOADING);
+  useEffect(() => {
+    if (opened !== LOADING) return;
+    const retry = () => setOpened(LOADING);
+    DatasetLoader.open().then(setOpened, (error: unknown) =>
+      setOpened({ status: 'failed', error, retry }),
+    );
+  }, [opened]);
+
+  if (!(opened instanceof DatasetLoader)) return fallback(opened);
+  return (
+    <OpenedDataset loader={opened} fallback={fallback}>
+      {children}
+    </OpenedDataset>
+  );
+}
+
+function OpenedDataset({ loader, fallback, children }: ProviderProps & { loader: DatasetLoader }) {
   const store = useAppStore();
-  const { arrived, info, failure, retry } = useLoad();
-  useBusy('data', arrived?.stage !== 'whole' && !failure);
-  useAnswerableFilters(arrived);
+  const { arrived, failure } = useSyncExternalStore(loader.subscribe, loader.getState);
+  // It is the same for every part, and as one object it redraws nothing.
+  const [info] = useState(arrived.dataset.info);
   const corrections = useAppSelector((state) => state.corrections);
-  const needsGrades = useAppSelector((state) => state.filters.surestOnly);
-  const isPartial = arrived?.stage !== 'whole' && (arrived?.stage !== 'ungraded' || needsGrades);
+  useAnswerableFilters(arrived);
 
-  useEffect(() => {
-    if (arrived && arrived.stage !== 'opening') return keepLinked(store, arrived.dataset);
-  }, [arrived, store]);
-
-  useEffect(() => {
-    if (!isPartial) for (const resume of waiting.splice(0)) resume();
-  }, [isPartial]);
-
-  const soFar = useMemo<SoFar | undefined>(
-    () =>
-      arrived && {
-        ...correctDataset(arrived.dataset, corrections),
-        isPartial,
-        offersFilter: (name) => mayAnswer(arrived, name),
-      },
-    [arrived, corrections, isPartial],
+  // The rest of the country, for search and offline use, must not hold up the first map and its shade.
+  useEffect(
+    () => whenAtRest(() => void loader.need(loader.getState().arrived.missing())),
+    [loader],
   );
 
-  if (failure && isPartial) return fallback({ status: 'failed', error: failure.error, retry });
-  const loading = fallback({ status: 'loading' });
-  if (!info || !soFar) return loading;
+  // What a part lacks would pass for gone.
+  useEffect(
+    () => (arrived.isWhole ? keepLinked(store, arrived.dataset) : undefined),
+    [arrived, store],
+  );
+
+  const soFar = useMemo((): SoFar => {
+    const corrected = correctDataset(arrived.dataset, corrections);
+    return {
+      ...corrected,
+      isPartial: !arrived.isWhole,
+      hasAllIn: (bounds) => arrived.isWhole || arrived.missing(bounds).length === 0,
+      offersFilter: (name) => mayAnswer(arrived, name),
+      lazy: arrived.guarded(corrected.dataset, (files) => suspendFor(loader, files)),
+    };
+  }, [arrived, corrections, loader]);
+  const wait = useMemo(
+    (): DatasetWait => (failure ? { status: 'failed', ...failure, retry: loader.retry } : LOADING),
+    [failure, loader],
+  );
+
   return (
-    <InfoContext value={info}>
-      <SoFarContext value={soFar}>
-        <Suspense fallback={loading}>{children}</Suspense>
-      </SoFarContext>
-    </InfoContext>
+    <LoaderContext value={loader}>
+      <InfoContext value={info}>
+        <WaitContext value={wait}>
+          <SoFarContext value={soFar}>
+            <Suspense fallback={fallback(wait)}>{children}</Suspense>
+          </SoFarContext>
+        </WaitContext>
+      </InfoContext>
+    </LoaderContext>
   );
 }

@@ -1,8 +1,6 @@
-import { createSelector } from '@reduxjs/toolkit';
 import { findAgain, type Terrace } from '@sunny/terraces';
 import { useMemo } from 'react';
-import { shallowEqual } from 'react-redux';
-import { useDataset } from '../contexts/DatasetContext';
+import { useLazyDataset } from '../contexts/DatasetContext';
 import { useStrings } from '../contexts/LanguageContext';
 import { useShowToast } from '../contexts/ToastContext';
 import { favouriteAdded, favouriteRemoved, favouriteRestored } from '../store/favouritesSlice';
@@ -15,7 +13,7 @@ const selectItems = ({ favourites }: RootState) => favourites.items;
 
 /** The favourites, newest first, each with its terrace in this dataset. */
 export function useFavouriteTerraces(): FavouriteTerrace[] {
-  const dataset = useDataset();
+  const dataset = useLazyDataset();
   const items = useAppSelector(selectItems);
   const { unnamed } = useStrings().seats;
   return useMemo(() => linkFavourites(dataset, items, unnamed), [dataset, items, unnamed]);
@@ -26,19 +24,16 @@ export function useStar(terrace: Terrace): { isStarred: boolean; toggle: () => v
   const { favourites: words } = useStrings();
   const showToast = useShowToast();
   const dispatch = useAppDispatch();
-  const dataset = useDataset();
-  const selectStars = useMemo(
+  const dataset = useLazyDataset();
+  const items = useAppSelector(selectItems);
+  const stars = useMemo(
     () =>
-      createSelector(selectItems, (items) =>
-        items.filter(
-          (favourite) =>
-            (favourite.seat ? favourite.terraceId : findAgain(dataset, favourite)?.id) ===
-            terrace.id,
-        ),
+      items.filter(
+        (favourite) =>
+          (favourite.seat ? favourite.terraceId : findAgain(dataset, favourite)?.id) === terrace.id,
       ),
-    [dataset, terrace.id],
+    [dataset, items, terrace.id],
   );
-  const stars = useAppSelector(selectStars, shallowEqual);
   const spot = useAppSelector((state) => selectSpot(state, terrace.id));
   return {
     isStarred: stars.length > 0,

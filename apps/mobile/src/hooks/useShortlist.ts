@@ -1,7 +1,7 @@
 import { MAX_SHORTLIST } from '@sunny/links';
 import { savedAs, type Dataset, type Terrace } from '@sunny/terraces';
 import { useMemo } from 'react';
-import { useDataset, useDatasetSoFar } from '../contexts/DatasetContext';
+import { useLazyDataset, useDatasetSoFar } from '../contexts/DatasetContext';
 import { useAppSelector, useAppStore } from '../store/hooks';
 import {
   holds,
@@ -26,7 +26,7 @@ function useFound(dataset: Dataset, receivedIds: readonly string[] | null | unde
 
 /** The terraces with these ids, else the user's own shortlist, and those no longer listed. */
 export const useShortlist = (receivedIds?: readonly string[]) =>
-  useFound(useDataset(), receivedIds);
+  useFound(useLazyDataset(), receivedIds);
 
 /** A received list while it is open, else the user's own. */
 export function useShortlistOnMap(): Terrace[] {

@@ -6,11 +6,12 @@ import {
   type Dataset,
 } from '@sunny/terraces';
 import type { LatLon } from '@sunny/sun';
-import { useEffect, useEffectEvent, useRef } from 'react';
-import { useDataset } from '../contexts/DatasetContext';
+import { useEffect, useEffectEvent, useRef, useState } from 'react';
+import { useAskDataset } from '../contexts/DatasetContext';
 import { useStrings } from '../contexts/LanguageContext';
 import { useLocation } from '../contexts/LocationContext';
 import { useShowToast } from '../contexts/ToastContext';
+import { opening } from '../services/loadDataset';
 import { useAppStore } from '../store/hooks';
 import { mapSentTo } from '../store/viewSlice';
 import { ZOOM } from '../theme/tokens';
@@ -27,32 +28,45 @@ function homeOf(dataset: Dataset): LatLon {
   return towns[0]?.centre ?? AMSTERDAM;
 }
 
+/** Where there is data: at the position if it can, else near it, else at home. */
+function startOf(dataset: Dataset, position: LatLon | null) {
+  const nearest = position && nearestTerrace(dataset, position);
+  if (!nearest) return { center: homeOf(dataset) };
+  if (nearest.distanceM <= NEARBY_RADIUS_M) return { center: position };
+  if (nearest.distanceM <= WORTH_THE_TRIP_M) return { center: nearest.terrace, elsewhere: '' };
+  const center = homeOf(dataset);
+  return { center, elsewhere: nearestTerrace(dataset, center)?.terrace.municipality ?? '' };
+}
+
 /**
- * Starts the map where there is data: at the user's first position if it can, else near it, else at
- * home. A map that was moved already stays, and a terrace that was opened goes first.
+ * Starts the map by the user's first position. A map that was moved already stays, and a terrace
+ * that was opened goes first.
  */
 export function useStartAtPosition(): void {
   const { empty: words } = useStrings();
   const store = useAppStore();
-  const dataset = useDataset();
+  const ask = useAskDataset();
   const showToast = useShowToast();
-  const { position } = useLocation();
-  const startedAt = useRef(AMSTERDAM);
+  // The web page may have read a position before the app started, and opened the map there.
+  const [early] = useState(() => (opening.isPosition && opening.place) || null);
+  const position = useLocation().position ?? early;
+  const startedAt = useRef([AMSTERDAM, ...(early ? [early] : [])]);
 
-  const start = useEffectEvent(() => {
-    const { mapCenter, markedId } = store.getState().view;
-    if (markedId || distanceBetween(mapCenter, startedAt.current) >= UNTOUCHED_M) return;
-    const nearest = position && nearestTerrace(dataset, position);
-    let center = homeOf(dataset);
-    if (nearest && nearest.distanceM <= NEARBY_RADIUS_M) center = position;
-    else if (nearest) {
-      const isNear = nearest.distanceM <= WORTH_THE_TRIP_M;
-      if (isNear) center = nearest.terrace;
-      const town = !isNear && nearestTerrace(dataset, center)?.terrace.municipality;
-      showToast({ text: words.startedElsewhere(town || words.theNearest) });
-    }
-    if (center === startedAt.current) return;
-    startedAt.current = center;
+  const start = useEffectEvent(async () => {
+    const isUntouched = () => {
+      const { mapCenter, markedId } = store.getState().view;
+      return (
+        !markedId &&
+        startedAt.current.some((place) => distanceBetween(mapCenter, place) < UNTOUCHED_M)
+      );
+    };
+    if (!isUntouched()) return;
+    const { center, elsewhere } = await ask((dataset) => startOf(dataset, position));
+    if (!isUntouched() || (!position && isDone.current)) return;
+    if (elsewhere !== undefined)
+      showToast({ text: words.startedElsewhere(elsewhere || words.theNearest) });
+    if (center === AMSTERDAM && !early && startedAt.current[0] === AMSTERDAM) return;
+    startedAt.current = [center];
     store.dispatch(mapSentTo({ center, zoom: ZOOM.street }));
   });
 
@@ -60,7 +74,7 @@ export function useStartAtPosition(): void {
   const isDone = useRef(store.getState().view.isRestored);
   const hasPosition = position !== null;
   useEffect(() => {
-    if (!isDone.current) start();
+    if (!isDone.current) void start();
     isDone.current ||= hasPosition;
   }, [hasPosition]);
 }

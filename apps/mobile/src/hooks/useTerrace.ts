@@ -2,17 +2,17 @@ import { createSelector } from '@reduxjs/toolkit';
 import type { Terrace } from '@sunny/terraces';
 import { useMemo } from 'react';
 import { shallowEqual } from 'react-redux';
-import { useDataset } from '../contexts/DatasetContext';
+import { useLazyDataset } from '../contexts/DatasetContext';
 import { useStrings } from '../contexts/LanguageContext';
 import { useAppSelector } from '../store/hooks';
-import { selectSpot, terraceOfSpot } from '../store/spotsSlice';
+import { isSpotId, selectSpot, terraceOfSpot } from '../store/spotsSlice';
 import type { RootState } from '../store/store';
 import { useCorrectionOf } from './useCorrections';
 
 /** A terrace of the dataset, as the user has corrected it, or one of their own spots. */
 export function useTerrace(id: string): Terrace | undefined {
-  const dataset = useDataset();
-  return useSpot(id) ?? dataset.byId(id);
+  const dataset = useLazyDataset();
+  return useSpot(id) ?? (isSpotId(id) ? undefined : dataset.byId(id));
 }
 
 export function useSpot(id = ''): Terrace | undefined {

@@ -1,9 +1,10 @@
 import { useIsFocused, type NavigationState, type Route } from '@react-navigation/native';
 import { Fragment, Suspense, type ReactNode } from 'react';
 import { Layer } from '../components/controls/Layer';
-import { EmptyState } from '../components/controls/EmptyState';
 import { WholeScreen } from '../components/controls/Page';
+import { DatasetWaiting } from '../components/DatasetWaiting';
 import { Sheet } from '../components/Sheet';
+import { useDatasetWait } from '../contexts/DatasetContext';
 import { useStrings } from '../contexts/LanguageContext';
 import { useLayout } from '../contexts/LayoutContext';
 import { useAppSelector } from '../store/hooks';
@@ -25,10 +26,10 @@ function ScreenFrame({ route, takesFocus, children }: ScreenFrameProps & { takes
   );
 }
 
-/** Stands in for a page that needs every terrace, while only the first have arrived. */
+/** Stands in for a page until the terraces that it needs have arrived. */
 function Loading({ isSheet = false }) {
-  const { appName, app } = useStrings();
-  const busy = <EmptyState icon="busy" title={app.loading} />;
+  const { appName } = useStrings();
+  const busy = <DatasetWaiting {...useDatasetWait()} />;
   return isSheet ? <Sheet title={appName}>{busy}</Sheet> : <WholeScreen>{busy}</WholeScreen>;
 }
 

@@ -1,5 +1,13 @@
+import type { Opening } from '../types/dataset';
+
 /** The phone app bundles its dataset whole. It is required here so that the first screen comes first. */
-export const loadDataset: (file?: string) => Promise<unknown> = async () => {
+export const loadDataset = (): Promise<unknown> =>
   // eslint-disable-next-line @typescript-eslint/no-require-imports
-  return require('../../generated/dataset.json');
-};
+  Promise.resolve().then(() => require('../../generated/dataset.json') as unknown);
+
+export const loadPart = (file: string): Promise<unknown> =>
+  Promise.reject(new Error(`A bundled dataset has no part ${file}.`));
+
+export const arePartsStored = () => true;
+
+export const opening: Opening = { files: new Map() };

@@ -20,6 +20,7 @@ import { AMSTERDAM } from '@sunny/terraces';
 import { Dimensions } from 'react-native';
 import { shallowEqual } from 'react-redux';
 import { currentMinute } from '../services/clock';
+import { opening } from '../services/loadDataset';
 import { ZOOM } from '../theme/tokens';
 import type { Day, TimeChoice, ViewState } from '../types/view';
 import { afterTick, atInstant, now, onDay, onSlider, SLIDER } from './timeChoice';
@@ -35,7 +36,10 @@ function placeOf(camera: CameraState) {
 function initialState(): ViewState {
   // The window stands in for the map until that has a size, so the first pins need not wait.
   const { width, height } = Dimensions.get('window');
-  const camera = initialCamera({ center: AMSTERDAM, zoom: ZOOM.street }, { width, height });
+  const camera = initialCamera(
+    { center: opening.place ?? AMSTERDAM, zoom: ZOOM.street },
+    { width, height },
+  );
   return { ...now(currentMinute()), ...placeOf(camera), camera, isRestored: false };
 }
 

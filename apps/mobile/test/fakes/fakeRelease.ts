@@ -17,8 +17,8 @@ const CONFIG = {
 /** What a build puts in the app: its settings and its dataset. */
 export const fakeRelease = {
   config: { ...CONFIG },
-  loadDataset: (file?: string): Promise<unknown> =>
-    Promise.reject(new Error(`This test bundled no ${file ?? 'dataset'}`)),
+  loadDataset: (): Promise<unknown> => Promise.reject(new Error('This test bundled no dataset')),
+  loadPart: (file: string): Promise<unknown> => Promise.reject(new Error(`There is no ${file}`)),
 
   bundle(terraces: Terrace[], builtAt = '2027-06-01') {
     const sources = [

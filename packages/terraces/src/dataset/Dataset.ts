@@ -33,7 +33,7 @@ function indexOfCellWith(cells: readonly Cell[], row: number): number {
  * place, and only `terraceAt` builds an object. Any method throws a DatasetError on damage.
  */
 export class Dataset {
-  /** In order of y, then x. */
+  /** In order of y, then x. A dataset that came in parts can have several cells for one square. */
   readonly cells: readonly Cell[];
   readonly suns = new AreaSuns();
   private readonly terraces = new Map<number, Terrace>();
@@ -48,7 +48,6 @@ export class Dataset {
   ) {
     let last: Cell | undefined;
     this.cells = packedCells.map((packed) => {
-      if (last && compareCells(last.packed, packed) >= 0) throw damaged('a cell is out of place');
       return (last = new Cell(packed, last ? last.firstRow + last.count : 0, municipalities));
     });
   }
@@ -230,16 +229,23 @@ function checkCell(cell: unknown): PackedCell {
   return cell as unknown as PackedCell;
 }
 
-function open(head: PackedHead & { places?: unknown }, cells: readonly PackedCell[]): Dataset {
+function open(head: PackedHead, cells: readonly PackedCell[], places: unknown): Dataset {
   const info = convertInfo(head, unescapeText);
-  return new Dataset(info, new Municipalities(head.municipalities), new Places(head.places), cells);
+  return new Dataset(info, new Municipalities(head.municipalities), new Places(places), cells);
+}
+
+function inStrictOrder(cells: PackedCell[]): PackedCell[] {
+  if (cells.some((cell, at) => at > 0 && compareCells(cells[at - 1]!, cell) >= 0)) {
+    throw damaged('a cell is out of place');
+  }
+  return cells;
 }
 
 /** Checks the outline and reads no terrace. The parsed JSON is kept and must not be changed. */
 export function openDataset(json: unknown): Dataset {
   checkHead(json);
   if (!Array.isArray(json.cells)) throw damaged('it has no cells');
-  const dataset = open(json, json.cells.map(checkCell));
+  const dataset = open(json, inStrictOrder(json.cells.map(checkCell)), json.places);
   const last = dataset.cells.at(-1);
   const count = last ? last.firstRow + last.count : 0;
   if (count !== json.terraceCount) {
@@ -251,5 +257,11 @@ export function openDataset(json: unknown): Dataset {
 /** A dataset over some of the parts from `splitCells`. Its info still describes the whole. */
 export function openCells(head: unknown, cells: readonly unknown[]): Dataset {
   checkHead(head);
-  return open(head, cells.map(checkCell).sort(compareCells));
+  return open(head, inStrictOrder(cells.map(checkCell).sort(compareCells)), head.places);
+}
+
+/** The same for the cells of some parts from `saveInParts`, which may share a square. */
+export function openParts(head: unknown, cells: readonly unknown[], places?: unknown): Dataset {
+  checkHead(head);
+  return open(head, cells.map(checkCell).sort(compareCells), places);
 }

@@ -123,6 +123,8 @@ await withProgress(async (progress) => {
     for (const layer of SCAN_LAYERS) {
       const image = imageOf(roofs, tile.box, layer);
       keepWithinReach(image, tile.sites);
+      // Like a download, it writes no file where all of the ground is under a roof.
+      if (image.levelsM.every(Number.isNaN)) continue;
       await writeFile(path.join(out, layer, fileNameOf(tile.square)), encodeScan(image));
       if (layer !== 'surface') continue;
       for (const levelM of image.levelsM) if (!Number.isNaN(levelM)) areaM2 += CELL_M.surface ** 2;

@@ -15,6 +15,7 @@ import { crossPlaced, placeMarked } from '../../store/mapSlice';
 import { cameraChanged } from '../../store/viewSlice';
 import { TerraceMap } from '../TerraceMap/TerraceMap';
 import { usePhoto } from './usePhoto';
+import { useTerracesInView } from './useTerracesInView';
 
 /** The map, tied to the filters and the user's position. */
 export function LiveMap({ insets, markedId }: { insets: Insets; markedId: string | undefined }) {
@@ -23,7 +24,8 @@ export function LiveMap({ insets, markedId }: { insets: Insets; markedId: string
   const { position } = useLocation();
   const { reportMapUnavailable } = useLayout();
   const filters = useFilters();
-  const { dataset, isPartial } = useDatasetSoFar();
+  const { dataset } = useDatasetSoFar();
+  const hasTerraces = useTerracesInView();
   const markedSpot = useSpot(markedId);
   const spots = useKeptSpots();
   const shortlist = useShortlistOnMap();
@@ -50,8 +52,8 @@ export function LiveMap({ insets, markedId }: { insets: Insets; markedId: string
       shortlist={shortlist}
       spots={spots}
       markedPlace={markedPlace}
-      // On a slow line the tiles would hold up the rest of the terraces. A photo has its own shadows.
-      showsShadows={showsShadows && !isPartial && !photo.tiles}
+      // On a slow line the tiles would hold up the terraces. A photo has its own shadows.
+      showsShadows={showsShadows && hasTerraces && !photo.tiles}
       photo={photo}
       insets={insets}
       hasCross={hasCross}

@@ -7,6 +7,7 @@ import { useLocationRemedy } from '../../hooks/useLocationRemedy';
 import { useAppSelector } from '../../store/hooks';
 import { space } from '../../theme/tokens';
 import { Notice } from '../controls/Notice';
+import { DatasetWaitingNotice } from '../DatasetWaiting';
 import { ShortlistPill } from '../ShortlistButton';
 import { NoDataSign } from '../TerraceList/emptyStates';
 import { CloudBadge, ShadeOffer } from '../Weather';
@@ -31,7 +32,7 @@ export function MapSigns() {
           onDismiss={() => setIsDismissed(true)}
         />
       )}
-      <Suspense fallback={<Notice text={strings.app.loading} />}>
+      <Suspense fallback={<DatasetWaitingNotice />}>
         <NoDataSign />
       </Suspense>
       <ShortlistPill />

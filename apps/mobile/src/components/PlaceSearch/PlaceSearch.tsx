@@ -15,6 +15,7 @@ import {
   View,
   type ViewStyle,
 } from 'react-native';
+import { useDatasetWait } from '../../contexts/DatasetContext';
 import { useStrings } from '../../contexts/LanguageContext';
 import { useTheme } from '../../contexts/ThemeContext';
 import { useOpenTerrace } from '../../hooks/useOpenTerrace';
@@ -28,6 +29,7 @@ import type { StackRoutes } from '../../types/routes';
 import { IconButton } from '../controls/Button';
 import { Icon } from '../controls/Icon';
 import { Text } from '../controls/Text';
+import { DatasetWaitingNotice } from '../DatasetWaiting';
 import { ResultsCard, SearchResults, type SearchResult } from './SearchResults';
 
 interface PlaceSearchProps {
@@ -104,7 +106,7 @@ export function PlaceSearch({ children, onSearching }: PlaceSearchProps) {
         {!isOpen && children}
       </SearchField>
       {isOpen && (
-        <Suspense fallback={<ResultsCard notes={[search.searching]} />}>
+        <Suspense fallback={<Waiting />}>
           <SearchResults
             text={text}
             geocoder={geocoder}
@@ -115,6 +117,13 @@ export function PlaceSearch({ children, onSearching }: PlaceSearchProps) {
       )}
     </View>
   );
+}
+
+/** A search needs every terrace, so it says nothing of them until they have all arrived. */
+function Waiting() {
+  const { search } = useStrings();
+  const hasFailed = useDatasetWait().status === 'failed';
+  return hasFailed ? <DatasetWaitingNotice /> : <ResultsCard notes={[search.searching]} />;
 }
 
 interface SearchFieldProps {

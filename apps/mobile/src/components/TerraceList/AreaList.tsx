@@ -1,7 +1,7 @@
 import { boxHolds, listInView } from '@sunny/terraces';
 import { memo, useDeferredValue, useMemo, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { useDataset, useDatasetSoFar } from '../../contexts/DatasetContext';
+import { useLazyDataset, useDatasetSoFar } from '../../contexts/DatasetContext';
 import { useStrings } from '../../contexts/LanguageContext';
 import { useLayout } from '../../contexts/LayoutContext';
 import { useLocation } from '../../contexts/LocationContext';
@@ -36,7 +36,7 @@ export function AreaList({ title }: { title?: ReactNode }) {
 
 const AreaListAt = memo(function AreaListAt({ atMs, title }: { atMs: number; title: ReactNode }) {
   const { lists } = useStrings();
-  const dataset = useDataset();
+  const dataset = useLazyDataset();
   const { position } = useLocation();
   const filters = useFilters();
   const chosen = useAppSelector((state) => state.filters);

@@ -2,7 +2,7 @@ import { useNavigation } from '@react-navigation/native';
 import type { LatLon } from '@sunny/sun';
 import { listInView } from '@sunny/terraces';
 import { Suspense, useMemo } from 'react';
-import { useDataset } from '../../contexts/DatasetContext';
+import { useLazyDataset } from '../../contexts/DatasetContext';
 import { useStrings } from '../../contexts/LanguageContext';
 import { useLayout } from '../../contexts/LayoutContext';
 import { useFilters } from '../../hooks/useFilters';
@@ -34,7 +34,7 @@ function Offer({ from, atMs, rowCount }: Props) {
   const { lists } = useStrings();
   const navigation = useNavigation();
   const isBesideMap = useLayout().map !== 'page';
-  const dataset = useDataset();
+  const dataset = useLazyDataset();
   const filters = useFilters();
   const dispatch = useAppDispatch();
   const result = useMemo(() => {

@@ -10,7 +10,7 @@ import {
 } from '@sunny/terraces';
 import { memo, useMemo } from 'react';
 import { useNow } from '../../contexts/ClockContext';
-import { useDataset } from '../../contexts/DatasetContext';
+import { useLazyDataset } from '../../contexts/DatasetContext';
 import { useStrings } from '../../contexts/LanguageContext';
 import { useFilters } from '../../hooks/useFilters';
 import { useFormatDistance } from '../../hooks/useFormatDistance';
@@ -42,7 +42,7 @@ export function useSuggestions(
 ): ButtonAction[] {
   const strings = useStrings();
   const { empty: words } = strings;
-  const dataset = useDataset();
+  const dataset = useLazyDataset();
   const dispatch = useAppDispatch();
   const open = useOpenTerrace();
   const formatDistance = useFormatDistance();
@@ -147,7 +147,7 @@ const MOST_TOWNS_NAMED = 3;
 /** How far a place is from any data, and the words that say where there is some. */
 function useGap(place: LatLon) {
   const { empty: words } = useStrings();
-  const dataset = useDataset();
+  const dataset = useLazyDataset();
   const formatDistance = useFormatDistance();
   const nearest = useMemo(() => nearestTerrace(dataset, place), [dataset, place]);
   const isUncovered = !nearest || nearest.distanceM > NEARBY_RADIUS_M;
@@ -169,15 +169,15 @@ const MAX_SIGN_ZOOM = ZOOM.street + 0.5;
 
 /** Says why the map is blank, and leads to the nearest terrace. */
 export const NoDataSign = memo(function NoDataSign() {
-  const dataset = useDataset();
+  const dataset = useLazyDataset();
   const { bounds, zoom, mapCenter } = useAppSelector(
     ({ view }) => view,
     (a, b) => a.bounds === b.bounds,
   );
   const isBlank = useMemo(
     () =>
-      dataset.rowsIn(zoom > MAX_SIGN_ZOOM ? boxAround(mapCenter, NEARBY_RADIUS_M) : bounds)
-        .length === 0,
+      dataset.rowsIn(bounds).length === 0 &&
+      (zoom <= MAX_SIGN_ZOOM || dataset.rowsIn(boxAround(mapCenter, NEARBY_RADIUS_M)).length === 0),
     [dataset, bounds, zoom, mapCenter],
   );
   return isBlank && <BlankMap center={mapCenter} />;

@@ -2,6 +2,7 @@ import { uncovered, type Camera, type MapView } from '@sunny/camera';
 import { lruMemoize } from '@reduxjs/toolkit';
 import {
   areaCovers,
+  boundsOfArea,
   colourMarkers,
   Labeller,
   layOutMarkers,
@@ -22,6 +23,7 @@ import { floorToSample, formatTime, restOfDay, type LatLon } from '@sunny/sun';
 import {
   DatasetAtTime,
   kindFiltersOf,
+  type Bbox,
   type Dataset,
   type Filters,
   type KindFilters,
@@ -72,8 +74,8 @@ type Marked = Pick<
 
 export interface MarkerInputs extends Pick<TerraceMapProps, 'filters' | 'insets'> {
   dataset: Dataset;
-  /** Terraces are still to come, so no count would be true. */
-  isPartial: boolean;
+  /** Where terraces are still to come, no count would be true. */
+  hasAllIn: (bounds: Bbox) => boolean;
   atMs: number;
   marked: Marked;
   /** Where the map last came to rest. */
@@ -91,10 +93,10 @@ const KEPT_STEPS = 72;
 export function createMarkerSelector(limits: MarkerLimits) {
   let area: MarkerArea | undefined;
   const layoutOf = lruMemoize(
-    (dataset: Dataset, isPartial: boolean, area: MarkerArea, kindsJson: string) => {
+    (dataset: Dataset, hasAllIn: MarkerInputs['hasAllIn'], area: MarkerArea, kindsJson: string) => {
       const kinds = JSON.parse(kindsJson) as KindFilters;
       const all = layOutMarkers(dataset, area, kinds, limits.maxMarkers);
-      return isPartial ? { ...all, clusters: [] } : all;
+      return hasAllIn(boundsOfArea(area)) ? all : { ...all, clusters: [] };
     },
   );
   const colouringOf = lruMemoize((dataset: Dataset, layout: MarkerLayout, filters: Filters) =>
@@ -112,11 +114,11 @@ export function createMarkerSelector(limits: MarkerLimits) {
   const labellingOf = lruMemoize(createLabelling);
 
   return (inputs: MarkerInputs, { bounds, zoom } = inputs.view): Markers => {
-    const { dataset, isPartial, atMs, filters, view } = inputs;
+    const { dataset, hasAllIn, atMs, filters, view } = inputs;
     if (!area || !areaCovers(area, markerAreaOf(bounds, zoom))) {
       area = markerAreaOf(bounds, zoom, limits.marginCells);
     }
-    const layout = layoutOf(dataset, isPartial, area, JSON.stringify(kindFiltersOf(filters)));
+    const layout = layoutOf(dataset, hasAllIn, area, JSON.stringify(kindFiltersOf(filters)));
     const looks = colouringOf(dataset, layout, filters)(floorToSample(atMs));
     const places = placesOf(inputs.marked, layout);
     const { top, bottom } = inputs.insets;

@@ -10,14 +10,14 @@ import type { TerraceMapProps } from './types';
 /** What the markers depend on. */
 export function useMarkerInputs(props: TerraceMapProps) {
   const { filters, insets, spots, shortlist, markedPlace, userPosition, chosen } = props;
-  const { dataset, isPartial } = useDatasetSoFar();
+  const { dataset, hasAllIn } = useDatasetSoFar();
   const view = useAppSelector(selectRestView);
   const marked = useMemo(
     () => ({ spots, shortlist, markedPlace, userPosition, chosen }),
     [spots, shortlist, markedPlace, userPosition, chosen],
   );
   const { atMs } = useChosenTime();
-  return { dataset, isPartial, filters, insets, marked, view, atMs, words: useStrings().map };
+  return { dataset, hasAllIn, filters, insets, marked, view, atMs, words: useStrings().map };
 }
 
 /** A native map's markers at the chosen time. */

@@ -1,6 +1,14 @@
 import { formatTime, MINUTE_MS, type LatLon } from '@sunny/sun';
 import { BEST_WALK_MINUTES, findBest, findNearby, type Match } from '@sunny/terraces';
-import { memo, useDeferredValue, useEffect, useEffectEvent, useMemo, useState } from 'react';
+import {
+  Suspense,
+  memo,
+  useDeferredValue,
+  useEffect,
+  useEffectEvent,
+  useMemo,
+  useState,
+} from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Chip } from '../../components/controls/Chip';
 import { EmptyState } from '../../components/controls/EmptyState';
@@ -13,7 +21,7 @@ import { EmptyList } from '../../components/TerraceList/emptyStates';
 import { ListControls } from '../../components/TerraceList/ListControls';
 import { MatchList } from '../../components/TerraceList/MatchList';
 import { ENOUGH_ROWS, SearchWider } from '../../components/TerraceList/SearchWider';
-import { useDataset } from '../../contexts/DatasetContext';
+import { useLazyDataset } from '../../contexts/DatasetContext';
 import { useStrings } from '../../contexts/LanguageContext';
 import { useLayout } from '../../contexts/LayoutContext';
 import { useLocation } from '../../contexts/LocationContext';
@@ -58,7 +66,7 @@ function NearbyList() {
   const [height, onHeight] = useTallest(USUAL_HEIGHT_PT);
   /** Null shows the nearest, and a number the best within that walk. */
   const [walkMinutes, setWalkMinutes] = useState<number | null>(null);
-  const dataset = useDataset();
+  const dataset = useLazyDataset();
   const { position } = useLocation();
   const filters = useFilters();
   // The thumb moves first, and the list follows when there is time.
@@ -94,12 +102,14 @@ function NearbyList() {
   const footer = position && matches.length > 0 && (
     <>
       {!walkMinutes && (
-        <BestHint
-          from={position}
-          atMs={atMs}
-          nearest={nearest}
-          onPress={() => setWalkMinutes(BEST_WALK_MINUTES)}
-        />
+        <Suspense>
+          <BestHint
+            from={position}
+            atMs={atMs}
+            nearest={nearest}
+            onPress={() => setWalkMinutes(BEST_WALK_MINUTES)}
+          />
+        </Suspense>
       )}
       {canWalkFurther ? (
         <Row icon="wider" {...walkFurther} />
@@ -191,7 +201,7 @@ interface BestHintProps {
 /** Points to "Best" when one of the nearest soon loses its sun, and one there keeps it. */
 function BestHint({ from, atMs, nearest, onPress }: BestHintProps) {
   const { best: words } = useStrings();
-  const dataset = useDataset();
+  const dataset = useLazyDataset();
   const filters = useFilters();
   const endsSoon = ({ untilMs }: Match) => untilMs <= atMs + SOON_MS;
   const isNeeded = nearest.some(endsSoon);

@@ -4,7 +4,7 @@ import { useMemo } from 'react';
 import type { ButtonAction } from '../../components/controls/Button';
 import { EmptyState } from '../../components/controls/EmptyState';
 import { useSuggestions } from '../../components/TerraceList/emptyStates';
-import { useDataset } from '../../contexts/DatasetContext';
+import { useLazyDataset } from '../../contexts/DatasetContext';
 import { useStrings } from '../../contexts/LanguageContext';
 import { useLocation } from '../../contexts/LocationContext';
 import { useFilters } from '../../hooks/useFilters';
@@ -67,7 +67,7 @@ export function WithoutPosition({ result, atMs }: { result: ListResult; atMs: nu
 function useBrowseActions(atMs: number): ButtonAction[] {
   const { location } = useStrings();
   const navigation = useNavigation();
-  const dataset = useDataset();
+  const dataset = useLazyDataset();
   const filters = useFilters();
   const { bounds, center: from } = useViewArea();
   const result = useMemo(

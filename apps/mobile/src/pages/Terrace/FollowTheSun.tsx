@@ -12,7 +12,7 @@ import { Text } from '../../components/controls/Text';
 import { useIsMoreInSight } from '../../components/Sheet';
 import { TreesNote } from '../../components/TerraceList/ListControls';
 import { MatchRow } from '../../components/TerraceList/MatchRow';
-import { useDataset } from '../../contexts/DatasetContext';
+import { useLazyDataset } from '../../contexts/DatasetContext';
 import { useStrings } from '../../contexts/LanguageContext';
 import { useChosenTime } from '../../hooks/useChosenTime';
 import { useAppSelector } from '../../store/hooks';
@@ -44,7 +44,7 @@ interface Props {
 
 const NextTerraces = memo(function NextTerraces({ terrace, mode, atMs }: Props) {
   const { terrace: words } = useStrings();
-  const result = findNearby(useDataset(), {
+  const result = findNearby(useLazyDataset(), {
     from: terrace,
     atMs,
     filters: { ...DEFAULT_FILTERS, mode, minStayMinutes: MIN_STAY_MINUTES, noFastFood: true },

@@ -2,7 +2,7 @@ import { Linking, Platform } from 'react-native';
 import Geolocation from 'react-native-geolocation-service';
 import { checkMultiple, PERMISSIONS, requestMultiple, RESULTS } from 'react-native-permissions';
 import type { LocationService } from '../../types/location';
-import { POSITION_OPTIONS, toReading } from './locator';
+import { POSITION_OPTIONS, toReading } from './reading';
 
 // The location library cannot read iOS's permission without prompting, nor ask on Android.
 

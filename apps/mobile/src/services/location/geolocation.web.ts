@@ -1,5 +1,5 @@
 import type { LocationService } from '../../types/location';
-import { POSITION_OPTIONS, toReading } from './locator';
+import { POSITION_OPTIONS, toReading } from './reading';
 
 /** Undefined in Safari before 16, which has no Permissions API. */
 const queryPermission = async (): Promise<PermissionStatus | undefined> =>
