@@ -93,6 +93,12 @@ async function expectGround(page: Page, eastM: number, northM: number, colour: s
   await expectColour(page, spot, colour);
 }
 
+async function switchShadows(page: Page) {
+  await button(page, 'Map layers').click();
+  await page.getByRole('checkbox', { name: 'Shadows' }).click();
+  await button(page, 'Hide the layers').click();
+}
+
 test('shade has one tone on land and one on water, ends at eye height, and spares roofs', async ({
   page,
   open,
@@ -149,11 +155,11 @@ test('damaged tiles draw no sunlight and leave the pins', async ({ page, open })
 test('shadows can be switched off, and stay off after a restart', async ({ page, open }) => {
   await open();
   await expectGround(page, -10, 0, SHADE);
-  await button(page, 'Hide shadows').click();
+  await switchShadows(page);
   await expectGround(page, -10, 0, UNKNOWN);
   await open();
   await expectGround(page, -10, 0, UNKNOWN);
-  await button(page, 'Show shadows').click();
+  await switchShadows(page);
   await expectGround(page, -10, 0, SHADE);
 });
 

@@ -24,6 +24,9 @@ export async function renderMap(
   };
   let props: TerraceMapProps = {
     filters: DEFAULT_FILTERS,
+    numbered: [],
+    outline: null,
+    signs: [],
     hasCross: false,
     photo: { tiles: null, status: 'off', retry: () => {} },
     userPosition: null,

@@ -1,5 +1,5 @@
 export { colourMarkers, lookOfSite } from './colourMarkers';
-export { LABEL_PT, Labeller, type Label } from './labels';
+export { LABEL_PT, labelAt, Labeller, type Obstacle, type PlacedLabel } from './labels';
 export { layOutMarkers } from './layOutMarkers';
 export { areaCovers, boundsOfArea, markerAreaOf, type MarkerArea } from './markerArea';
 export { markerAt } from './markerAt';
@@ -12,6 +12,8 @@ export {
   DOT_PIN,
   MARK_SIZE_PT,
   markDots,
+  NUMBER_FONT_SIZE,
+  numberColour,
   PIN_SCALES,
   pinDot,
   PINS_FROM_ZOOM,

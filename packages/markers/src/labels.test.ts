@@ -1,21 +1,25 @@
 import { AMSTERDAM } from '@sunny/terraces';
 import fc from 'fast-check';
 import { expect, test } from 'vitest';
-import { LABEL_PT, Labeller } from './labels';
+import { LABEL_PT, labelAt, Labeller } from './labels';
 import { boundsAround, latOfY, lonOfX, worldSizePt, xOfLon, yOfLat } from '@sunny/mercator';
 
 const [WIDTH, HEIGHT, ZOOM] = [390, 600, 16];
 const bounds = boundsAround(AMSTERDAM, ZOOM, { width: WIDTH, height: HEIGHT });
-const FRAME = { bounds, zoom: ZOOM, gapPt: 13, radiusPt: 8 };
+const FRAME = { bounds, zoom: ZOOM, gapPt: 13, radiusPt: 8, obstacles: [] };
 
-function labelsOf(points, isShown = () => true, limit = Infinity) {
+function labelsOf(points, isShown = () => true, limit = Infinity, frame = {}) {
   const markers = points.map((point) => ({
     ...point,
     lon: lonOfX(xOfLon(bounds[0]) + point.x / worldSizePt(ZOOM)),
     lat: latOfY(yOfLat(bounds[3]) + point.y / worldSizePt(ZOOM)),
   }));
   const wanted = [...markers.keys()].filter(isShown);
-  return new Labeller(markers, ({ name }) => name, FRAME).place(wanted, isShown, limit);
+  return new Labeller(markers, ({ name }) => name, { ...FRAME, ...frame }).place(
+    wanted,
+    isShown,
+    limit,
+  );
 }
 
 test('labels stay on the map, clear of each other and of every marker that shows', () => {
@@ -86,4 +90,23 @@ test.each([
   expect(labelsOf([pin], () => true)).toMatchObject([{ name }]);
   const crowded = labelsOf([pin, { x: 270, y: 100, name: 'Next door' }], () => true, 1);
   expect(crowded).toMatchObject([{ name: 'Dwaze Zwaluw' }]);
+});
+
+test('a name moves from under a button, or is left out', () => {
+  const points = [{ x: 250, y: 40, name: 'De Prins' }];
+  const sideBy = (obstacle) => labelsOf(points, undefined, 1, { obstacles: [obstacle] })[0]?.side;
+  expect(sideBy({ x: 300, y: 100, width: 90, height: 60 })).toBe('right');
+  expect(sideBy({ x: 300, y: 0, width: 90, height: 60 })).toBe('left');
+  expect(sideBy({ x: 0, y: 0, width: 390, height: 60 })).toBeUndefined();
+});
+
+test('a tap finds a name over the width of its text, and no further', () => {
+  const label = { ...AMSTERDAM, name: 'Bar', side: 'left', gapPt: 13, widthPt: 60 };
+  const isHit = (eastPt, southPt) => {
+    const lon = lonOfX(xOfLon(AMSTERDAM.lon) + eastPt / worldSizePt(ZOOM));
+    const lat = latOfY(yOfLat(AMSTERDAM.lat) + southPt / worldSizePt(ZOOM));
+    return labelAt([label], { lat, lon }, ZOOM) === label;
+  };
+  expect([isHit(-14, 0), isHit(-72, 13)]).toEqual([true, true]);
+  expect([isHit(-74, 0), isHit(-40, 15), isHit(40, 0)]).toEqual([false, false, false]);
 });

@@ -14,16 +14,27 @@ const CLEARANCE_PT = 3;
 export interface LabelFrame {
   readonly bounds: Bbox;
   readonly zoom: number;
-  /** From a marker's centre to its label. */
+  /** From a marker's centre to its label, unless the marker has its own. */
   readonly gapPt: number;
   /** A label keeps this far from the centre of any other marker. */
   readonly radiusPt: number;
+  /** What else lies on the map, such as its buttons. */
+  readonly obstacles: readonly Obstacle[];
+}
+
+/** In points from the frame's top left corner. */
+export interface Obstacle {
+  readonly x: number;
+  readonly y: number;
+  readonly width: number;
+  readonly height: number;
 }
 
 export interface Label<Marker> {
   readonly marker: Marker;
   readonly name: string;
   readonly side: 'left' | 'right';
+  readonly gapPt: number;
   readonly widthPt: number;
 }
 
@@ -38,7 +49,7 @@ interface Option<Marker> extends Label<Marker> {
  * Puts names beside markers, clear of each other and of every marker that shows. Where a name could
  * go is worked out once for a view, so a step in time only chooses among those options.
  */
-export class Labeller<Marker extends LatLon> {
+export class Labeller<Marker extends LatLon & { readonly gapPt?: number }> {
   private readonly points: { x: number; y: number }[];
   private readonly options: (readonly Option<Marker>[] | undefined)[] = [];
   private readonly widthPt: number;
@@ -60,24 +71,39 @@ export class Labeller<Marker extends LatLon> {
     }));
   }
 
-  /** Labels as many of the markers at the `wanted` indexes as fit, the first ones first. */
+  /** Whether a marker's label could be in the frame at all. */
+  hasRoom(index: number): boolean {
+    return this.optionsFor(index).length > 0;
+  }
+
+  /**
+   * Labels as many of the markers at the `wanted` indexes as fit, the first ones first. The label of
+   * `insisted` may lie on other markers.
+   */
   place(
     wanted: readonly number[],
     isShown: (index: number) => boolean,
     limit: number,
+    insisted?: number,
   ): Label<Marker>[] {
     const placed: Option<Marker>[] = [];
     for (const index of wanted) {
       if (placed.length === limit) break;
-      const free = (this.options[index] ??= this.optionsOf(index)).find(
+      const options = this.optionsFor(index);
+      const free = options.find(
         (option) => !option.covered.some(isShown) && !placed.some((other) => touch(option, other)),
       );
-      if (free) placed.push(free);
+      const taken = free ?? (index === insisted ? options[0] : undefined);
+      if (taken) placed.push(taken);
     }
     return placed;
   }
 
-  private optionsOf(index: number): Option<Marker>[] {
+  private optionsFor(index: number): readonly Option<Marker>[] {
+    return (this.options[index] ??= this.findOptions(index));
+  }
+
+  private findOptions(index: number): Option<Marker>[] {
     const { y } = this.points[index]!;
     if (y < LABEL_PT.height / 2 || y > this.heightPt - LABEL_PT.height / 2) return [];
     const name = this.nameOf(this.markers[index]!);
@@ -89,8 +115,9 @@ export class Labeller<Marker extends LatLon> {
   }
 
   private sidesFor(index: number, name: string): Option<Marker>[] {
-    const { gapPt, radiusPt } = this.frame;
+    const { radiusPt, obstacles } = this.frame;
     const marker = this.markers[index]!;
+    const { gapPt = this.frame.gapPt } = marker;
     const point = this.points[index]!;
     const { y } = point;
     const halfHeight = LABEL_PT.height / 2;
@@ -98,14 +125,38 @@ export class Labeller<Marker extends LatLon> {
     return (['right', 'left'] as const).flatMap((side) => {
       const x = side === 'right' ? point.x + gapPt : point.x - gapPt - widthPt;
       if (x < CLEARANCE_PT || x + widthPt > this.widthPt - CLEARANCE_PT) return [];
+      const isUnder = (box: Obstacle) =>
+        x < box.x + box.width &&
+        box.x < x + widthPt &&
+        y - halfHeight < box.y + box.height &&
+        box.y < y + halfHeight;
+      if (obstacles.some(isUnder)) return [];
       const covered: number[] = [];
       this.points.forEach((other, at) => {
         const isLevel = Math.abs(other.y - y) < halfHeight + radiusPt;
         if (isLevel && other.x > x - radiusPt && other.x < x + widthPt + radiusPt) covered.push(at);
       });
-      return [{ marker, name, side, widthPt, x, y, covered }];
+      return [{ marker, name, side, gapPt, widthPt, x, y, covered }];
     });
   }
+}
+
+/** A label beside the place of its marker. */
+export type PlacedLabel = LatLon & Omit<Label<never>, 'marker'>;
+
+/** The label whose text lies at a place. */
+export function labelAt<Placed extends PlacedLabel>(
+  labels: readonly Placed[],
+  place: LatLon,
+  zoom: number,
+): Placed | undefined {
+  const worldPt = worldSizePt(zoom);
+  return labels.find(({ lat, lon, side, gapPt, widthPt }) => {
+    const eastPt = (xOfLon(place.lon) - xOfLon(lon)) * worldPt;
+    const outPt = side === 'right' ? eastPt : -eastPt;
+    const isLevel = Math.abs(yOfLat(place.lat) - yOfLat(lat)) * worldPt <= LABEL_PT.height / 2;
+    return isLevel && outPt >= gapPt && outPt <= gapPt + widthPt;
+  });
 }
 
 const touch = (a: Option<unknown>, b: Option<unknown>) =>

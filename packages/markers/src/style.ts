@@ -9,7 +9,7 @@ export type MarkerColours = Record<
   string
 >;
 
-export type MarkKind = 'spot' | 'shortlisted' | 'place' | 'user' | 'chosen';
+export type MarkKind = 'spot' | 'shortlisted' | 'numbered' | 'place' | 'user' | 'chosen';
 
 /** From this zoom on, dots are far enough apart to tap even in the centre of Amsterdam. */
 export const PINS_FROM_ZOOM = 13.5;
@@ -116,6 +116,10 @@ export function markDots(
       return [dot(9, 'transparent', 4, paper), dot(10, 'transparent', 2, ink)];
     case 'chosen':
       return [dot(MARK_RADIUS_PT, fill, 2.5, ink)];
+    case 'numbered':
+      return [
+        dot(MARK_RADIUS_PT + 1, fill, 1.5, look?.state === 'sunny' ? colours.sunnyRim : paper),
+      ];
     case 'shortlisted':
     case 'spot':
       return [
@@ -124,6 +128,12 @@ export function markDots(
       ];
   }
 }
+
+export const NUMBER_FONT_SIZE = 12;
+
+/** Yellow and grey are the same in both themes, and take dark figures. */
+export const numberColour = (look: PinLook | undefined) =>
+  look?.state === 'night' ? '#FFFFFF' : '#12151F';
 
 /** A cluster is a plain pill with a small dot and a count, so that the main button stands out. */
 export const BUBBLE = { heightPt: 24, paddingPt: 7, gapPt: 4, dotRadiusPt: 4.5, fontSize: 12 };

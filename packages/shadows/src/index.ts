@@ -2,6 +2,7 @@ export type { Cast, Seat, Seating } from './castSeat';
 export { detailTileOf, type Box } from './grid';
 export type { Refusal } from './OpenGround';
 export type { Shape, Block, Path, Prism, Tile } from './readTile';
+export { seatingAt } from './seatingAt';
 export { GroundMesh, TownMesh, type Mesh } from './shade/mesh';
 export { polygonOf, shadePolygons, type Polygon, type ShadePolygons } from './shade/polygons';
 export { boxOf, knownShare, offsetAt, overlap, reaches, riseOf, type Offset } from './shade/shadow';

@@ -1,7 +1,7 @@
 import type { Page } from '@playwright/test';
 import { atRest } from '../../../../scripts/browser/atRest';
 import { drawnMarkers, mapCamera, waitForPins } from '../../../../scripts/browser/mapPins';
-import { button, part } from '../support/actions';
+import { button, part, title } from '../support/actions';
 import { expect, test } from '../support/townTest';
 
 /** How many marks of a kind lie between the search row and the sheet. */
@@ -32,7 +32,7 @@ test.describe('with Reduce Motion', () => {
       '?shortlist=zonzijde,vroeg-dicht,ochtendhof,korte-pret,het-raam',
     );
     await waitForPins(page);
-    expect(await marksInSight(page, 'shortlisted')).toBe(5);
+    expect(await marksInSight(page, 'numbered')).toBe(5);
   });
 });
 
@@ -53,4 +53,15 @@ test('reloading the list of a searched place leaves the map there', async ({ pag
   await button(page, 'List the terraces in view').click();
   await atRest(page);
   expect((await mapCamera(page)).lat).toBeCloseTo(lat, 5);
+});
+
+test('a click on the far end of a name opens its terrace', async ({ page, open }) => {
+  await open('2027-06-21 16:00');
+  await waitForPins(page);
+  await atRest(page);
+  const { pins, labels } = await drawnMarkers(page);
+  const { side, gapPt, widthPt } = labels.find(({ id }) => id === 'korte-pret');
+  const { x, y } = pins.find(({ terraceId }) => terraceId === 'korte-pret');
+  await page.mouse.click(x + (side === 'right' ? 1 : -1) * (gapPt + widthPt - 4), y);
+  await expect(title(page)).toHaveText('Korte Pret');
 });

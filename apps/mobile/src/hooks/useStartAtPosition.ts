@@ -39,8 +39,8 @@ function startOf(dataset: Dataset, position: LatLon | null) {
 }
 
 /**
- * Starts the map by the user's first position. A map that was moved already stays, and a terrace
- * that was opened goes first.
+ * Starts the map by the user's first position. A map that was moved already stays, and a terrace,
+ * picker or shortlist that was opened goes first.
  */
 export function useStartAtPosition(): void {
   const { empty: words } = useStrings();
@@ -54,9 +54,10 @@ export function useStartAtPosition(): void {
 
   const start = useEffectEvent(async () => {
     const isUntouched = () => {
-      const { mapCenter, markedId } = store.getState().view;
+      const { mapCenter, markedId, camera } = store.getState().view;
+      const isTaken = markedId || camera.holder === 'cross' || 'places' in (camera.subject ?? {});
       return (
-        !markedId &&
+        !isTaken &&
         startedAt.current.some((place) => distanceBetween(mapCenter, place) < UNTOUCHED_M)
       );
     };

@@ -1,7 +1,13 @@
 import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
+import type { Size } from '@sunny/camera';
 
 /** What lies over the map on a phone: only the tab bar, a sheet, or another tab's page. */
 export type Cover = 'tabBar' | 'halfSheet' | 'fullSheet' | 'page';
+
+/** What stands under the search row: notices across the map, and below them something at each edge. */
+export type SignsPart = 'notices' | 'left' | 'right';
+
+const NO_SIZE: Size = { width: 0, height: 0 };
 
 const initialState = {
   by: 'tabBar' as Cover,
@@ -10,6 +16,7 @@ const initialState = {
   tabBarPt: 56,
   /** The time bar with the buttons above it. */
   dockPt: 174,
+  signs: { notices: NO_SIZE, left: NO_SIZE, right: NO_SIZE },
   /** Search results take the place of the dock and the sheets. */
   isSearching: false,
 };
@@ -27,6 +34,12 @@ export const coverSlice = createSlice({
     dockMeasured(cover, { payload }: PayloadAction<number>) {
       cover.dockPt = payload;
     },
+    signsMeasured(
+      cover,
+      { payload: { part, ...size } }: PayloadAction<Size & { part: SignsPart }>,
+    ) {
+      cover.signs[part] = size;
+    },
     searchToggled(cover, { payload }: PayloadAction<boolean>) {
       cover.isSearching = payload;
     },
@@ -37,5 +50,6 @@ export const coverSlice = createSlice({
   },
 });
 
-export const { mapCovered, tabBarMeasured, dockMeasured, searchToggled } = coverSlice.actions;
+export const { mapCovered, tabBarMeasured, dockMeasured, signsMeasured, searchToggled } =
+  coverSlice.actions;
 export const { selectCoveredPt } = coverSlice.selectors;

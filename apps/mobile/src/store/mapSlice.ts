@@ -23,6 +23,7 @@ interface PickedSeating {
 }
 
 interface MapState {
+  isLayersOpen: boolean;
   seating: PickedSeating | null;
   /** The pins of the rows in sight, while a list is in front. */
   numbered: NumberedPin[];
@@ -30,7 +31,12 @@ interface MapState {
   markedPlace: MarkedPlace | null;
 }
 
-const initialState: MapState = { seating: null, numbered: [], markedPlace: null };
+const initialState: MapState = {
+  isLayersOpen: false,
+  seating: null,
+  numbered: [],
+  markedPlace: null,
+};
 
 export const mapSlice = createSlice({
   name: 'map',
@@ -38,6 +44,9 @@ export const mapSlice = createSlice({
   reducers: {
     pinsNumbered(map, { payload }: PayloadAction<NumberedPin[]>) {
       map.numbered = payload;
+    },
+    layersToggled(map, { payload }: PayloadAction<boolean>) {
+      map.isLayersOpen = payload;
     },
     seatingShown(map, { payload }: PayloadAction<PickedSeating | undefined>) {
       map.seating = payload ?? null;
@@ -48,7 +57,7 @@ export const mapSlice = createSlice({
   },
 });
 
-export const { pinsNumbered, placeMarked, seatingShown } = mapSlice.actions;
+export const { layersToggled, pinsNumbered, placeMarked, seatingShown } = mapSlice.actions;
 
 /** Shows the cross, and moves the map to put this place under it. */
 export const crossPlaced = (center: LatLon, zoom = CROSS_ZOOM) =>

@@ -9,6 +9,7 @@ export const DEFAULT_SETTINGS: Settings = {
   language: 'system',
   showsShadows: true,
   photo: null,
+  wasWelcomed: false,
   lastKnownLocation: null,
   wasLocationRefused: false,
 };
@@ -28,6 +29,9 @@ export const settingsSlice = createSlice({
     },
     photoChosen(settings, { payload }: PayloadAction<PhotoChoice>) {
       settings.photo = payload;
+    },
+    welcomeShown(settings) {
+      settings.wasWelcomed = true;
     },
     locationFound(settings, { payload }: PayloadAction<KnownLocation>) {
       settings.lastKnownLocation = payload;
@@ -49,6 +53,7 @@ export const {
   languageChosen,
   shadowsSwitched,
   photoChosen,
+  welcomeShown,
   locationFound,
   locationWithheld,
 } = settingsSlice.actions;

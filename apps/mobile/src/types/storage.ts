@@ -15,6 +15,8 @@ export interface Settings {
   showsShadows: boolean;
   /** Null until the user has read who sees the area of a photo, and has asked for it. */
   photo: PhotoChoice | null;
+  /** The first visit's line has been shown. */
+  wasWelcomed: boolean;
   lastKnownLocation: KnownLocation | null;
   /** Android and some browsers do not tell a refusal from a question never asked. */
   wasLocationRefused: boolean;

@@ -11,9 +11,12 @@ import { useKeptSpots, useSpot } from '../../hooks/useTerrace';
 import { useOpenSpot } from '../../hooks/useOpenSpot';
 import { useOpenTerrace } from '../../hooks/useOpenTerrace';
 import { useAppDispatch, useAppSelector, useAppStore } from '../../store/hooks';
-import { crossPlaced, placeMarked } from '../../store/mapSlice';
+import { crossPlaced, layersToggled, placeMarked } from '../../store/mapSlice';
 import { cameraChanged } from '../../store/viewSlice';
+import { space, TOUCH_SIZE } from '../../theme/tokens';
 import { TerraceMap } from '../TerraceMap/TerraceMap';
+import type { Sign } from '../TerraceMap/types';
+import { useOutline } from './useOutline';
 import { usePhoto } from './usePhoto';
 import { useTerracesInView } from './useTerracesInView';
 
@@ -35,8 +38,23 @@ export function LiveMap({ insets, markedId }: { insets: Insets; markedId: string
   const onPressTerrace = useOpenTerrace();
   const openSpot = useOpenSpot();
   const photo = usePhoto();
+  const chosen = markedId === undefined ? undefined : (markedSpot ?? dataset.byId(markedId));
+  const isInspecting = hasCross || photo.status === 'shown';
+  const outline = useOutline(isInspecting ? chosen : undefined);
+  const numberedIds = useAppSelector(({ map }) => map.numbered);
+  const numbered = useMemo(
+    () =>
+      numberedIds.flatMap(({ terraceId, number }) => {
+        const terrace = dataset.byId(terraceId) ?? spots.find(({ id }) => id === terraceId);
+        return terrace ? { terrace, number } : [];
+      }),
+    [numberedIds, dataset, spots],
+  );
+  const signs = useSigns(hasCross);
+
   function onPressMap(place: LatLon | undefined) {
     Keyboard.dismiss();
+    dispatch(layersToggled(false));
     if (!hasCross) dispatch(placeMarked(null));
     else if (place) dispatch(crossPlaced(place, store.getState().view.zoom));
   }
@@ -48,7 +66,10 @@ export function LiveMap({ insets, markedId }: { insets: Insets; markedId: string
     <TerraceMap
       filters={filters}
       userPosition={position}
-      chosen={markedId === undefined ? undefined : (markedSpot ?? dataset.byId(markedId))}
+      chosen={chosen}
+      numbered={numbered}
+      outline={isInspecting ? outline : null}
+      signs={signs}
       shortlist={shortlist}
       spots={spots}
       markedPlace={markedPlace}
@@ -63,4 +84,27 @@ export function LiveMap({ insets, markedId }: { insets: Insets; markedId: string
       onUnavailable={onUnavailable}
     />
   );
+}
+
+const ACROSS = { side: 'left', width: Number.MAX_SAFE_INTEGER } as const;
+const PICKER_SIGNS: Sign[] = [{ ...ACROSS, height: TOUCH_SIZE + space.md }];
+const NO_SIGNS: Sign[] = [];
+
+/** The room that the signs under the search row take, with their margins. A sheet hides them. */
+function useSigns(hasCross: boolean): Sign[] {
+  const isBeside = useLayout().map === 'beside';
+  const parts = useAppSelector(({ cover }) =>
+    isBeside || cover.sheetPt === 0 ? cover.signs : null,
+  );
+  return useMemo(() => {
+    if (hasCross) return PICKER_SIGNS;
+    if (!parts) return NO_SIGNS;
+    const noticesPt = parts.notices.height + space.md;
+    const edges = (['left', 'right'] as const).map((side) => ({
+      side,
+      width: parts[side].width + space.lg,
+      height: noticesPt + parts[side].height + space.sm,
+    }));
+    return [{ ...ACROSS, height: noticesPt }, ...edges];
+  }, [hasCross, parts]);
 }

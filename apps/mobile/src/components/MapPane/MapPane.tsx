@@ -100,7 +100,7 @@ function PickerSigns() {
   return (
     isShown && (
       <View style={[styles.pickerSigns, { top }]}>
-        <View style={styles.signs}>
+        <View style={[styles.signs, styles.narrow]}>
           <PhotoSwitch where="inPicker" />
         </View>
       </View>
@@ -117,6 +117,7 @@ function Dock() {
   const isWholePage = useLayout().map === 'page';
   const isSearching = useAppSelector(({ cover }) => cover.isSearching);
   const hasCross = useAppSelector(({ view }) => view.camera.holder === 'cross');
+  const isLayersOpen = useAppSelector(({ map }) => map.isLayersOpen);
   const tabBarPt = useAppSelector(({ cover }) => cover.tabBarPt);
   const padding = {
     paddingTop: insets.top + SEARCH_ROW_PT,
@@ -125,7 +126,9 @@ function Dock() {
   return (
     <View style={[styles.layer, padding, isSearching && styles.away]}>
       {isWholePage && <HiddenHeading>{strings.appName}</HiddenHeading>}
-      <View style={styles.signs}>{!hasCross && <MapSigns />}</View>
+      <View style={[styles.signs, isLayersOpen && styles.yielding]}>
+        {!hasCross && <MapSigns />}
+      </View>
       <View
         testID="dock"
         onLayout={({ nativeEvent: { layout } }) => {
@@ -147,7 +150,9 @@ function Dock() {
           <NearMeButton />
           <LocateButton />
         </View>
-        <TimeBar />
+        <View style={styles.narrow}>
+          <TimeBar />
+        </View>
       </View>
     </View>
   );
@@ -188,14 +193,20 @@ const styles = StyleSheet.create({
   pickerSigns: { ...overMap, position: 'absolute', insetInline: 0, alignItems: 'center' },
   aboveTabBar: { marginBottom: 64 },
   signs: {
-    ...column,
+    ...overMap,
+    flexShrink: 1,
+    width: '100%',
     paddingHorizontal: space.md,
     // Clear of a search row that has grown with the text.
     marginTop: -24,
     paddingTop: textSize(32),
     paddingBottom: space.sm,
   },
-  dock: { ...column, minHeight: 164, padding: space.sm, paddingTop: 0 },
+  dock: { ...column, maxWidth: '100%', minHeight: 164, padding: space.sm, paddingTop: 0 },
+  // On a wide map only the round buttons go to its edges.
+  narrow: { ...column, alignSelf: 'center' },
+  // The panel scrolls, and leaves the dock its height.
+  yielding: { flexShrink: 1000 },
   away: { display: 'none' },
   buttons: {
     ...overMap,

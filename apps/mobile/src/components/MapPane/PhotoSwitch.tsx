@@ -1,4 +1,4 @@
-import { useState } from 'react';
+import { useState, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useStrings } from '../../contexts/LanguageContext';
 import { useTheme } from '../../contexts/ThemeContext';
@@ -21,14 +21,20 @@ export function providerOf(url: string): string {
   return host.endsWith('.pdok.nl') ? 'PDOK' : host;
 }
 
+interface Props {
+  where: 'onMap' | 'inPicker';
+  /** Other switches, which stand before it. */
+  children?: ReactNode;
+}
+
 /** Switches the aerial photo. The first time, it says who then sees the area, and asks. */
-export function PhotoSwitch({ where }: { where: 'onMap' | 'inPicker' }) {
+export function PhotoSwitch({ where, children }: Props) {
   const words = useStrings().map.photo;
   const { colors } = useTheme();
   const dispatch = useAppDispatch();
   const choice = useAppSelector(({ settings }) => settings.photo);
   const [isAsking, setIsAsking] = useState(false);
-  if (!appConfig.photoUrl) return null;
+  if (!appConfig.photoUrl) return children;
 
   const isFloating = where === 'inPicker';
   const isOn = choice?.[where] ?? false;
@@ -38,22 +44,20 @@ export function PhotoSwitch({ where }: { where: 'onMap' | 'inPicker' }) {
   }
 
   if (isAsking) {
+    const Frame = isFloating ? Card : View;
     return (
-      <Card
-        role="alert"
-        ground={isFloating ? 'card' : 'well'}
-        style={isFloating ? styles.floating : styles.inset}
-      >
+      <Frame role="alert" style={isFloating ? styles.floating : styles.inset}>
         <Text variant="small">{words.consent(providerOf(appConfig.photoUrl))}</Text>
         <View style={styles.row}>
           <Button kind="other" label={words.notNow} onPress={() => setIsAsking(false)} />
           <Button label={words.show} onPress={() => choose({ [where]: true })} />
         </View>
-      </Card>
+      </Frame>
     );
   }
   return (
     <View style={[styles.row, isFloating && styles.spread]}>
+      {children}
       <Chip
         isFloating={isFloating}
         icon="photos"
@@ -86,6 +90,6 @@ const styles = StyleSheet.create({
   },
   spread: { justifyContent: 'space-between' },
   floating: { boxShadow: shadow.floating },
-  inset: { padding: space.md, boxShadow: [] },
+  inset: { gap: space.sm, paddingBottom: space.xs },
   kinds: { paddingHorizontal: space.xs, borderRadius: radius.pill, boxShadow: shadow.floating },
 });

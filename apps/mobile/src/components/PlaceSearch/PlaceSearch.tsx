@@ -1,12 +1,7 @@
-import {
-  NavigationContainerRefContext,
-  StackActions,
-  useIsFocused,
-} from '@react-navigation/native';
+import { NavigationContainerRefContext, StackActions } from '@react-navigation/native';
 import { MAX_SEARCH_LENGTH } from '@sunny/terraces';
-import { Suspense, use, useEffect, useEffectEvent, useState, type ReactNode } from 'react';
+import { Suspense, use, useState, type ReactNode } from 'react';
 import {
-  BackHandler,
   Keyboard,
   Platform,
   Pressable,
@@ -18,6 +13,7 @@ import {
 import { useDatasetWait } from '../../contexts/DatasetContext';
 import { useStrings } from '../../contexts/LanguageContext';
 import { useTheme } from '../../contexts/ThemeContext';
+import { useBackButton } from '../../hooks/useBackButton';
 import { useOpenTerrace } from '../../hooks/useOpenTerrace';
 import { usePlaceSearch } from '../../hooks/usePlaceSearch';
 import { useAppDispatch } from '../../store/hooks';
@@ -187,20 +183,6 @@ function SearchField({ text, onChange, onFocus, onSubmit, children }: SearchFiel
       {children}
     </View>
   );
-}
-
-/** Takes over Android's back button while `isActive`, as long as the page is in front. */
-function useBackButton(isActive: boolean, onPress: () => void): void {
-  const isTaken = useIsFocused() && isActive && Platform.OS === 'android';
-  const press = useEffectEvent(onPress);
-  useEffect(() => {
-    if (!isTaken) return;
-    const subscription = BackHandler.addEventListener('hardwareBackPress', () => {
-      press();
-      return true;
-    });
-    return () => subscription.remove();
-  }, [isTaken]);
 }
 
 const styles = StyleSheet.create({

@@ -47,7 +47,8 @@ test('a tap beside a pin opens it, and one further off is a tap on the map', asy
   const map = await renderMap([SQUARE]);
   // At this zoom 0.0004° of longitude is 19 points.
   tap({ lat: SQUARE.lat, lon: SQUARE.lon + 0.0004 });
-  tap({ lat: SQUARE.lat, lon: SQUARE.lon + 0.0008 });
+  // Its name stands to the east.
+  tap({ lat: SQUARE.lat, lon: SQUARE.lon - 0.0008 });
   expect(map.onPressTerrace.mock.calls).toEqual([[SQUARE.id]]);
   expect(map.onPressMap).toHaveBeenCalledTimes(1);
 });
@@ -132,4 +133,48 @@ test('on a map without names the shade still has its place under the pins', asyn
   await renderMap(TOWN);
   const places = screen.getAllByTestId('layer').map(({ props }) => props.layer.beforeId);
   expect(places).toEqual(['dots', 'dots', 'dots', undefined]);
+});
+
+test('a render that changes no pin does not send the pins again', async () => {
+  const map = await renderMap(TOWN);
+  const sent = () => screen.getByTestId('source-dots').props.data;
+  const before = sent();
+  await map.change({ signs: [{ side: 'left', width: 100, height: 50 }] });
+  expect(sent()).toBe(before);
+});
+
+test("a row's number is a view above the clusters, and opens its terrace", async () => {
+  const map = await renderMap(TOWN, {
+    numbered: [{ terrace: SQUARE, number: 2 }],
+    sentTo: { center: DAM, zoom: 8 },
+  });
+  const pin = screen.getByLabelText('2. Square, in the sun');
+  expect(screen.getAllByTestId('marker').at(-1)).toHaveStyle({ zIndex: 1 });
+  fireEvent.press(pin, { stopPropagation() {} });
+  expect(map.onPressTerrace.mock.calls).toEqual([[SQUARE.id]]);
+});
+
+test('the photo is a raster layer of a valid style, with its credit, under the outline', async () => {
+  const tiles = { urlTemplate: 'https://photo.test/{z}/{x}/{y}', maxTileZoom: 19 };
+  const outline = [
+    [
+      [
+        [4.89, 52.37],
+        [4.9, 52.37],
+        [4.9, 52.38],
+        [4.89, 52.37],
+      ],
+    ],
+  ];
+  await renderMap([SQUARE], {
+    photo: { tiles, status: 'shown', retry() {} },
+    chosen: SQUARE,
+    outline,
+  });
+  const { mapStyle } = screen.getByTestId('terrace-map').props;
+  expect(validateStyleMin(mapStyle)).toEqual([]);
+  expect(mapStyle.sources.photo).toMatchObject({ tiles: [tiles.urlTemplate], maxzoom: 19 });
+  expect(screen.getByRole('link', { name: 'Beeldmateriaal Nederland / PDOK' })).toBeTruthy();
+  expect(screen.getByTestId('source-outline').props.data.coordinates).toEqual(outline);
+  expect(screen.getByText('Square')).toBeTruthy();
 });

@@ -12,17 +12,17 @@ import { cameraOfBounds, middleOf, ZOOM_RANGE } from '@sunny/camera';
 import { DOT_PIN, markDots, PIN_SCALES, pinDot } from '@sunny/markers';
 import type { Polygon } from '@sunny/shadows';
 import type { LatLon } from '@sunny/sun';
-import type { Feature } from 'geojson';
+import type { Feature, MultiPolygon } from 'geojson';
 import { memo, useMemo, useRef, useState, type ReactElement } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet, View, type ViewStyle } from 'react-native';
 import { useStrings } from '../../contexts/LanguageContext';
 import { isTouchIgnored } from '../controls/doubleTap';
 import { MapNotes } from './MapNotes';
 import { clusterLabel, markerNear, pressMarker, type Markers } from './markers';
-import { ClusterBubble, LabelView } from './markerViews';
+import { ClusterBubble, LabelView, MarkView } from './markerViews';
 import { useShade, useShadePolygons, type NativeShade } from './shade';
 import { useMapStyle, type MapStyle } from './style/baseStyle';
-import type { MapPalette } from './style/mapPalette';
+import { OUTLINE_PT, type MapPalette } from './style/mapPalette';
 import { collectionOf } from './style/sources';
 import type { TerraceMapProps } from './types';
 import { useCamera, useCameraGoals } from './useCamera';
@@ -50,7 +50,7 @@ export function TerraceMap(props: TerraceMapProps) {
   });
   const [initialView] = useState({ ...initialCamera, center: lngLatOf(initialCamera.center) });
   const markers = useMarkers(props, LIMITS);
-  const { layout, looks, labels, view } = markers;
+  const { layout, looks, marks, labels, view } = markers;
   const { town, note } = useShade(view, props, props.showsShadows);
   const shade = useShadePolygons(town, view);
 
@@ -88,7 +88,8 @@ export function TerraceMap(props: TerraceMapProps) {
       >
         <Camera ref={camera} initialViewState={initialView} {...ZOOM_RANGE} />
         <ShadeLayers shade={shade} mapStyle={mapStyle} />
-        <DotLayer markers={markers} palette={palette} />
+        <DotLayer layout={layout} looks={looks} marks={marks} palette={palette} />
+        <OutlineLayer outline={props.outline} colour={palette.outline} />
         {labels.map(({ lat, lon, id, gapPt, ...label }) => (
           <ViewMarker
             key={`${id} ${label.side}`}
@@ -110,6 +111,25 @@ export function TerraceMap(props: TerraceMapProps) {
             </ViewMarker>
           ) : null;
         })}
+        {marks.map(({ id, number, name = '', look, ...mark }) =>
+          id && look && number !== undefined ? (
+            // A view, as a number needs glyphs otherwise, and a circle would lie under the clusters.
+            <ViewMarker
+              key={id}
+              place={mark}
+              style={styles.onTop}
+              onPress={() => pressMarker({ id }, props, goTo)}
+            >
+              <View
+                accessible
+                role="button"
+                aria-label={strings.map.pinLabel(`${number}. ${name}`, look.state)}
+              >
+                <MarkView kind={mark.kind} look={look} number={number} />
+              </View>
+            </ViewMarker>
+          ) : null,
+        )}
       </Map>
       <MapNotes
         insets={props.insets}
@@ -126,6 +146,7 @@ interface ViewMarkerProps {
   place: LatLon;
   anchor?: 'left' | 'right';
   offset?: [number, number];
+  style?: ViewStyle;
   onPress: () => void;
   children: ReactElement;
 }
@@ -163,9 +184,29 @@ const DOT_PAINT = {
   'circle-stroke-color': ['get', 'rim'] as ExpressionSpecification,
 };
 
+const OutlineLayer = memo(function OutlineLayer(
+  props: Pick<TerraceMapProps, 'outline'> & { colour: string },
+) {
+  const data: MultiPolygon = { type: 'MultiPolygon', coordinates: [...(props.outline ?? [])] };
+  return (
+    props.outline && (
+      <GeoJSONSource id="outline" data={data}>
+        <Layer
+          id="outline"
+          type="line"
+          beforeId="dots"
+          paint={{ 'line-color': props.colour, 'line-width': OUTLINE_PT }}
+        />
+      </GeoJSONSource>
+    )
+  );
+});
+
 /** All pins and marks, sent in one message. */
-const DotLayer = memo(function DotLayer(props: { markers: Markers; palette: MapPalette }) {
-  const { markers, palette } = props;
+const DotLayer = memo(function DotLayer({
+  palette,
+  ...markers
+}: Pick<Markers, 'layout' | 'looks' | 'marks'> & { palette: MapPalette }) {
   const pointAt = (place: LatLon, properties: object): Feature => ({
     type: 'Feature',
     geometry: { type: 'Point', coordinates: lngLatOf(place) },
@@ -178,6 +219,7 @@ const DotLayer = memo(function DotLayer(props: { markers: Markers; palette: MapP
     return [pointAt(pin, { terraceId: pin.id, ...look, ...pinDot(look, palette), order })];
   });
   const marks = markers.marks
+    .filter(({ number }) => number === undefined)
     .flatMap((mark) => markDots(mark, palette).map((dot) => ({ mark, dot })))
     .map(({ mark, dot }, at) => pointAt(mark, { kind: mark.kind, ...dot, order: 2 + at }));
   return (
@@ -231,3 +273,5 @@ const ShadeLayers = memo(function ShadeLayers(props: { shade: NativeShade; mapSt
     </GeoJSONSource>
   );
 });
+
+const styles = StyleSheet.create({ onTop: { zIndex: 1 } });

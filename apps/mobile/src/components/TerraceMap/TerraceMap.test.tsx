@@ -139,11 +139,38 @@ test("a pin's colour and label give its grade", async () => {
 test('sunny pins have their name and time at street zoom, and a tap on those opens them', async () => {
   const map = await renderMap([COURTYARD, MORNING]);
   expect(viewMarkers()).toEqual(['Morning, until 13:45']);
-  fireEvent.press(screen.getByTestId('view-marker'));
-  await pass(300);
+  // The marker's frame is a point, so the tap is the map's. At this zoom a point is 0.0000215° of longitude.
+  const [, frame] = screen.getByTestId('view-marker').findAll(({ type }) => type === 'View');
+  expect(frame.props.style).toEqual({ width: 1, height: 1 });
+  const { latitude: lat, longitude } = screen.getByTestId('view-marker').props.coordinate;
+  pressMap({ lat, lon: longitude + 150 * 0.0000215 });
+  expect(map.onPressTerrace).not.toHaveBeenCalled();
+  pressMap({ lat, lon: longitude + 50 * 0.0000215 });
   expect(map.onPressTerrace.mock.calls).toEqual([[MORNING.id]]);
   await map.change({ sentTo: { center: DAM, zoom: 14 } });
   expect(viewMarkers()).toEqual([]);
+});
+
+test('of two names with room for one, that with the longer sun is shown', async () => {
+  const near = { lat: MORNING.lat, lon: MORNING.lon + 0.0002 };
+  const right = { side: 'right', width: 375, height: 1000 };
+  await renderMap(
+    [
+      { ...MORNING, ...near },
+      { ...SQUARE, lat: near.lat + 0.0003, lon: near.lon },
+    ],
+    { signs: [right] },
+  );
+  expect(viewMarkers()).toEqual(['Square, until 22:05']);
+});
+
+test("rows' numbers stand on their pins, over a cluster, and the shortlist has its own", async () => {
+  const map = await renderMap(TOWN, { shortlist: [MORNING], sentTo: { center: DAM, zoom: 8 } });
+  expect(screen.getByLabelText('1. Morning, in the sun')).toHaveTextContent('1');
+  await map.change({ numbered: [{ terrace: SQUARE, number: 7 }] });
+  const { zIndex } = screen.getByLabelText('4 of 6 terraces in the sun').props;
+  expect(screen.getByLabelText('7. Square, in the sun').props.zIndex).toBeGreaterThan(zIndex);
+  expect(screen.getByLabelText('Morning, in the sun')).toBeTruthy();
 });
 
 test('the chosen terrace is ringed from the start, follows the time, and has no callout', async () => {

@@ -3,7 +3,7 @@ import type { LatLon } from '@sunny/sun';
 import { activeFilters } from '@sunny/terraces';
 import { useEffect, useRef } from 'react';
 import { StyleSheet } from 'react-native';
-import MapView, { UrlTile } from 'react-native-maps';
+import MapView, { Polygon, UrlTile } from 'react-native-maps';
 import useLatestCallback from 'use-latest-callback';
 import { useStrings } from '../../contexts/LanguageContext';
 import { useTheme } from '../../contexts/ThemeContext';
@@ -11,10 +11,12 @@ import { space } from '../../theme/tokens';
 import { isTouchIgnored } from '../controls/doubleTap';
 import { AppleMarker, LabelMarker, MarkMarker, PinMarker, ShadeOverlays } from './appleMarkers';
 import { MapNotes } from './MapNotes';
-import { clusterLabel, CREDITS_PT, ZOOM_TAP_WAIT_MS, pressMarker, type Mark } from './markers';
+import { clusterLabel, nameAt, ZOOM_TAP_WAIT_MS, pressMarker } from './markers';
 import { ClusterBubble } from './markerViews';
+import { CREDITS_PT } from './names';
 import { useShade, useShadePolygons } from './shade';
-import type { TerraceMapProps } from './types';
+import { OUTLINE_PT, useMapPalette } from './style/mapPalette';
+import type { Mark, TerraceMapProps } from './types';
 import { placeOf, useAppleCamera } from './useAppleCamera';
 import { useMarkers } from './useMarkers';
 
@@ -32,13 +34,16 @@ export function TerraceMap(props: TerraceMapProps) {
   const { filters, insets, photo } = props;
   const strings = useStrings();
   const { isDark, colors } = useTheme();
+  const palette = useMapPalette();
   const map = useRef<MapView>(null);
   const { mapProps, goTo } = useAppleCamera(map);
   const markers = useMarkers(props, LIMITS);
   const { layout, looks, marks, labels, view } = markers;
   const { town, note } = useShade(view, props, props.showsShadows);
   const shade = useShadePolygons(town, view);
-  const taps = useMarkerPresses((marker, place) => pressMarker(marker, props, goTo, place));
+  const taps = useMarkerPresses((marker, place) =>
+    pressMarker(marker ?? (place && nameAt(markers, place, view.zoom)), props, goTo, place),
+  );
 
   // Stock markers have one size, so asking for more than sun leaves the other pins out.
   const isNarrowed =
@@ -47,9 +52,10 @@ export function TerraceMap(props: TerraceMapProps) {
     if (!look || marks.some((mark) => mark.id === id)) return null;
     return !isNarrowed || look.isEmphasised || look.state === 'night' ? look : null;
   }
-  function labelOf({ kind, name = props.chosen?.name ?? '', look }: Mark) {
+  function labelOf({ kind, name = props.chosen?.name ?? '', look, number }: Mark) {
     if (kind === 'user') return strings.map.position;
-    return look ? strings.map.pinLabel(name, look.state) : name;
+    const title = number === undefined ? name : `${number}. ${name}`;
+    return look ? strings.map.pinLabel(title, look.state) : title;
   }
 
   // Apple's logo and legal link stand above our own credits.
@@ -82,13 +88,17 @@ export function TerraceMap(props: TerraceMapProps) {
           />
         )}
         <ShadeOverlays shade={shade} />
-        {LABEL_SLOTS.map((slot) => (
-          <LabelMarker
-            {...labels[slot]}
-            key={slot}
-            isSun={filters.mode === 'sun'}
-            onPress={taps.onPressMarker}
+        {props.outline?.map(([ring = []], at) => (
+          // Overlays lie in the order in which they are added, so this is added anew after a photo.
+          <Polygon
+            key={`${photo.status} ${photo.tiles?.urlTemplate} ${at}`}
+            coordinates={ring.map(([longitude, latitude]) => ({ latitude, longitude }))}
+            strokeColor={palette.outline}
+            strokeWidth={OUTLINE_PT}
           />
+        ))}
+        {LABEL_SLOTS.map((slot) => (
+          <LabelMarker {...labels[slot]} key={slot} isSun={filters.mode === 'sun'} />
         ))}
         {layout.pins.map((pin, index) => (
           <PinMarker
@@ -119,7 +129,8 @@ export function TerraceMap(props: TerraceMapProps) {
         {/* The user is a mark too. MapKit's own dot would keep reading the position. */}
         {marks.map((mark) => (
           <MarkMarker
-            key={`${mark.kind} ${mark.id}`}
+            // A number's marker moves to another terrace, as mounting one flickers.
+            key={`${mark.kind} ${mark.number ?? mark.id}`}
             {...mark}
             label={labelOf(mark)}
             onPress={taps.onPressMarker}

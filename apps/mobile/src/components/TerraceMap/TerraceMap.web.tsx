@@ -30,7 +30,11 @@ export function TerraceMap(props: TerraceMapProps) {
   const size = useRef<{ width: number; height: number }>(Dimensions.get('window'));
   const view = useRef(inputs.view);
 
-  const { overlay, shadeCanvas, markerCanvas, painted } = useOverlay({ ...inputs, palette });
+  const { overlay, shadeCanvas, markerCanvas, painted } = useOverlay({
+    ...inputs,
+    palette,
+    outline: props.outline,
+  });
   const { map, styled, retry } = useMap(container, style, {
     isDue: painted.hasPins !== undefined || painted.failed !== null,
     cameraOf: () => view.current,

@@ -13,7 +13,7 @@ import {
 } from 'react-native-maps';
 import { useDatasetSoFar } from '../../contexts/DatasetContext';
 import { useStrings } from '../../contexts/LanguageContext';
-import type { Mark, MarkerLabel } from './markers';
+import type { Mark, MarkerLabel } from './types';
 import { LabelView, MarkView } from './markerViews';
 import type { NativeShade } from './shade';
 import { useMapPalette } from './style/mapPalette';
@@ -36,7 +36,7 @@ const PARKED = {
  */
 const Z_INDEX = { label: 0, pin: 1, cluster: 2, mark: 3 };
 
-interface Props extends Pick<MapMarkerProps, 'identifier' | 'pinColor' | 'centerOffset'> {
+interface Props extends Pick<MapMarkerProps, 'identifier' | 'pinColor'> {
   layer: keyof typeof Z_INDEX;
   /** Without one, the marker is parked. */
   place: LatLon | undefined;
@@ -123,23 +123,26 @@ export const MarkMarker = memo(function MarkMarker({
 
 interface LabelMarkerProps extends Partial<MarkerLabel> {
   isSun: boolean;
-  onPress: (marker: { id: string } | undefined) => void;
 }
 
-/** One of a fixed number, which shows whichever label it is given. It lies under the pins. */
+/**
+ * One of a fixed number, which shows whichever label it is given. A marker takes every touch in its
+ * frame, and its frame cannot shrink. So this frame is one point, under the pin, and the text hangs
+ * outside it. A tap there reaches the map, which looks up whose name it is.
+ */
 export const LabelMarker = memo(function LabelMarker(props: LabelMarkerProps) {
-  const { lat, lon, id, name = '', note, side = 'right', widthPt = 0, gapPt = 0, isSun } = props;
-  const centrePt = gapPt + LABEL_PT.maxWidth / 2;
+  const { lat, lon, name = '', note, side = 'right', widthPt = 0, gapPt = 0, isSun } = props;
+  const left = side === 'right' ? gapPt : -gapPt - widthPt;
   return (
     <AppleMarker
       layer="label"
       place={lat === undefined || lon === undefined ? undefined : { lat, lon }}
       label={note ? `${name}, ${note}` : name}
-      centerOffset={{ x: side === 'right' ? centrePt : -centrePt, y: 0 }}
-      onPress={() => props.onPress(id === undefined ? undefined : { id })}
     >
-      <View aria-hidden style={{ width: LABEL_PT.maxWidth }}>
-        <LabelView {...{ name, note, side, widthPt, isSun }} />
+      <View aria-hidden collapsable={false} style={{ width: 1, height: 1 }}>
+        <View style={{ position: 'absolute', left, top: -LABEL_PT.height / 2, width: widthPt }}>
+          <LabelView {...{ name, note, side, widthPt, isSun }} />
+        </View>
       </View>
     </AppleMarker>
   );

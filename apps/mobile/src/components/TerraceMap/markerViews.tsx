@@ -2,19 +2,24 @@
 // a fixed size, because MapKit measures a marker only once, by its first native child. That must
 // be the frame, which React Native leaves out unless it is marked as not collapsable.
 import {
+  balloonColour,
   BUBBLE,
   BUBBLE_PT,
   bubbleOf,
   LABEL_PT,
   MARK_SIZE_PT,
   markDots,
+  NUMBER_FONT_SIZE,
+  numberColour,
+  pinDot,
   type ClusterLook,
   type Dot,
+  type PinLook,
 } from '@sunny/markers';
 import { memo } from 'react';
-import { StyleSheet, Text, View } from 'react-native';
+import { Platform, StyleSheet, Text, View } from 'react-native';
 import { radius, TOUCH_SIZE } from '../../theme/tokens';
-import type { Mark, MarkerLabel } from './markers';
+import type { Mark, MarkerLabel } from './types';
 import { useMapPalette } from './style/mapPalette';
 
 function styleOf({ radiusPt, fill, rimPt, rim }: Dot) {
@@ -23,12 +28,25 @@ function styleOf({ radiusPt, fill, rimPt, rim }: Dot) {
   return { ...colours, width: sizePt, height: sizePt, borderRadius: sizePt, borderWidth: rimPt };
 }
 
-export function MarkView(mark: Pick<Mark, 'kind' | 'look'>) {
+/** A pin as this platform's map colours it, for the legend. */
+export function PinSample(look: PinLook) {
+  const palette = useMapPalette();
+  const dot = pinDot(look, palette);
+  const balloon = { radiusPt: 8, fill: balloonColour(look, palette), rimPt: 0, rim: dot.rim };
+  return <View style={styleOf(Platform.OS === 'ios' ? balloon : dot)} />;
+}
+
+export function MarkView(mark: Pick<Mark, 'kind' | 'look' | 'number'>) {
   return (
     <View collapsable={false} style={styles.mark}>
       {markDots(mark, useMapPalette()).map((dot, layer) => (
         <View key={layer} style={[styles.layer, styleOf(dot)]} />
       ))}
+      {mark.number !== undefined && (
+        <Text allowFontScaling={false} style={[styles.number, { color: numberColour(mark.look) }]}>
+          {mark.number}
+        </Text>
+      )}
     </View>
   );
 }
@@ -89,6 +107,7 @@ const styles = StyleSheet.create({
     borderRadius: radius.pill,
     borderWidth: 1,
   },
+  number: { fontSize: NUMBER_FONT_SIZE, fontWeight: '700', includeFontPadding: false },
   count: { fontSize: BUBBLE.fontSize, fontWeight: '600' },
   label: { justifyContent: 'center', height: LABEL_PT.height },
   line: { fontWeight: '600', includeFontPadding: false, textShadowRadius: 3 },

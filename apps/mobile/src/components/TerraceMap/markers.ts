@@ -1,25 +1,20 @@
-import { uncovered, type Camera, type MapView } from '@sunny/camera';
 import { lruMemoize } from '@reduxjs/toolkit';
+import type { Camera, MapView } from '@sunny/camera';
 import {
   areaCovers,
   boundsOfArea,
   colourMarkers,
-  Labeller,
+  labelAt,
   layOutMarkers,
   lookOfSite,
   markerAreaOf,
   markerAt,
   type ClusterLook,
-  type Label,
   type MarkerArea,
   type MarkerLayout,
   type MarkerLooks,
-  type MarkKind,
-  type PinLook,
-  type PinRoom,
 } from '@sunny/markers';
-import { latOfY, worldSizePt, yOfLat } from '@sunny/mercator';
-import { floorToSample, formatTime, restOfDay, type LatLon } from '@sunny/sun';
+import { floorToSample, type LatLon } from '@sunny/sun';
 import {
   DatasetAtTime,
   kindFiltersOf,
@@ -30,32 +25,8 @@ import {
   type Terrace,
 } from '@sunny/terraces';
 import type { Strings } from '../../i18n/strings';
-import type { TerraceMapProps } from './types';
-import { DETAIL_FROM_ZOOM } from './view';
-
-/** What a platform's map can hold, and the room that its pins take. */
-export interface MarkerLimits {
-  maxMarkers: number;
-  /** Cells laid out beyond the view, so that a pan does not uncover an empty edge. */
-  marginCells: number;
-  maxLabels: number;
-  pin: PinRoom;
-}
-
-/** What shows at every zoom, whatever the filters. A terrace's mark has its id and look. */
-export interface Mark extends LatLon {
-  kind: MarkKind;
-  id?: string;
-  name?: string;
-  look?: PinLook;
-}
-
-export interface MarkerLabel extends LatLon, Omit<Label<never>, 'marker'> {
-  id: string | undefined;
-  /** Such as "until 19:15". */
-  note: string | undefined;
-  gapPt: number;
-}
+import { createNaming } from './names';
+import type { Mark, MarkerLabel, MarkerLimits, TerraceMapProps } from './types';
 
 export interface Markers {
   layout: MarkerLayout;
@@ -69,10 +40,10 @@ export interface Markers {
 
 type Marked = Pick<
   TerraceMapProps,
-  'spots' | 'shortlist' | 'markedPlace' | 'userPosition' | 'chosen'
->;
+  'spots' | 'shortlist' | 'markedPlace' | 'userPosition' | 'chosen' | 'numbered'
+> & { isChosenNamed: boolean };
 
-export interface MarkerInputs extends Pick<TerraceMapProps, 'filters' | 'insets'> {
+export interface MarkerInputs extends Pick<TerraceMapProps, 'filters' | 'insets' | 'signs'> {
   dataset: Dataset;
   /** Where terraces are still to come, no count would be true. */
   hasAllIn: (bounds: Bbox) => boolean;
@@ -111,7 +82,7 @@ export function createMarkerSelector(limits: MarkerLimits) {
       terrace ? { ...mark, look: lookOfSite(terrace, atMs, filters) } : mark,
     ),
   );
-  const labellingOf = lruMemoize(createLabelling);
+  const namingOf = lruMemoize(createNaming);
 
   return (inputs: MarkerInputs, { bounds, zoom } = inputs.view): Markers => {
     const { dataset, hasAllIn, atMs, filters, view } = inputs;
@@ -121,8 +92,7 @@ export function createMarkerSelector(limits: MarkerLimits) {
     const layout = layoutOf(dataset, hasAllIn, area, JSON.stringify(kindFiltersOf(filters)));
     const looks = colouringOf(dataset, layout, filters)(floorToSample(atMs));
     const places = placesOf(inputs.marked, layout);
-    const { top, bottom } = inputs.insets;
-    const labelsOf = labellingOf(dataset, layout, places, view, top, bottom, limits);
+    const labelsOf = namingOf(dataset, layout, places, view, inputs.insets, inputs.signs, limits);
     const labels = labelsOf(looks, atMs, inputs.words);
     return { layout, looks, marks: marksOf(places, atMs, filters), labels, view };
   };
@@ -132,74 +102,32 @@ export function createMarkerSelector(limits: MarkerLimits) {
 type MarkedPlace = Mark & { terrace?: Terrace };
 
 function markedPlaces(marked: Marked, { pins }: MarkerLayout): MarkedPlace[] {
-  const { spots, shortlist, markedPlace, userPosition, chosen } = marked;
+  const { spots, shortlist, markedPlace, userPosition, chosen, numbered, isChosenNamed } = marked;
   const markOf = (kind: Mark['kind'], terrace: Terrace) => {
     const { id, name } = terrace;
     // Its pin may stand beside its place, to clear another.
     const { lat, lon } = pins.find((pin) => pin.id === id) ?? terrace;
     // The chosen terrace's page has its name.
-    return { kind, lat, lon, id, terrace, ...(kind !== 'chosen' && { name }) };
+    return { kind, lat, lon, id, terrace, ...((kind !== 'chosen' || isChosenNamed) && { name }) };
   };
-  const others = (kind: Mark['kind'], terraces: readonly Terrace[]) =>
-    terraces.filter(({ id }) => id !== chosen?.id).map((terrace) => markOf(kind, terrace));
+  // Without a list in front, the shortlist's pins have the numbers of its entries.
+  const rows =
+    numbered.length > 0 ? numbered : shortlist.map((terrace, at) => ({ terrace, number: at + 1 }));
+  const isFree = ({ id }: Terrace) => id !== chosen?.id;
+  const isPlain = (terrace: Terrace) =>
+    isFree(terrace) && !rows.some((row) => row.terrace.id === terrace.id);
 
-  const marks: MarkedPlace[] = [...others('spot', spots), ...others('shortlisted', shortlist)];
+  const marks: MarkedPlace[] = [
+    ...spots.filter(isPlain).map((terrace) => markOf('spot', terrace)),
+    ...shortlist.filter(isPlain).map((terrace) => markOf('shortlisted', terrace)),
+  ];
   if (markedPlace) marks.push({ ...markedPlace, kind: 'place' });
   if (userPosition) marks.push({ kind: 'user', lat: userPosition.lat, lon: userPosition.lon });
+  for (const { terrace, number } of [...rows].reverse()) {
+    if (isFree(terrace)) marks.push({ ...markOf('numbered', terrace), number });
+  }
   if (chosen) marks.push(markOf('chosen', chosen));
   return marks;
-}
-
-/** What lies on the uncovered map: the signs at its top, the credits at its foot. */
-const SIGNS_PT = 56;
-export const CREDITS_PT = 18;
-
-/** Names for the marks, and at street zoom for the emphasised pins, the surest first. */
-function createLabelling(
-  dataset: Dataset,
-  { pins }: MarkerLayout,
-  marks: readonly Mark[],
-  view: MapView,
-  topPt: number,
-  bottomPt: number,
-  { maxLabels, pin: { radiusPt, liftPt } }: MarkerLimits,
-) {
-  const { zoom } = view;
-  const gapPt = radiusPt + 5;
-  const lift = liftPt / worldSizePt(zoom);
-  // A terrace with a mark is named there, and takes its time from its pin.
-  const anchors: (LatLon & { id?: string; name?: string; pinAt: number })[] = [
-    ...pins.map(({ id, lat, lon }, pinAt) => ({ id, lat: latOfY(yOfLat(lat) - lift), lon, pinAt })),
-    ...marks.map((mark) => ({ ...mark, pinAt: pins.findIndex(({ id }) => id === mark.id) })),
-  ];
-  const bounds = uncovered(view, { top: topPt + SIGNS_PT, bottom: bottomPt + CREDITS_PT });
-  const labeller = new Labeller(
-    anchors,
-    ({ name, pinAt }) => name ?? dataset.nameOf(pins[pinAt]?.row ?? NaN),
-    { bounds, zoom, gapPt, radiusPt },
-  );
-  const markedIds = new Set(marks.map(({ id }) => id));
-  const named = marks.flatMap(({ name }, at) => (name ? [pins.length + at] : [])).reverse();
-
-  return lruMemoize((looks: MarkerLooks, atMs: number, words: Strings['map']): MarkerLabel[] => {
-    const [surest, others]: [number[], number[]] = [[], []];
-    looks.pins.forEach((look, at) => {
-      if (!look?.isEmphasised || zoom < DETAIL_FROM_ZOOM || markedIds.has(pins[at]?.id)) return;
-      (look.grade === 'most' ? surest : others).push(at);
-    });
-    const isShown = (at: number) => looks.pins[at] !== null;
-    const placed = labeller.place([...named, ...surest, ...others], isShown, maxLabels);
-
-    const atTime = new DatasetAtTime(dataset, atMs);
-    const midnightMs = restOfDay(atMs).endMs;
-    return placed.map(({ marker: { lat, lon, id, pinAt }, name, side, widthPt }) => {
-      const pin = looks.pins[pinAt]?.isEmphasised && pins[pinAt];
-      const untilMs = pin ? atTime.untilOf(pin.row) : midnightMs;
-      // The day's last shade has no end worth naming.
-      const note = untilMs < midnightMs ? words.until(formatTime(untilMs)) : undefined;
-      return { lat, lon, id, name, note, side, widthPt, gapPt };
-    });
-  });
 }
 
 /** What a screen reader says for a cluster. */
@@ -210,10 +138,17 @@ export function clusterLabel({ state, count, total }: ClusterLook, strings: Stri
 /** How long a tap waits for a second one, which would make it a zoom. */
 export const ZOOM_TAP_WAIT_MS = 250;
 
-/** The terrace or cluster that a tap means. */
-export function markerNear({ layout, looks, marks }: Markers, place: LatLon, zoom: number) {
+/** The terrace whose name lies at a place. */
+export function nameAt({ labels }: Markers, place: LatLon, zoom: number) {
+  const id = labelAt(labels, place, zoom)?.id;
+  return id === undefined ? undefined : { id };
+}
+
+/** The terrace or cluster that a tap means. No name lies on a pin, so a name goes before one near it. */
+export function markerNear(markers: Markers, place: LatLon, zoom: number) {
+  const { layout, looks, marks } = markers;
   const ringed = marks.flatMap(({ id, lat, lon }) => (id === undefined ? [] : [{ id, lat, lon }]));
-  return markerAt(layout, looks, ringed.reverse(), place, zoom);
+  return nameAt(markers, place, zoom) ?? markerAt(layout, looks, ringed.reverse(), place, zoom);
 }
 
 /** A pin opens its terrace, a cluster zooms in, and anything else is a press on the map. */

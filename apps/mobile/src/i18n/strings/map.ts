@@ -9,12 +9,41 @@ export const en = {
     until: (time: string) => `until ${time}`,
     position: 'Your position',
     shade: {
-      show: 'Show shadows',
-      hide: 'Hide shadows',
       unknown: 'Sun and shade are not known here',
       partly: 'Sun and shade are not known in the plain areas',
       offline: 'Shadows need a connection here',
       broken: 'The shadows could not be loaded',
+    },
+    welcome: { text: ' · Yellow pins are in the sun.', dismiss: 'Got it' },
+    night: {
+      afterSunset: 'The sun has set.',
+      beforeSunrise: 'The sun is not up yet.',
+      offer: { today: "Today's sun", tomorrow: "Tomorrow's sun" },
+    },
+    layers: {
+      title: 'Map layers',
+      close: 'Hide the layers',
+      shadows: 'Shadows',
+      zoomIn: 'These show when you zoom in to the streets.',
+      photoShadows: "The photo's shadows are of the moment it was taken.",
+      legend: {
+        most: {
+          sun: 'Sun very likely, or on nearly all tables',
+          shade: 'Shade very likely, or on nearly all tables',
+        },
+        half: {
+          sun: 'Sun likely, or on half the tables',
+          shade: 'Shade likely, or on half the tables',
+        },
+        some: {
+          sun: 'Sun possible, or on a few tables',
+          shade: 'Shade possible, or on a few tables',
+        },
+        none: { sun: 'In the shade', shade: 'In the sun' },
+        night: 'After dark',
+        ground: 'Sun and shade on the ground',
+        closed: 'A red line under the hours: closed',
+      },
     },
     photo: {
       name: 'Aerial photo',
@@ -48,12 +77,41 @@ export const nl: typeof en = {
     until: (time) => `tot ${time}`,
     position: 'Jouw positie',
     shade: {
-      show: 'Schaduwen tonen',
-      hide: 'Schaduwen verbergen',
       unknown: 'Zon en schaduw zijn hier niet bekend',
       partly: 'In de effen delen zijn zon en schaduw niet bekend',
       offline: 'Voor schaduwen is hier verbinding nodig',
       broken: 'De schaduwen konden niet worden geladen',
+    },
+    welcome: { text: ' · Gele stippen liggen in de zon.', dismiss: 'Begrepen' },
+    night: {
+      afterSunset: 'De zon is ondergegaan.',
+      beforeSunrise: 'De zon is nog niet op.',
+      offer: { today: 'Zon van vandaag', tomorrow: 'Zon van morgen' },
+    },
+    layers: {
+      title: 'Kaartlagen',
+      close: 'Kaartlagen verbergen',
+      shadows: 'Schaduwen',
+      zoomIn: 'Je ziet ze als je inzoomt op de straten.',
+      photoShadows: 'De schaduwen op de foto zijn die van het moment van de opname.',
+      legend: {
+        most: {
+          sun: 'Vrijwel zeker zon, of op bijna alle tafels',
+          shade: 'Vrijwel zeker schaduw, of op bijna alle tafels',
+        },
+        half: {
+          sun: 'Waarschijnlijk zon, of op de helft',
+          shade: 'Waarschijnlijk schaduw, of op de helft',
+        },
+        some: {
+          sun: 'Misschien zon, of op een paar tafels',
+          shade: 'Misschien schaduw, of op een paar tafels',
+        },
+        none: { sun: 'In de schaduw', shade: 'In de zon' },
+        night: 'Na zonsondergang',
+        ground: 'Zon en schaduw op de grond',
+        closed: 'Een rode lijn onder de uren: gesloten',
+      },
     },
     photo: {
       name: 'Luchtfoto',

@@ -226,6 +226,7 @@ const SETTINGS: { [Name in keyof Settings]: StoredKind & { setting: Name } } = {
     'device',
     z.object({ kind: z.enum(PHOTO_KINDS), onMap: z.boolean(), inPicker: z.boolean() }),
   ),
+  wasWelcomed: setting('wasWelcomed', 'device', z.boolean()),
   lastKnownLocation: setting('lastKnownLocation', 'device', z.object({ ...place, at: isoTime })),
   wasLocationRefused: setting('wasLocationRefused', 'device', z.boolean()),
 };

@@ -8,11 +8,15 @@ const markerColours = (colors: Colors) => ({
   mostlySunny: '#FFE08C',
   mostlyShade: '#ADA683',
   position: colors.position,
+  // Of the chosen terrace. It stands out from a photo, and from the picker's yellow.
+  outline: '#E6197E',
   ink: colors.text,
   paper: colors.card,
   sunInk: colors.sunText,
   shadeInk: colors.quietText,
 });
+
+export const OUTLINE_PT = 2.5;
 
 const light = {
   ground: '#F6F2E9',

@@ -3,6 +3,8 @@ import {
   bubbleOf,
   LABEL_PT,
   markDots,
+  NUMBER_FONT_SIZE,
+  numberColour,
   pinDot,
   pinScaleAt,
   type ClusterLook,
@@ -12,8 +14,9 @@ import {
 import { xOfLon, yOfLat } from '@sunny/mercator';
 import { overlap, type Shape } from '@sunny/shadows';
 import type { LatLon } from '@sunny/sun';
-import type { Mark, MarkerLabel, Markers } from '../markers';
-import type { MapPalette } from '../style/mapPalette';
+import type { Markers } from '../markers';
+import { OUTLINE_PT, type MapPalette } from '../style/mapPalette';
+import type { Mark, MarkerLabel, TerraceMapProps } from '../types';
 import { SEATING_FROM_ZOOM } from '../view';
 import { fitTo, type Frame } from './frame';
 
@@ -24,6 +27,7 @@ type Sprites = Map<string, HTMLCanvasElement>;
 interface Picture {
   markers: Markers;
   seating: readonly Shape[];
+  outline: TerraceMapProps['outline'];
   palette: MapPalette;
   isSun: boolean;
 }
@@ -41,7 +45,9 @@ interface Drawn {
   marks: readonly Mark[];
 }
 
-const fontOf = (sizePt: number) => `600 ${sizePt}px system-ui, sans-serif`;
+/** react-native-web's, which all other text has. */
+const FONTS = '-apple-system, BlinkMacSystemFont, "Segoe UI", Roboto, Helvetica, Arial, sans-serif';
+const fontOf = (sizePt: number) => `600 ${sizePt}px ${FONTS}`;
 
 /** Paints all that lies over the map. */
 export class MarkerPainter {
@@ -63,8 +69,7 @@ export class MarkerPainter {
       y: (yOfLat(lat) - box.north) * worldPt,
     });
     const { pins, clusters, labels, marks } = (this.drawn = drawnOf(markers, zoom, pointOf));
-    const paintMark = (mark: Mark) =>
-      markDots(mark, palette).forEach((dot) => paintDot(context, dot, pointOf(mark)));
+    const paintMark = (mark: Mark) => paintMarkAt(context, mark, pointOf(mark), palette);
 
     fitTo(context.canvas, frame, pixelRatio);
     context.setTransform(pixelRatio, 0, 0, pixelRatio, 0, 0);
@@ -72,6 +77,14 @@ export class MarkerPainter {
     context.lineJoin = 'round';
     context.textBaseline = 'middle';
     if (zoom >= SEATING_FROM_ZOOM) paintSeating(context, picture, frame);
+    context.beginPath();
+    for (const ring of picture.outline?.flat() ?? []) {
+      for (const [at, [lon, lat]] of ring.entries()) {
+        const { x, y } = pointOf({ lat, lon });
+        context[at === 0 ? 'moveTo' : 'lineTo'](x, y);
+      }
+    }
+    fillAndStroke(context, 'transparent', palette.outline, OUTLINE_PT);
     paintPins(context, pins, palette, frame, this.sprites);
     // The user mostly stands where the fullest cluster is, and would hide its count.
     marks.filter(({ kind }) => kind === 'user').forEach(paintMark);
@@ -124,6 +137,15 @@ function paintPins(
       context.drawImage(sprite, x - sizePt / 2, y - sizePt / 2, sizePt, sizePt);
     }
   }
+}
+
+function paintMarkAt(context: Context, mark: Mark, point: Point, palette: MapPalette) {
+  for (const dot of markDots(mark, palette)) paintDot(context, dot, point);
+  if (mark.number === undefined) return;
+  context.font = fontOf(NUMBER_FONT_SIZE);
+  context.textAlign = 'center';
+  context.fillStyle = numberColour(mark.look);
+  context.fillText(`${mark.number}`, point.x, point.y + 0.5);
 }
 
 function paintCluster(context: Context, cluster: ClusterLook & Point, palette: MapPalette) {

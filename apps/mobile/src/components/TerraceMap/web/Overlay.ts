@@ -6,6 +6,7 @@ import { shallowEqual } from 'react-redux';
 import { markBusy } from '../../../services/busy';
 import { createMarkerSelector, markerNear, type MarkerInputs, type Markers } from '../markers';
 import type { MapPalette } from '../style/mapPalette';
+import type { TerraceMapProps } from '../types';
 import { DETAIL_FROM_ZOOM } from '../view';
 import { frameFor, slide, type Frame } from './frame';
 import { MarkerPainter } from './MarkerPainter';
@@ -17,6 +18,7 @@ const LIMITS = { maxMarkers: Infinity, marginCells: 1, maxLabels: 60, pin: DOT_P
 export interface OverlayInputs extends MarkerInputs {
   town: Town | null;
   palette: MapPalette;
+  outline: TerraceMapProps['outline'];
   /** The map's view at this moment, also while it moves. */
   live: MapView;
 }
@@ -122,14 +124,17 @@ export class Overlay {
   }
 
   private paintMarkers(frame: Frame) {
-    const { live, town, palette, filters } = this.inputs;
+    const { live, town, palette, filters, outline } = this.inputs;
     const markers = (this.markers = this.selectMarkers(this.inputs, live));
-    const shown = { ...markers, frame, town, palette };
+    const shown = { ...markers, frame, town, palette, outline };
     if (shallowEqual(shown, this.shown)) return;
     this.shown = shown;
     this.painter ??= new MarkerPainter(this.canvases.markers);
     const seating = town?.seating ?? [];
-    this.painter.paint({ markers, seating, palette, isSun: filters.mode === 'sun' }, frame);
+    this.painter.paint(
+      { markers, seating, outline, palette, isSun: filters.mode === 'sun' },
+      frame,
+    );
 
     const { clusters } = markers.looks;
     this.report({
