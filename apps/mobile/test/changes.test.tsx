@@ -82,7 +82,7 @@ test('a missing terrace needs a name, keeps it over a change of place, and then 
 
 test('the town’s guesses come most doubtful first, can be undone, and resume after a restart', async () => {
   await renderApp(start);
-  await press(/^Settings/, 'Help put pins right', 'Without the photo');
+  await press(/^Settings/, 'Help put pins right', 'No photo');
   shows('Twijfel');
   shows(/^1 of 3/);
   await press('Keep', 'No terrace', 'Undo the last step');
@@ -91,7 +91,7 @@ test('the town’s guesses come most doubtful first, can be undone, and resume a
 
   await restartApp(start);
   expect(pins()).toMatchObject({ twijfel: 'yellow', midden: 'warm grey' });
-  await press(/^Settings/, 'Help put pins right');
+  await press(/^Settings/, 'Help put pins right', 'No photo');
   shows(/^3 of 3/);
   await press('No terrace');
   shows('No guessed pins are left in Amsterdam');
@@ -102,7 +102,7 @@ test('the town’s guesses come most doubtful first, can be undone, and resume a
 
 test('Keep pressed twice before the sun is known decides on one terrace only', async () => {
   await renderApp(start);
-  await press(/^Settings/, 'Help put pins right', 'Without the photo');
+  await press(/^Settings/, 'Help put pins right', 'No photo');
   for (let time = 0; time < 2; time++) fireEvent.press(screen.getByText('Keep'));
   await pass(400);
   shows(/^2 of 3/);
@@ -127,7 +127,7 @@ describe('taking in', () => {
   test('applies only what is kept, shows the sun before and after, and goes on where it was left', async () => {
     await renderApp(start);
     await openLink(linkTo(writeChangesPayload(CHANGES)));
-    await press('Without the photo');
+    await press('No photo');
     shows('No direct sun');
     shows(/^Sun 05:\d\d–2\d:\d\d$/);
     expect(storedCount()).toBe(0);
@@ -135,7 +135,7 @@ describe('taking in', () => {
 
     await restartApp(start);
     await openLink(linkTo(writeChangesPayload(CHANGES)));
-    await press('Without the photo');
+    await press('No photo');
     shows('1 of 1 · Closed, or no terrace');
     expect(screen.queryByText('Not its name')).toBeNull();
     await press('Skip');
@@ -164,7 +164,7 @@ describe('taking in', () => {
     await press(/^Settings/, 'Take in a file of changes');
     shows(/not a link or file of changes/);
     fakeFiles.picked = writeChangesFile(CHANGES);
-    await press('OK', 'Take in a file of changes', 'Without the photo', 'Skip', 'Keep');
+    await press('OK', 'Take in a file of changes', 'No photo', 'Skip', 'Keep');
     shows('You kept 1 of 3 changes');
   });
 });

@@ -99,7 +99,7 @@ test('what one user moves, closes and adds reaches a third, through the publishe
   await publisher.goto(/http\S+/.exec(body)![0]);
   await atRest(publisher);
   expect(photos()).toEqual([]);
-  await press(publisher, 'Show the photo');
+  await press(publisher, 'Show photo');
   await expect(title(publisher)).toHaveText('De Beurs');
   await atRest(publisher);
   expect(photos()).not.toEqual([]);

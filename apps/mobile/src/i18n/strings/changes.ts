@@ -30,7 +30,7 @@ export const en = {
       undone: 'Change undone',
     },
     note: 'Tell OpenStreetMap',
-    noteDetail: 'Opens a public note here, with a text copied for you to paste',
+    noteDetail: 'A public note, with its text copied for you',
     noteFailed: 'OpenStreetMap could not be opened',
     noteAbout: (name: string) => `About the terrace of "${name}": `,
     noteSeating: (name: string, place: string) =>
@@ -85,11 +85,11 @@ export const en = {
     },
 
     improve: 'Help put pins right',
-    improveDetail: 'Go through the guessed terraces of the town in view',
+    improveDetail: 'Check this town’s guessed terraces',
     improveLead:
       'Many pins are a guess from an address. Tap where the tables stand and press Keep. The most doubtful come first, and you can stop at any time.',
     start: 'Start',
-    withoutPhoto: 'Without the photo',
+    withoutPhoto: 'No photo',
     progress: (number: number, total: number) => `${number} of ${total}`,
     keep: 'Keep',
     skip: 'Skip',
@@ -168,7 +168,7 @@ export const nl: typeof en = {
       undone: 'Wijziging ongedaan gemaakt',
     },
     note: 'Meld het bij OpenStreetMap',
-    noteDetail: 'Opent hier een openbare opmerking, en kopieert een tekst om te plakken',
+    noteDetail: 'Een openbare opmerking; de tekst staat klaar om te plakken',
     noteFailed: 'OpenStreetMap kon niet worden geopend',
     noteAbout: (name) => `Over het terras van "${name}": `,
     noteSeating: (name, place) =>
@@ -224,7 +224,7 @@ export const nl: typeof en = {
     },
 
     improve: 'Help spelden goed te zetten',
-    improveDetail: 'Loop de geschatte terrassen van de gemeente in beeld langs',
+    improveDetail: 'Loop de geschatte terrassen hier langs',
     improveLead:
       'Veel spelden zijn geschat uit een adres. Tik waar de tafels staan en druk op Bewaar. De onzekerste komen eerst, en je kunt altijd stoppen.',
     start: 'Begin',

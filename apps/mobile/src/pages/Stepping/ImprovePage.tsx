@@ -1,6 +1,7 @@
 import type { NativeStackScreenProps } from '@react-navigation/native-stack';
 import { guessedInTown, type Terrace } from '@sunny/terraces';
 import { useMemo, useState } from 'react';
+import { YourChangesRow } from '../../components/changeRows';
 import { IconButton } from '../../components/controls/Button';
 import { EmptyState } from '../../components/controls/EmptyState';
 import { radiusFor } from '../../components/SeatPicker/crossControls';
@@ -12,8 +13,8 @@ import { joinFacts } from '../../i18n/format';
 import { useAppDispatch, useAppSelector, useAppStore } from '../../store/hooks';
 import { skipsCleared, terraceSkipped, terraceUnskipped } from '../../store/skippedSlice';
 import type { StackRoutes } from '../../types/routes';
-import { Introduction } from './Introduction';
 import { StepSheet } from './StepSheet';
+import { useIntroduction } from './useIntroduction';
 
 type Props = NativeStackScreenProps<StackRoutes, 'Improve'>;
 
@@ -43,6 +44,13 @@ export function ImprovePage({ navigation }: Props) {
     () => terrace && { lat: terrace.lat, lon: terrace.lon, radiusM: radiusFor() },
     [terrace],
   );
+
+  const total = town?.terraces.length ?? 0;
+  const introduction = useIntroduction({
+    title: words.improve,
+    lead: words.improveLead,
+    isResumed: open.length < total,
+  });
 
   const remember = ({ undo }: { undo: () => void }) => setUndos((all) => [...all, undo]);
   function skip({ id }: Terrace) {
@@ -86,24 +94,23 @@ export function ImprovePage({ navigation }: Props) {
     );
   }
 
-  const total = town.terraces.length;
+  if (introduction) return introduction;
   return (
-    <Introduction title={words.improve} lead={words.improveLead} isResumed={open.length < total}>
-      <StepSheet
-        title={terrace.name}
-        subtitle={joinFacts(
-          words.progress(total - open.length + 1, total),
-          categories[terrace.category],
-          terrace.address ?? town.name,
-        )}
-        terrace={terrace}
-        pin={terrace}
-        start={start}
-        onKeep={(seat) => seat && remember(correct.move(terrace, seat))}
-        onSkip={() => skip(terrace)}
-        onNoTerrace={() => remember(correct.close(terrace))}
-        onUndo={undo}
-      />
-    </Introduction>
+    <StepSheet
+      title={terrace.name}
+      subtitle={joinFacts(
+        words.progress(total - open.length + 1, total),
+        categories[terrace.category],
+        terrace.address ?? town.name,
+      )}
+      terrace={terrace}
+      pin={terrace}
+      start={start}
+      onKeep={(seat) => seat && remember(correct.move(terrace, seat))}
+      onSkip={() => skip(terrace)}
+      onNoTerrace={() => remember(correct.close(terrace))}
+      onUndo={undo}
+      more={<YourChangesRow />}
+    />
   );
 }

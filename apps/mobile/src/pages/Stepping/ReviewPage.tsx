@@ -21,8 +21,8 @@ import { describeChange } from '../../i18n/describeChange';
 import { joinFacts } from '../../i18n/format';
 import { useAppSelector, useAppStore } from '../../store/hooks';
 import type { FileReading, StackRoutes } from '../../types/routes';
-import { Introduction } from './Introduction';
 import { StepSheet } from './StepSheet';
+import { useIntroduction } from './useIntroduction';
 
 type Props = NativeStackScreenProps<StackRoutes, 'Review'>;
 
@@ -83,8 +83,13 @@ function Steps({ changes }: { changes: readonly Change[] }) {
       setDecisions(decisions.slice(0, -1));
     });
 
+  const introduction = useIntroduction({
+    title: words.takeIn,
+    lead: words.takeInLead(review.proposals.length),
+  });
   const proposal = review.proposals[decisions.length];
   if (!proposal) return <Result review={review} decisions={decisions} onUndo={undo} />;
+  if (introduction) return introduction;
 
   function keep({ change, terrace }: Proposal, seat?: CastSeat) {
     if (terrace) decide(seat ? correct.move(terrace, seat) : correct.close(terrace));
@@ -97,26 +102,20 @@ function Steps({ changes }: { changes: readonly Change[] }) {
   const shown: Change =
     terrace && change.change !== 'closed' ? { ...change, change: 'moved', pin: terrace } : change;
   return (
-    <Introduction
-      title={words.takeIn}
-      lead={words.takeInLead(review.proposals.length)}
-      isResumed={decisions.length > 0}
-    >
-      <StepSheet
-        title={terrace?.name ?? change.name}
-        subtitle={joinFacts(
-          words.progress(decisions.length + 1, review.proposals.length),
-          describeChange(shown, strings),
-          terrace?.address,
-        )}
-        terrace={terrace}
-        pin={pin}
-        start={change.change === 'closed' ? undefined : change.seat}
-        onKeep={(seat) => keep(proposal, seat)}
-        onSkip={() => decide({})}
-        onUndo={undo}
-      />
-    </Introduction>
+    <StepSheet
+      title={terrace?.name ?? change.name}
+      subtitle={joinFacts(
+        words.progress(decisions.length + 1, review.proposals.length),
+        describeChange(shown, strings),
+        terrace?.address,
+      )}
+      terrace={terrace}
+      pin={pin}
+      start={change.change === 'closed' ? undefined : change.seat}
+      onKeep={(seat) => keep(proposal, seat)}
+      onSkip={() => decide({})}
+      onUndo={undo}
+    />
   );
 }
 

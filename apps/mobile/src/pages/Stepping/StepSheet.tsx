@@ -1,7 +1,7 @@
 import type { Circle } from '@sunny/changes';
 import { daySpan, MINUTES_PER_DAY, sunIntervals, type LatLon } from '@sunny/sun';
 import type { GradedViewpoint, Terrace } from '@sunny/terraces';
-import { memo } from 'react';
+import { memo, type ReactNode } from 'react';
 import { Platform, StyleSheet, View } from 'react-native';
 import { Button, IconButton } from '../../components/controls/Button';
 import { Text } from '../../components/controls/Text';
@@ -36,6 +36,8 @@ interface Props {
   onSkip: () => void;
   onNoTerrace?: () => void;
   onUndo: (() => void) | undefined;
+  /** Rows below the fold. */
+  more?: ReactNode;
 }
 
 /** One terrace to decide on. The sheet stays from step to step, so its buttons stay under the thumb. */
@@ -61,7 +63,12 @@ export function StepSheet(props: Props) {
       title={title}
       subtitle={subtitle}
       actions={onUndo && <IconButton icon="undo" label={words.undoStep} onPress={onUndo} />}
-      more={start && <NudgeButtons cross={cross} />}
+      more={
+        <>
+          {start && <NudgeButtons cross={cross} />}
+          {props.more}
+        </>
+      }
       footer={
         <>
           {onNoTerrace && <Button kind="other" label={words.noTerrace} onPress={onNoTerrace} />}

@@ -8,29 +8,30 @@ import { appConfig } from '../../services/appConfig';
 import { useAppDispatch, useAppSelector } from '../../store/hooks';
 import { photoChosen } from '../../store/settingsSlice';
 
-interface Props {
+interface Introduction {
   title: string;
   lead: string;
-  /** The user has been here before, and goes on at once. */
-  isResumed: boolean;
-  /** The steps. */
-  children: ReactNode;
+  /** The user has done some steps before. With no photo to offer, they go on at once. */
+  isResumed?: boolean;
 }
 
-/** Says what the steps are for. If the user has never asked for the aerial photo, it offers that. */
-export function Introduction({ title, lead, isResumed, children }: Props) {
+/**
+ * The sheet that says what the steps are for, until the user starts them. If they have never asked
+ * for the aerial photo, it offers that.
+ */
+export function useIntroduction({ title, lead, isResumed }: Introduction): ReactNode {
   const { changes: words, map } = useStrings();
   const dispatch = useAppDispatch();
   const hasAgreed = useAppSelector(({ settings }) => settings.photo !== null);
-  const [hasStarted, setHasStarted] = useState(isResumed);
-  if (hasStarted) return children;
+  const photoUrl = !hasAgreed && appConfig.photoUrl;
+  const [hasStarted, setHasStarted] = useState(false);
+  if (hasStarted || (isResumed && !photoUrl)) return null;
 
   const start = () => setHasStarted(true);
   function startWithPhoto() {
     dispatch(photoChosen(FIRST_CHOICE));
     start();
   }
-  const photoUrl = !hasAgreed && appConfig.photoUrl;
   const footer = photoUrl ? (
     <>
       <Button kind="other" label={words.withoutPhoto} onPress={start} />
