@@ -85,7 +85,10 @@ test('the town’s guesses come most doubtful first, can be undone, and resume a
   await press(/^Settings/, 'Help put pins right', 'No photo');
   shows('Twijfel');
   shows(/^1 of 3/);
-  await press('Keep', 'No terrace', 'Undo the last step');
+  await press('Keep');
+  shows('Tap where the tables stand');
+  expect(storedCount()).toBe(0);
+  await press('Large', 'Keep', 'No terrace', 'Undo the last step');
   shows('Midden');
   await press('Skip');
 
@@ -103,6 +106,7 @@ test('the town’s guesses come most doubtful first, can be undone, and resume a
 test('Keep pressed twice before the sun is known decides on one terrace only', async () => {
   await renderApp(start);
   await press(/^Settings/, 'Help put pins right', 'No photo');
+  fireEvent.press(screen.getByText('Small'));
   for (let time = 0; time < 2; time++) fireEvent.press(screen.getByText('Keep'));
   await pass(400);
   shows(/^2 of 3/);
@@ -173,7 +177,7 @@ test('Send says that changes become open data, and only opens the user’s own m
   await renderApp(start);
   await openSomethingWrong('Midden');
   await press('It has closed, or has no terrace', /^Settings/);
-  shows('Changes are sent to terraces@publisher.test.');
+  shows('What you send goes to the publisher, terraces@publisher.test.');
   await press('Your changes', 'Send');
   shows(/become open data/);
   await press('Write the mail');

@@ -73,7 +73,7 @@ export function useCast(place: Circle | undefined, subject?: unknown) {
     return casting?.outcome;
   }
 
-  const isFor = last?.subject === subject || last?.circle === circle;
+  const isFor = circle && (last?.subject === subject || last?.circle === circle);
   return { outcome: isFor ? last?.outcome : undefined, castNow };
 }
 

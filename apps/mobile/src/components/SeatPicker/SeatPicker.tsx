@@ -36,8 +36,8 @@ export function SeatPicker({ title, hint, confirmLabel, start, moving, onConfirm
   const close = useCloseSheet();
   const { isShort } = useLayout();
   const [origin] = useState(start);
-  const cross = useCross(origin, moving?.pin);
-  const unmoved = cross.isTouched ? undefined : moving;
+  const cross = useCross(origin, { pin: moving?.pin, needsTouch: moving !== undefined });
+  const unmoved = cross.isUntouched ? moving : undefined;
 
   const footer = (
     <>
@@ -68,7 +68,7 @@ interface ConfirmProps {
   onSeat: (seat: CastSeat) => void;
 }
 
-/** It is off where nobody can sit, and tries again where the buildings did not load. */
+/** It is off until there is a place to sit, and tries again where the buildings did not load. */
 export function ConfirmButton({ cross, label, onSeat }: ConfirmProps) {
   const { actions } = useStrings();
   const { problem } = cross;
@@ -77,7 +77,7 @@ export function ConfirmButton({ cross, label, onSeat }: ConfirmProps) {
   ) : (
     <Button
       label={label}
-      isDisabled={problem !== undefined}
+      isDisabled={problem !== undefined || cross.isUntouched}
       onPress={() => cross.confirm(onSeat)}
     />
   );

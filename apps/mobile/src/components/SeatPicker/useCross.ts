@@ -18,11 +18,18 @@ export const NUDGE_M = 2;
 export type CrossOutcome = CastOutcome | { problem: 'tooFar' };
 export type Cross = ReturnType<typeof useCross>;
 
+interface Options {
+  /** That of the terrace whose tables are placed. */
+  pin?: LatLon;
+  /** The start is only a guess, so there is no seat until the user has moved or sized the cross. */
+  needsTouch?: boolean;
+}
+
 /**
  * Puts the cross on the map, and follows it with the sun there. Each new `start` object begins
- * anew, and without one there is no cross. `pin` is that of the terrace whose tables are placed.
+ * anew, and without one there is no cross.
  */
-export function useCross(start: Circle | undefined, pin?: LatLon) {
+export function useCross(start: Circle | undefined, { pin, needsTouch = false }: Options) {
   const dispatch = useAppDispatch();
   const isInFront = useIsFocused();
   const place = useAppSelector(selectCross) ?? start;
@@ -30,8 +37,10 @@ export function useCross(start: Circle | undefined, pin?: LatLon) {
   const isSized = sized !== undefined && sized.start === start;
   const radiusM = isSized ? sized.radiusM : start?.radiusM;
   const circle = start && place && { lat: place.lat, lon: place.lon, radiusM };
+  const isUntouched =
+    needsTouch && !isSized && !!circle && flatDistance(start, circle) <= UNMOVED_M;
   const isTooFar = (at: LatLon) => !!pin && flatDistance(pin, at) > MAX_MOVE_M;
-  const { outcome: cast, castNow } = useCast(isInFront ? circle : undefined, start);
+  const { outcome: cast, castNow } = useCast(isInFront && !isUntouched ? circle : undefined, start);
   const outcome: CrossOutcome | undefined =
     circle && isTooFar(circle) ? { problem: 'tooFar' } : cast;
   useSeatingOnMap(isInFront ? circle : undefined);
@@ -42,7 +51,7 @@ export function useCross(start: Circle | undefined, pin?: LatLon) {
     circle,
     outcome,
     problem: outcome && 'problem' in outcome ? outcome.problem : undefined,
-    isTouched: isSized || (!!circle && flatDistance(start, circle) > UNMOVED_M),
+    isUntouched,
     isTooFar,
     resize: (metres: number) => setSized({ start, radiusM: metres }),
     nudge: (east: number, north: number) => {

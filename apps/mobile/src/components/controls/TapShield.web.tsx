@@ -2,7 +2,7 @@ import { useEffect, type ReactNode } from 'react';
 import type { GestureResponderEvent } from 'react-native';
 import { noteTouchStart, type Tap } from './doubleTap';
 
-const tapAt = ({ pageX, pageY }: MouseEvent | Touch, atMs: number) => ({ pageX, pageY, atMs });
+const tapAt = ({ pageX, pageY }: MouseEvent, atMs: number) => ({ pageX, pageY, atMs });
 
 /** Undefined for a press by a key or a screen reader, which has no place. */
 export function tapOf(event?: GestureResponderEvent): Tap | undefined {
@@ -16,36 +16,42 @@ export function tapOf(event?: GestureResponderEvent): Tap | undefined {
 export function TapShield({ children }: { children: ReactNode }) {
   useEffect(() => {
     const stop = new AbortController();
-    const first = { capture: true, passive: false, signal: stop.signal };
+    const on = <Name extends keyof WindowEventMap>(
+      name: Name,
+      listener: (event: WindowEventMap[Name]) => unknown,
+    ) => window.addEventListener(name, listener, { capture: true, signal: stop.signal });
+    let isMouse = false;
     let isSecond = false;
+    let runStartMs = 0;
     function swallow(event: Event) {
       if (!isSecond) return;
       event.preventDefault();
       event.stopPropagation();
     }
-    function begin(event: Event, isIgnored: boolean) {
-      isSecond = isIgnored;
+
+    on('pointerdown', (event) => {
+      isMouse = event.pointerType === 'mouse';
+      isSecond = !isMouse && noteTouchStart(tapAt(event, event.timeStamp));
+      swallow(event);
+    });
+    on('mousedown', (event) => {
+      if (!isMouse) return swallow(event);
+      // The system counts a mouse's clicks itself, so all of a run have the time of the first.
+      if (event.detail <= 1) runStartMs = event.timeStamp;
+      isSecond = event.detail > 1 && noteTouchStart(tapAt(event, runStartMs));
       swallow(event);
       // The pointer's own event came first, and may have begun a tap on the map.
       if (isSecond)
         event.target?.dispatchEvent(new PointerEvent('pointercancel', { bubbles: true }));
+    });
+    on('click', (event) => event.detail > 0 && swallow(event));
+    on('dblclick', swallow);
+    // Cancelling a touch would make every scroll wait for this listener. So a slider does move, unheard.
+    on('touchstart', (event) => isSecond && event.stopPropagation());
+    for (const name of ['input', 'change'] as const) {
+      on(name, (event) => (event.target as HTMLInputElement).type === 'range' && swallow(event));
     }
-    function onTouch(event: TouchEvent) {
-      const [touch] = event.changedTouches;
-      if (touch) begin(event, noteTouchStart(tapAt(touch, event.timeStamp)));
-    }
-    // The system counts a mouse's clicks itself, so all of a run have the time of the first.
-    let runStartMs = 0;
-    function onMouse(event: MouseEvent) {
-      if (event.detail <= 1) runStartMs = event.timeStamp;
-      begin(event, event.detail > 1 && noteTouchStart(tapAt(event, runStartMs)));
-    }
-    const onClick = (event: MouseEvent) => event.detail > 1 && swallow(event);
-
-    window.addEventListener('touchstart', onTouch, first);
-    window.addEventListener('mousedown', onMouse, first);
-    window.addEventListener('click', onClick, first);
-    window.addEventListener('dblclick', onClick, first);
+    on('keydown', () => (isSecond = false));
     return () => stop.abort();
   }, []);
   return children;

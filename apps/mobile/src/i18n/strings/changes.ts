@@ -62,7 +62,7 @@ export const en = {
     send: 'Send',
     sendTitle: (count: number) => `Send ${changes(count)}`,
     sendTo: (contact: string) => `To ${contact}`,
-    contact: (contact: string) => `Changes are sent to ${contact}.`,
+    contact: (contact: string) => `What you send goes to the publisher, ${contact}.`,
     openData:
       'Your changes become open data, which anyone may use under the Open Database License. Your own spots are never sent.',
     whoSees: {
@@ -91,6 +91,7 @@ export const en = {
     start: 'Start',
     withoutPhoto: 'No photo',
     progress: (number: number, total: number) => `${number} of ${total}`,
+    tapTables: 'Tap where the tables stand',
     keep: 'Keep',
     skip: 'Skip',
     noTerrace: 'No terrace',
@@ -201,7 +202,7 @@ export const nl: typeof en = {
     send: 'Verstuur',
     sendTitle: (count) => `Verstuur ${wijzigingen(count)}`,
     sendTo: (contact) => `Aan ${contact}`,
-    contact: (contact) => `Wijzigingen gaan naar ${contact}.`,
+    contact: (contact) => `Wat je verstuurt gaat naar de uitgever, ${contact}.`,
     openData:
       'Je wijzigingen worden open data, die iedereen mag gebruiken onder de Open Database License. Je eigen plekken worden nooit verstuurd.',
     whoSees: {
@@ -230,6 +231,7 @@ export const nl: typeof en = {
     start: 'Begin',
     withoutPhoto: 'Zonder foto',
     progress: (number, total) => `${number} van ${total}`,
+    tapTables: 'Tik waar de tafels staan',
     keep: 'Bewaar',
     skip: 'Sla over',
     noTerrace: 'Geen terras',

@@ -106,6 +106,7 @@ export function ImprovePage({ navigation }: Props) {
       terrace={terrace}
       pin={terrace}
       start={start}
+      isGuess
       onKeep={(seat) => seat && remember(correct.move(terrace, seat))}
       onSkip={() => skip(terrace)}
       onNoTerrace={() => remember(correct.close(terrace))}

@@ -31,6 +31,8 @@ interface Props {
   pin: LatLon | undefined;
   /** Where the cross starts, as one object for the whole step. A closure has none. */
   start: Circle | undefined;
+  /** Keep waits until the user has placed the tables. */
+  isGuess?: boolean;
   /** Without a seat for a closure. */
   onKeep: (seat?: CastSeat) => void;
   onSkip: () => void;
@@ -45,7 +47,7 @@ export function StepSheet(props: Props) {
   const { title, subtitle, terrace, pin, start, onKeep, onSkip, onNoTerrace, onUndo } = props;
   const { changes: words, seats } = useStrings();
   const isAtDesk = useLayout().map === 'beside' && Platform.OS === 'web';
-  const cross = useCross(start, pin);
+  const cross = useCross(start, { pin, needsTouch: props.isGuess });
   // The map shows the photo under a cross, so a closure has one too.
   useCrossAt(start ? undefined : terrace);
   useMarkOnMap(terrace);
@@ -56,7 +58,8 @@ export function StepSheet(props: Props) {
 
   const { outcome, problem } = cross;
   const after = outcome && 'seat' in outcome ? outcome.seat : undefined;
-  const noAfter = !start ? words.notOnMap : problem ? seats.problems[problem] : seats.casting;
+  const waiting = cross.isUntouched ? words.tapTables : seats.casting;
+  const noAfter = !start ? words.notOnMap : problem ? seats.problems[problem] : waiting;
   const { keys } = words;
   return (
     <Sheet
@@ -126,7 +129,7 @@ const Day = memo(function Day({ label, seat, otherwise, isProblem = false }: Day
         <Text variant="small" tone="quietText" style={styles.label}>
           {label}
         </Text>
-        <Text variant="label" tone={tone} numberOfLines={seat ? 1 : undefined} style={styles.fact}>
+        <Text variant="label" tone={tone} style={styles.fact}>
           {spans === undefined ? otherwise : words.sun(spans)}
         </Text>
       </View>
@@ -143,7 +146,7 @@ const styles = StyleSheet.create({
   days: { gap: space.sm, marginBottom: -space.xs },
   day: { gap: space.xs },
   words: { flexDirection: 'row', alignItems: 'baseline', gap: space.sm },
-  label: { minWidth: textSize(46) },
+  label: { minWidth: textSize(48) },
   fact: { flex: 1 },
   noStrip: { height: STRIP_PT, borderRadius: STRIP_PT },
 });
