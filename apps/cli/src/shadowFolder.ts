@@ -10,7 +10,7 @@ import {
   writeFile,
 } from 'node:fs/promises';
 import path from 'node:path';
-import { INDEX_FILE, readIndex, TileError, tilePath, TileSet } from '@sunny/shadows';
+import { filesOf, INDEX_FILE, readIndex, TileError, TileSet } from '@sunny/shadows';
 import type { TileIndex } from '@sunny/shadows';
 import { clearDrafts, withDraft, withLock } from './drafts';
 import { readJsonFile, writingTo } from './files';
@@ -137,7 +137,7 @@ async function install(draft: string, folder: string, replaceDataset: () => void
   await finishInterrupted(folder, noDataset);
   await refuseOtherFiles(folder);
   // A run in another container cannot see this process, and may have cleared its draft.
-  for (const file of filesOf(await readIndexIn(draft))) await access(path.join(draft, file));
+  for (const file of filesOf(await readIndexIn(draft))) await access(path.join(draft, file.path));
 
   // A zoom level that the new tiles lack is replaced by an empty one.
   for (const zoom of (await readdir(folder)).filter(isZoom)) {
@@ -176,8 +176,6 @@ async function finishInterrupted(folder: string, readVersion: ReadVersion): Prom
   await withDraft(folder, async (draft) => renameSync(incoming, draft));
 }
 
-const filesOf = (index: TileIndex) => Object.keys(index.checksums).map(tilePath);
-
 /** Of web maps, so a folder named after a year is none. */
 const isZoom = (name: string) => /^1?\d$/.test(name);
 
@@ -193,7 +191,7 @@ async function refuseOtherFiles(folder: string): Promise<void> {
     throw refuse(`it holds other files and no readable ${INDEX_FILE}. Give a new or empty folder`);
   });
 
-  const tiles = new Set(filesOf(index).map((file) => path.normalize(file)));
+  const tiles = new Set(filesOf(index).map((file) => path.normalize(file.path)));
   async function check(name: string): Promise<void> {
     if (tiles.has(name) || LITTER.test(path.basename(name))) return;
     if (!(await lstat(path.join(folder, name))).isDirectory()) {

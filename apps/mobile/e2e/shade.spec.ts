@@ -145,7 +145,7 @@ test('where buildings are not known the ground stays plain, and the map says so'
 });
 
 test('damaged tiles draw no sunlight and leave the pins', async ({ page, open }) => {
-  await page.route('**/shadows/14/**', (route) => route.fulfill({ body: 'damaged' }));
+  await page.route('**/shadows/*/**', (route) => route.fulfill({ body: 'damaged' }));
   await open();
   await expect(text(page, 'The shadows could not be loaded')).toBeVisible();
   await expectGround(page, 30, 30, UNKNOWN);

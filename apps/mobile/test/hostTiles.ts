@@ -7,9 +7,9 @@ export const SHADOWS_URL = 'https://shadows.test/';
 
 /** Puts a town's shadow tiles on the app's host. The bundled dataset is of 2027-06-01. */
 export function hostTiles(town: Parameters<typeof townOf>[0], builtAt = '2027-06-02') {
-  const { files, tileJson } = tilesOf(townOf(town), at(0, 0));
-  tileJson.shadows.dataset.builtAt = builtAt;
-  files.set('shadows.json', Uint8Array.from(Buffer.from(JSON.stringify(tileJson))));
+  const { files, indexJson } = tilesOf(townOf(town), at(0, 0));
+  indexJson.shadows.dataset.builtAt = builtAt;
+  files.set('shadows.json', Uint8Array.from(Buffer.from(JSON.stringify(indexJson))));
   fakeRelease.config.shadowsUrl = SHADOWS_URL;
   fakeNetwork.shadows = (_, path) => {
     const body = files.get(path.slice(1));

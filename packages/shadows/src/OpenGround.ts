@@ -9,7 +9,7 @@ import {
 } from '@sunny/skyline/seat';
 import type { LatLon } from '@sunny/sun';
 import { contours } from 'd3-contour';
-import type { Prism, Shape } from './readTile';
+import type { Prism, Shape } from './Tile';
 import type { Polygon } from './shade/polygons';
 import { Viewpoint, type Town } from './Town';
 

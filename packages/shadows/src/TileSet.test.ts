@@ -1,12 +1,14 @@
-import { VectorTile } from '@mapbox/vector-tile';
+import { gzipSync } from 'node:zlib';
 import { latOfY, lonOfX, xOfLon, yOfLat } from '@sunny/mercator';
 import { surveyTerrace } from '@sunny/skyline';
 import { area, at, block, line, metresOf, point, townOf } from '@sunny/skyline/testing';
 import { scanned } from '@sunny/skyline/testing/scanned';
-import { sunIntervals } from '@sunny/sun';
+import { instantOf, isSunUp, sunIntervals, sunStateAt } from '@sunny/sun';
+import { boxAround } from '@sunny/terraces';
 import fc from 'fast-check';
-import { PbfReader } from 'pbf';
 import { describe, expect, test } from 'vitest';
+import tilesV1 from './testing/tiles-v1.json';
+import { drawnAround } from './testing/drawnAround';
 import { tilesOf } from './testing/tilesOf';
 import { readIndex, suitsDataset, TileError } from './tileIndex';
 import { TileSet } from './TileSet';
@@ -151,20 +153,89 @@ describe('where nobody can sit', () => {
 
 describe('the files', () => {
   const house = block([-20, -20, 20, -8], 12);
-  const { files, tileJson } = tilesOf(townOf({ buildings: [house] }), CENTRE);
-  const index = readIndex(tileJson);
+  const { files, indexJson } = tilesOf(townOf({ buildings: [house] }), CENTRE);
+  const index = readIndex(indexJson);
 
-  test('are vector tiles that any reader opens', () => {
-    const roofs = [...files].flatMap(([path, bytes]) => {
-      const [z, x, y] = path.split(/\D+/).map(Number);
-      const layer = new VectorTile(new PbfReader(bytes)).layers.roofs;
-      return z === 14 && layer ? [layer.feature(0).toGeoJSON(x, y, z)] : [];
-    });
-    expect(roofs[0].properties).toEqual({ height: 12 });
-    const corners = roofs[0].geometry.coordinates[0].map(([lon, lat]) => metresOf({ lat, lon }));
-    expect(Math.max(...corners.map(({ y }) => y))).toBeCloseTo(-8, 1);
-    expect(Math.min(...corners.map(({ x }) => x))).toBeCloseTo(-20, 1);
+  test('of format 1 give the casts and the shade that they gave in release 2.0.0', async () => {
+    const tiles = new TileSet(readIndex(tilesV1.index), async ({ path, decode }) =>
+      decode(Buffer.from(tilesV1.files[path], 'base64')),
+    );
+    const [street, wharf] = [await tiles.cast(CENTRE), await tiles.cast(at(0, 12))];
+    expect([street.horizon[SOUTH], street.horizon[WEST], wharf.horizon[SOUTH]]).toEqual([
+      48.5, 5.5, 37.5,
+    ]);
+    const town = await tiles.townAround(boxAround(CENTRE, 50));
+    const shown = drawnAround(town, CENTRE, 50, instantOf('2027-03-21', 12 * 60 + 45));
+    expect([at(0, 9), at(0, 20)].map(shown)).toEqual(['shade', 'sunny']);
+    expect(town.seating).toHaveLength(1);
   });
+
+  test('hold every corner and height of any buildings, in few compressed files', async () => {
+    const house = fc.record({
+      x: fc.integer({ min: -900, max: 900 }),
+      y: fc.integer({ min: -900, max: 900 }),
+      heightM: fc.integer({ min: 25, max: 2000 }).map((dm) => dm / 10),
+      groundM: fc.option(fc.integer({ min: -7, max: 300 }), { nil: undefined }),
+    });
+    const houses = fc.sample(house, { seed: 13, numRuns: 3000 });
+    const buildings = houses.map(({ x, y, ...tags }) => ({
+      ...tags,
+      geometry: area([x, y, x + 20, y + 30], [x + 5, y + 5, x + 9, y + 12]),
+    }));
+    const { tiles, files } = tilesOf(townOf({ buildings }), CENTRE);
+    const { blocks } = await tiles.townAround(boxAround(CENTRE, 1000));
+    const read = blocks
+      .flatMap(({ prisms }) => prisms)
+      .map(({ west, south, rings, heightM, groundM }) => {
+        const { x, y } = metresOf({ lon: lonOfX(west), lat: latOfY(south) });
+        return [Math.round(x) + 0, Math.round(y) + 0, rings.length, heightM, groundM].join();
+      });
+    const given = houses.map(({ x, y, heightM, groundM = NaN }) =>
+      [x, y, 2, heightM, groundM].join(),
+    );
+    expect(new Set(read)).toEqual(new Set(given));
+
+    const detail = [...files].filter(([path]) => !path.includes('far'));
+    expect(detail.length).toBeLessThanOrEqual(2);
+    const bytes = Buffer.concat(detail.map(([, each]) => each));
+    expect(gzipSync(bytes).length).toBeGreaterThan(0.9 * bytes.length);
+  });
+
+  test('sketch scanned roofs in under half the bytes, and the drawn shade still matches casts', async () => {
+    const ridgesM = fc.sample(fc.integer({ min: 12, max: 22 }), { seed: 13, numRuns: 360 });
+    const cornerOf = (house) => [(house % 30) * 12 - 180, Math.floor(house / 30) * 30 - 180];
+    const buildings = ridgesM.map((ridgeM, house) => {
+      const [x, y] = cornerOf(house);
+      return block([x, y, x + 11, y + 13], ridgeM - 2, { groundM: 0 });
+    });
+    const hippedAt = (x, y) => {
+      const house = Math.floor((x + 180) / 12) + 30 * Math.floor((y + 180) / 30);
+      const [west, south] = cornerOf(house);
+      const insetM = Math.min(x - west, west + 11 - x, y - south, south + 13 - y);
+      return insetM > 0 && house in ridgesM
+        ? ridgesM[house] - 6 + 1.3 * insetM + 0.6 * Math.sin(0.9 * x) * Math.cos(0.7 * y)
+        : 0;
+    };
+    const { tiles, files } = tilesOf(await scanned(buildings, hippedAt, { reachM: 180 }), CENTRE);
+    const [sketch] = [...files.keys()].filter((path) => path.includes('sketch'));
+    expect(files.get(sketch).length).toBeLessThan(
+      files.get(sketch.replace('.sketch', '')).length / 2,
+    );
+
+    const seats = Array.from({ length: 12 }, (_, i) => at(7 * i - 40, 14.5 + i));
+    const casts = await Promise.all(
+      seats.map(async (seat) => ({ ...seat, ...(await tiles.cast(seat)) })),
+    );
+    const town = await tiles.townAround(boxAround(CENTRE, 70));
+    const matches = ['2027-03-21', '2027-06-21', '2027-08-25']
+      .flatMap((date) => Array.from({ length: 24 }, (_, hour) => instantOf(date, 60 * hour)))
+      .filter((atMs) => isSunUp(CENTRE, atMs))
+      .flatMap((atMs) => {
+        const shown = drawnAround(town, CENTRE, 70, atMs);
+        return casts.map((seat) => shown(seat) === sunStateAt(seat, atMs));
+      });
+    expect(matches.filter(Boolean).length / matches.length).toBeGreaterThanOrEqual(0.97);
+  }, 60_000);
 
   test('give no answer with a byte changed or cut off, and recover once mended', async () => {
     const damage = fc.record({ at: fc.nat(), flip: fc.integer({ min: 0, max: 255 }) });
@@ -185,7 +256,7 @@ describe('the files', () => {
 
   test.each([
     ['that has lost a tile', { checksums: {} }, /damaged/],
-    ['of a later format', { format: 2 }, /format 2/],
+    ['of a later format', { format: 3 }, /format 3/],
     ['that names a file elsewhere', { checksums: { '../x': '0' } }, /not an index/],
   ])('an index %s is refused', (_, change, message) => {
     expect(() => readIndex({ shadows: { ...index, ...change } })).toThrow(message);

@@ -12,26 +12,33 @@ import {
   type TileId,
 } from './grid';
 import { OpenGround } from './OpenGround';
-import { readTile, type Tile } from './readTile';
+import { readTileFile, type TilesByName } from './readTile';
 import type { Polygon } from './shade/polygons';
-import { checksumOf, TileError, tilePath, type TileIndex } from './tileIndex';
+import {
+  checksumOf,
+  fileWith,
+  TileError,
+  tilePath,
+  type TileIndex,
+  type TileKind,
+} from './tileIndex';
 import { Town } from './Town';
 
 /** The cache holds up to twice this many; a wide screen at street zoom needs about 16. */
-const TILES_IN_MEMORY = 16;
+const FILES_IN_MEMORY = 16;
 
 export interface TileFile {
   /** Relative to the index. */
   readonly path: string;
-  /** Changes with the tile's content, and only then. */
+  /** Changes with the file's content, and only then. */
   readonly checksum: string;
-  /** Throws a TileError for any bytes but this tile's. */
-  readonly decode: (bytes: Uint8Array) => Tile;
+  /** Throws a TileError for any bytes but this file's. */
+  readonly decode: (bytes: Uint8Array) => TilesByName;
 }
 
 type Runner = (steps: Generator<void, Cast>) => Cast | Promise<Cast>;
 
-function runAtOnce(steps: Generator<void, Cast>): Cast {
+export function runAtOnce<Result>(steps: Generator<void, Result>): Result {
   let step = steps.next();
   while (!step.done) step = steps.next();
   return step.value;
@@ -39,29 +46,17 @@ function runAtOnce(steps: Generator<void, Cast>): Cast {
 
 /** One version of the shadow tiles. `load` gets a file's bytes from wherever they are, and decodes them. */
 export class TileSet {
-  private readonly tiles = new QuickLRU<string, Promise<Tile>>({ maxSize: TILES_IN_MEMORY });
+  private readonly files = new QuickLRU<string, Promise<TilesByName>>({ maxSize: FILES_IN_MEMORY });
   private readonly towns = new QuickLRU<string, Town>({ maxSize: 1 });
 
   constructor(
     readonly index: TileIndex,
-    private readonly load: (file: TileFile) => Promise<Tile>,
+    private readonly load: (file: TileFile) => Promise<TilesByName>,
   ) {}
 
-  /** Rejects unless every tile that the box needs is there and whole. */
-  async townAround(bbox: Bbox): Promise<Town> {
-    const listed = (reachM: number, zoom: number) =>
-      tilesAround(bbox, reachM, zoom).filter((id) => tileName(id) in this.index.checksums);
-    const detailIds = listed(DETAIL_REACH_M, DETAIL_ZOOM);
-    const farIds = detailIds.length > 0 ? listed(FAR_REACH_M, FAR_ZOOM) : [];
-    const [detail, far] = await Promise.all([
-      Promise.all(detailIds.map((id) => this.tile(id))),
-      Promise.all(farIds.map((id) => this.tile(id))),
-    ]);
-
-    const key = [...detailIds, ...farIds].map(tileName).join();
-    const town = this.towns.get(key) ?? new Town(this.index.version, detail, far);
-    this.towns.set(key, town);
-    return town;
+  /** The town for drawing a box's shade. Rejects unless every file that it needs is there and whole. */
+  townAround(bbox: Bbox): Promise<Town> {
+    return this.town(bbox, 'sketch');
   }
 
   /** The horizons of seats, or why nobody can sit there. `run` may pause between the steps. */
@@ -75,28 +70,49 @@ export class TileSet {
   }
 
   private townAt({ lat, lon }: LatLon): Promise<Town> {
-    return this.townAround([lon, lat, lon, lat]);
+    return this.town([lon, lat, lon, lat], 'full');
   }
 
-  private tile(id: TileId): Promise<Tile> {
-    const name = tileName(id);
-    const loading = this.tiles.get(name);
+  private async town(bbox: Bbox, kind: 'full' | 'sketch'): Promise<Town> {
+    const listed = (reachM: number, zoom: number, kind: TileKind) =>
+      tilesAround(bbox, reachM, zoom).flatMap((id) => {
+        const file = fileWith(this.index, id, kind);
+        return file ? { ...file, tile: tileName(id) } : [];
+      });
+    const detail = listed(DETAIL_REACH_M, DETAIL_ZOOM, kind);
+    const far = detail.length > 0 ? listed(FAR_REACH_M, FAR_ZOOM, 'far') : [];
+    const tilesOf = async (wanted: typeof detail) => {
+      const tiles = wanted.map(async ({ square, name, tile }) =>
+        (await this.file(square, name)).get(tile)?.(),
+      );
+      return (await Promise.all(tiles)).filter((tile) => tile !== undefined);
+    };
+    const tiles = await Promise.all([tilesOf(detail), tilesOf(far)]);
+
+    const key = [...detail, ...far].map(({ name, tile }) => `${name} ${tile}`).join();
+    const town = this.towns.get(key) ?? new Town(this.index.version, ...tiles);
+    this.towns.set(key, town);
+    return town;
+  }
+
+  private file(square: TileId, name: string): Promise<TilesByName> {
+    const loading = this.files.get(name);
     if (loading) return loading;
 
-    const checksum = this.index.checksums[name]!;
-    const path = tilePath(name);
-    const tile = this.load({
+    const { checksums, format } = this.index;
+    const [path, checksum] = [tilePath(name, format), checksums[name]!];
+    const file = this.load({
       path,
       checksum,
       decode(bytes) {
         if (checksumOf(bytes) !== checksum)
           throw new TileError(`${path} is damaged, or from another build`);
-        return readTile(id, bytes);
+        return readTileFile(format, square, bytes);
       },
     });
-    this.tiles.set(name, tile);
+    this.files.set(name, file);
     // The next request tries again.
-    tile.catch(() => this.tiles.delete(name));
-    return tile;
+    file.catch(() => this.files.delete(name));
+    return file;
   }
 }

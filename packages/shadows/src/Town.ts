@@ -2,25 +2,18 @@ import { xOfLon, yOfLat } from '@sunny/mercator';
 import { groundFromNeighbours, LocalFrame, Outline } from '@sunny/skyline/seat';
 import type { LatLon } from '@sunny/sun';
 import { tileName, type Box } from './grid';
-import {
-  readTile,
-  type Shape,
-  type Block,
-  type GroundPatch,
-  type Path,
-  type Tile,
-} from './readTile';
+import { readTile } from './readTile';
+import type { Block, GroundBlock, Path, Shape, Tile, TileSource } from './Tile';
 
 /** What another thread needs to read a town again, with `townFrom`. */
 export interface TownData {
   readonly version: string;
-  readonly detail: readonly Tile['source'][];
-  readonly far: readonly Tile['source'][];
+  readonly detail: readonly TileSource[];
+  readonly far: readonly TileSource[];
 }
 
 export function townFrom({ version, detail, far }: TownData): Town {
-  const read = (source: Tile['source']) => readTile(...source);
-  return new Town(version, detail.map(read), far.map(read));
+  return new Town(version, detail.map(readTile), far.map(readTile));
 }
 
 /** Everything that can shade a part of the map: its detail tiles, and the far tiles around them. */
@@ -35,7 +28,7 @@ export class Town {
   ) {
     const sourceOf = ({ source }: Tile) => source;
     this.data = { version, detail: tiles.map(sourceOf), far: far.map(sourceOf) };
-    const detailed = new Set(tiles.map(({ source: [id] }) => tileName(id)));
+    const detailed = new Set(tiles.map(({ source: { id } }) => tileName(id)));
     this.blocks = [...tiles, ...far]
       .flatMap((tile) => tile.blocks)
       .filter(({ standsFor }) => standsFor === undefined || !detailed.has(standsFor));
@@ -59,19 +52,22 @@ export class Town {
     return this.tiles.flatMap((tile) => tile.seating());
   }
 
-  /** The scanned ground. The patches do not overlap. */
-  get terrain(): GroundPatch[] {
+  get terrain(): GroundBlock[] {
     return this.tiles.flatMap((tile) => tile.ground());
+  }
+
+  /** Decodes, step by step, the outlines that the getters above would decode at once. */
+  *decodeOutlines(): Generator<void, void> {
+    for (const { known, water, seating, ground } of this.tiles) {
+      for (const decode of [known, water, seating, ground]) yield void decode();
+    }
   }
 
   /** Ground level above NAP, where it was scanned. */
   scannedGroundAt({ lat, lon }: LatLon): number | undefined {
     const [x, y] = [xOfLon(lon), yOfLat(lat)];
-    for (const tile of this.tiles) {
-      const levelM = tile.groundAt(x, y);
-      if (levelM !== undefined) return levelM;
-    }
-    return undefined;
+    const holds = (box: Box) => box.west <= x && x < box.east && box.north <= y && y < box.south;
+    return this.terrain.find(holds)?.patches().find(holds)?.levelM;
   }
 
   /** Ground level above NAP, from the scan or else the nearest buildings; NaN if unknown. */

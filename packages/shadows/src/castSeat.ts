@@ -13,7 +13,7 @@ import type { LatLon } from '@sunny/sun';
 import FlatQueue from 'flatqueue';
 import type { Box } from './grid';
 import { OpenGround, riseAboveEyes, type Refusal } from './OpenGround';
-import type { Block } from './readTile';
+import type { Block } from './Tile';
 import { Viewpoint, type Town } from './Town';
 
 /** The horizons of a seat or a circle of seats, with the version of the tiles that they were cast from. */

@@ -41,6 +41,35 @@ export const tileName = ({ z, x, y }: TileId) => `${z}/${x}/${y}`;
 export const detailTileOf = ({ lat, lon }: LatLon) =>
   tilesAround([lon, lat, lon, lat], 0, DETAIL_ZOOM).map(tileName).join();
 
+export const DETAIL_PER_FAR = 2 ** (DETAIL_ZOOM - FAR_ZOOM);
+
+/** One of a far tile's detail tiles, counted row after row. */
+export const detailTileIn = ({ x, y }: TileId, at: number): TileId => ({
+  z: DETAIL_ZOOM,
+  x: x * DETAIL_PER_FAR + (at % DETAIL_PER_FAR),
+  y: y * DETAIL_PER_FAR + Math.floor(at / DETAIL_PER_FAR),
+});
+
+/** The tile of a coarser zoom that holds this one. */
+export const parentAt = (zoom: number, { z, x, y }: TileId): TileId => ({
+  z: zoom,
+  x: x >> (z - zoom),
+  y: y >> (z - zoom),
+});
+
+/** A box that is given in steps from a tile's north-west corner. */
+export function boxInTile(
+  { z, x, y }: TileId,
+  left: number,
+  top: number,
+  width: number,
+  height = width,
+): Box {
+  const step = 1 / (EXTENT * 2 ** z);
+  const [west, north] = [(x * EXTENT + left) * step, (y * EXTENT + top) * step];
+  return { west, north, east: west + width * step, south: north + height * step };
+}
+
 /** The tiles that come within `reachM` of a box. */
 export function tilesAround([west, south, east, north]: Bbox, reachM: number, z: number): TileId[] {
   const [minLon, minLat, maxLon, maxLat] = joinBoxes(

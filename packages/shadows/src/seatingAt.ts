@@ -1,5 +1,5 @@
 import type { LatLon } from '@sunny/sun';
-import type { Shape } from './readTile';
+import type { Shape } from './Tile';
 import { Viewpoint, type Town } from './Town';
 
 /** A pin's place is rounded to about a metre. */

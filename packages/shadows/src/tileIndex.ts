@@ -1,12 +1,13 @@
 import type { DatasetInfo } from '@sunny/terraces';
 import CRC32 from 'crc-32';
 import * as z from 'zod/mini';
-import { DETAIL_ZOOM, FAR_ZOOM } from './grid';
+import { DETAIL_ZOOM, FAR_ZOOM, parentAt, tileName, type TileId } from './grid';
 
 /** The index's name in a folder of shadow tiles. */
 export const INDEX_FILE = 'shadows.json';
 
-const FORMAT = 1;
+/** What is written. Format 1 is read too. */
+const FORMAT = 2;
 
 /** The tiles, or their index, are not what they should be. */
 export class TileError extends Error {}
@@ -16,8 +17,8 @@ const indexSchema = z.object({
   version: z.string(),
   /** The dataset whose horizons were cast from this town. */
   dataset: z.object({ version: z.string(), builtAt: z.string() }),
-  /** Each tile that exists, by its `z/x/y`, with its CRC-32. */
-  checksums: z.record(z.string().check(z.regex(/^\d+\/\d+\/\d+$/)), z.string()),
+  /** Each file, by its name, with its CRC-32. */
+  checksums: z.record(z.string().check(z.regex(/^\d+\/\d+\/\d+(\.far|\.sketch)?$/)), z.string()),
 });
 export type TileIndex = z.infer<typeof indexSchema>;
 
@@ -29,14 +30,36 @@ export const checksumOf = (bytes: Uint8Array) => hex(CRC32.buf(bytes));
 export const versionOf = (checksums: TileIndex['checksums']) =>
   hex(CRC32.bstr(Object.entries(checksums).join()));
 
-/** A tile's address, relative to the index. */
-export const tilePath = (name: string) => `${name}.pbf`;
+/** A file's address, relative to the index. */
+export const tilePath = (name: string, format = FORMAT) =>
+  `${name}.${format === 1 ? 'pbf' : 'bin'}`;
 
-const PRISM_FIELDS = { height: 'Number', ground: 'Number', estimated: 'Boolean', slice: 'Boolean' };
-const BLOCK_FIELDS = { count: 'Number', height: 'Number', roof: 'Number', tile: 'String' };
+/** Each file's address and checksum. */
+export const filesOf = ({ checksums, format }: TileIndex) =>
+  Object.entries(checksums).map(([name, checksum]) => ({ path: tilePath(name, format), checksum }));
 
-/** The index as a TileJSON document. */
-export function toTileJson(checksums: TileIndex['checksums'], dataset: DatasetInfo) {
+/** A `full` detail tile is cast from, and its `sketch` is drawn. */
+export type TileKind = 'full' | 'sketch' | 'far';
+
+export const fileName = (square: TileId, kind: TileKind) =>
+  kind === 'full' ? tileName(square) : `${tileName(square)}.${kind}`;
+
+/** The file that holds a tile, if it exists. A full tile without a sketch is drawn as it is. */
+export function fileWith({ checksums, format }: TileIndex, id: TileId, kind: TileKind) {
+  const listed = (square: TileId, name: string) =>
+    name in checksums ? { square, name } : undefined;
+  if (format === 1) return listed(id, tileName(id));
+  if (kind === 'far') return listed(id, fileName(id, kind));
+  for (let zoom = DETAIL_ZOOM; zoom >= FAR_ZOOM; zoom--) {
+    const square = parentAt(zoom, id);
+    const file = listed(square, fileName(square, kind)) ?? listed(square, fileName(square, 'full'));
+    if (file) return file;
+  }
+  return undefined;
+}
+
+/** The content of INDEX_FILE. */
+export function writeIndex(checksums: TileIndex['checksums'], dataset: DatasetInfo) {
   const shadows: TileIndex = {
     format: FORMAT,
     version: versionOf(checksums),
@@ -44,31 +67,23 @@ export function toTileJson(checksums: TileIndex['checksums'], dataset: DatasetIn
     checksums,
   };
   return {
-    tilejson: '3.0.0',
-    tiles: [tilePath('{z}/{x}/{y}')],
-    minzoom: FAR_ZOOM,
-    maxzoom: DETAIL_ZOOM,
     bounds: dataset.bbox,
     attribution: dataset.sources.map(({ credit }) => credit).join('; '),
-    vector_layers: [
-      { id: 'roofs', fields: PRISM_FIELDS },
-      { id: 'blocks', fields: BLOCK_FIELDS },
-      { id: 'ground', fields: { level: 'Number', block: 'Number' } },
-      ...['water', 'bridges', 'seating', 'known'].map((id) => ({ id, fields: {} })),
-    ],
     shadows,
   };
 }
 
-/** Reads a parsed TileJSON document. Throws a TileError. */
+/** Reads INDEX_FILE's parsed content. Throws a TileError. */
 export function readIndex(json: unknown): TileIndex {
   const { data } = z.object({ shadows: indexSchema }).safeParse(json);
   if (!data) throw new TileError(`${INDEX_FILE} is not an index of shadow tiles`);
   const { format, version, checksums } = data.shadows;
-  if (format !== FORMAT) {
-    throw new TileError(`the tiles are in format ${format}, and this release reads ${FORMAT}`);
+  if (format !== 1 && format !== FORMAT) {
+    throw new TileError(
+      `the tiles are in format ${format}, and this release reads up to ${FORMAT}`,
+    );
   }
-  // A lost line would read as a tile without buildings.
+  // A lost line would read as land without buildings.
   if (version !== versionOf(checksums)) throw new TileError(`${INDEX_FILE} is damaged`);
   return data.shadows;
 }

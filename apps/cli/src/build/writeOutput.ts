@@ -1,5 +1,5 @@
 import path from 'node:path';
-import { checksumOf, INDEX_FILE, tilePath, toTileJson, versionOf } from '@sunny/shadows';
+import { checksumOf, INDEX_FILE, tilePath, writeIndex, versionOf } from '@sunny/shadows';
 import { writeTiles, type TownSource } from '@sunny/shadows/write';
 import { partsOf, Scene } from '@sunny/skyline';
 import { openDataset, type Bbox } from '@sunny/terraces';
@@ -45,7 +45,7 @@ export async function writeOutput(
 
     progress.step('writeDataset');
     const packed = packContent({ ...content, shadows: versionOf(checksums) });
-    await tiles.write(INDEX_FILE, JSON.stringify(toTileJson(checksums, openDataset(packed).info)));
+    await tiles.write(INDEX_FILE, JSON.stringify(writeIndex(checksums, openDataset(packed).info)));
     await withReplacement(out, JSON.stringify(packed), (replace) => tiles.installWith(replace));
     return { folder, count: Object.keys(checksums).length, sizeBytes };
   });

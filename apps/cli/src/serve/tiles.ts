@@ -37,7 +37,7 @@ export async function basemapRouter(folder: string): Promise<Router> {
 /** Serves a folder of shadow tiles. The app keeps what it fetches, so the browser need not. */
 export async function shadowsRouter({ folder, locate }: ShadowFolder): Promise<Router> {
   const files = await filesIn(folder, 'no-store');
-  const address = new RegExp(`^/${SHADOWS_PATH}(${INDEX_FILE}|\\d+/\\d+/\\d+\\.pbf)$`);
+  const address = new RegExp(`^/${SHADOWS_PATH}(${INDEX_FILE}|\\d+/\\d+/\\d+(?:\\.[a-z]+)+)$`);
   return Router().get(address, async (request, response) => {
     const file = await files.fetch(locate(String(request.params[0])));
     if (file) await file.send(request, response);

@@ -1,6 +1,6 @@
 import { readdir } from 'node:fs/promises';
 import path from 'node:path';
-import { checksumOf, INDEX_FILE, tilePath } from '@sunny/shadows';
+import { checksumOf, filesOf, INDEX_FILE } from '@sunny/shadows';
 import type { DatasetInfo } from '@sunny/terraces';
 import {
   readShadowFile,
@@ -43,13 +43,13 @@ export async function copyShadowTiles(
   write: (file: string, bytes: Buffer) => Promise<void>,
 ): Promise<void> {
   const index = await readShadowFile(shadows, INDEX_FILE);
-  for (const [name, checksum] of Object.entries(shadows.index.checksums)) {
-    const bytes = await readShadowFile(shadows, tilePath(name));
+  for (const { path: name, checksum } of filesOf(shadows.index)) {
+    const bytes = await readShadowFile(shadows, name);
     if (checksumOf(bytes) !== checksum) {
-      const file = path.join(shadows.folder, tilePath(name));
+      const file = path.join(shadows.folder, name);
       throw new UserError(`${file} is damaged, or from another build.`);
     }
-    await write(tilePath(name), bytes);
+    await write(name, bytes);
   }
   await write(INDEX_FILE, index);
 }

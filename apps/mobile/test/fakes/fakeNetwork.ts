@@ -27,7 +27,7 @@ const defaults = () => ({
   requests: [] as SentRequest[],
 });
 
-/** Stands in for the network below axios, so nothing can reach a real host. */
+/** Stands in for the network below axios and fetch, so nothing can reach a real host. */
 export const fakeNetwork = {
   ...defaults(),
   requestsTo: (service: ServiceName) =>
@@ -35,15 +35,36 @@ export const fakeNetwork = {
   reset: () => void Object.assign(fakeNetwork, defaults()),
 
   install() {
-    const fetch = async (url: unknown, { headers = {}, body = null } = {}) => {
-      fakeNetwork.requests.push({ url: String(url), headers, body, sendsCookies: true });
-      throw new Error('Network request failed');
-    };
+    const fetch = (
+      url: unknown,
+      { headers = {}, body = null, credentials = '', signal = null as AbortSignal | null } = {},
+    ) =>
+      new Promise((resolve, reject) => {
+        const reply = replyTo({
+          url: String(url),
+          headers,
+          body,
+          sendsCookies: credentials !== 'omit',
+        });
+        signal?.addEventListener('abort', () => reject(new Error('Aborted')));
+        if (reply === 'offline')
+          return void setTimeout(() => reject(new Error('Network request failed')));
+        const { status = 200, body: bytes } = reply;
+        const arrayBuffer = async () => Uint8Array.from(bytes as Uint8Array).buffer;
+        setTimeout(() => resolve({ ok: status < 300, status, arrayBuffer }), reply.delayMs);
+      });
     Object.assign(globalThis, { XMLHttpRequest: FakeRequest, fetch });
   },
 };
 
 const serviceOf = (url: string) => /^https:\/\/(forecast|geocoder|shadows)\.test\//.exec(url)?.[1];
+
+function replyTo(request: SentRequest) {
+  fakeNetwork.requests.push(request);
+  const name = serviceOf(request.url) as ServiceName | undefined;
+  const { searchParams, pathname } = new URL(request.url);
+  return name && !fakeNetwork.isOffline ? fakeNetwork[name](searchParams, pathname) : 'offline';
+}
 
 /** The part of XMLHttpRequest that axios uses. */
 class FakeRequest {
@@ -52,7 +73,6 @@ class FakeRequest {
   withCredentials = true;
   status = 0;
   responseText = '';
-  response?: ArrayBufferLike;
   onloadend: (() => void) | null = null;
   onerror?: (event: object) => void;
   ontimeout?: () => void;
@@ -81,11 +101,7 @@ class FakeRequest {
 
   send(body: unknown) {
     const { url, sentHeaders: headers, withCredentials: sendsCookies } = this;
-    fakeNetwork.requests.push({ url, headers, body, sendsCookies });
-    const name = serviceOf(url) as ServiceName | undefined;
-    const { searchParams, pathname } = new URL(url);
-    const reply =
-      name && !fakeNetwork.isOffline ? fakeNetwork[name](searchParams, pathname) : 'offline';
+    const reply = replyTo({ url, headers, body, sendsCookies });
 
     if (reply === 'offline') {
       this.timer = setTimeout(() => this.onerror?.({}));
@@ -99,8 +115,7 @@ class FakeRequest {
   private receive({ body = '', status = 200, headers = {} }: Reply) {
     this.status = status;
     this.replyHeaders = headers;
-    if (body instanceof Uint8Array) this.response = body.slice().buffer;
-    else this.responseText = typeof body === 'string' ? body : JSON.stringify(body);
+    this.responseText = typeof body === 'string' ? body : JSON.stringify(body);
     this.onloadend?.();
   }
 }

@@ -1,7 +1,7 @@
 // The town as triangles that do not depend on the sun, so that a GPU can move the shadows.
 import { groupBy } from '@sunny/terraces';
 import type { Box } from '../grid';
-import type { Block, Path } from '../readTile';
+import type { Block, Path } from '../Tile';
 import type { Town } from '../Town';
 import { reaches, ringOf, riseOf, terrainOf, type Caster, type Offset } from './shadow';
 
@@ -58,7 +58,9 @@ export class TownMesh extends GroundMesh {
     super(town);
     this.bridges = meshOf([{ rings: town.bridges.flatMap(decksOf) }], this.origin);
 
-    const { patches, lowestM, groundOf } = terrainOf(town.terrain);
+    const { patches, lowestM, groundOf } = terrainOf(
+      town.terrain.flatMap((block) => block.patches()),
+    );
     const ground = patches.map((patch) => ({ rings: [ringOf(patch)], groundM: patch.levelM }));
     this.terrain = ground.length > 0 ? { mesh: meshOf(ground, this.origin), lowestM } : null;
 

@@ -3,7 +3,7 @@
 import { latOfY, lonOfX } from '@sunny/mercator';
 import simplify from 'simplify-js';
 import type { Box } from '../grid';
-import type { Shape, Path } from '../readTile';
+import type { GroundPatch, Path, Shape } from '../Tile';
 import type { Town } from '../Town';
 import { offsetAt, overlap, reaches, ringOf, riseOf, terrainOf, type Offset } from './shadow';
 
@@ -31,32 +31,60 @@ const SHADED = 2;
 /** Added to the terrain's level, so that 0 is left to mean "not scanned". */
 const SCANNED_M = 1000;
 
-export function shadePolygons(town: Town, view: Box, atMs: number): ShadePolygons {
+/** The cells that are traced between two pauses. */
+const CELLS_PER_STEP = 4096;
+
+/** It yields every few milliseconds without a JIT, so that its caller can pause or drop it. */
+export function* shadePolygons(
+  town: Town,
+  view: Box,
+  atMs: number,
+): Generator<void, ShadePolygons> {
   const offset = offsetAt(view, atMs);
   const grid = new RayGrid(view, offset ?? { x: 0, y: 1 });
-  const tones = tonesOf(town, view, offset, grid);
-  const polygonsOf = (tone: number) =>
-    traceCells(tones, grid.width, tone)
-      .map((rings) => rings.map((ring) => simplify(ring, 0.8, true)))
-      .filter(([outer]) => outer!.length > 3)
-      .map((rings) =>
-        rings.filter((ring) => ring.length > 3).map((ring) => ring.map(grid.positionOf)),
-      );
-  return { sunlit: polygonsOf(SUNLIT), shaded: polygonsOf(SHADED) };
+  const tones = yield* tonesOf(town, view, offset, grid);
+  return {
+    sunlit: yield* polygonsOf(tones, grid, SUNLIT),
+    shaded: yield* polygonsOf(tones, grid, SHADED),
+  };
 }
 
-function tonesOf(town: Town, view: Box, offset: Offset | null, grid: RayGrid): Uint8Array {
+function* polygonsOf(tones: Uint8Array, grid: RayGrid, tone: number): Generator<void, Polygon[]> {
+  const polygons: Polygon[] = [];
+  for (const rings of yield* traceCells(tones, grid.width, tone)) {
+    const polygon: Polygon = [];
+    for (const ring of rings) {
+      const corners = simplify(ring, 0.8, true);
+      if (corners.length > 3) polygon.push(corners.map(grid.positionOf));
+      else if (polygon.length === 0) break;
+      yield;
+    }
+    if (polygon.length > 0) polygons.push(polygon);
+  }
+  return polygons;
+}
+
+function* tonesOf(
+  town: Town,
+  view: Box,
+  offset: Offset | null,
+  grid: RayGrid,
+): Generator<void, Uint8Array> {
   const { width, height, dropM } = grid;
-  const terrain = terrainOf(town.terrain.filter((patch) => overlap(patch, view)));
+  const patches: GroundPatch[] = [];
+  for (const block of town.terrain) {
+    if (overlap(block, view)) yield void patches.push(...block.patches());
+  }
+  const terrain = terrainOf(patches);
   const layer = () => new Float32Array(width * height);
   const [inView, known, water, roofs, level] = [layer(), layer(), layer(), layer(), layer()];
   const outline = (steps: Float32Array, rings: readonly Path[], value = 1) =>
     grid.cross(rings, (cell, entering) => void (steps[cell]! += entering * value));
 
   outline(inView, [ringOf(view)]);
-  for (const area of town.known) if (overlap(area, view)) outline(known, area.rings);
-  for (const area of town.water) if (overlap(area, view)) outline(water, area.rings);
-  for (const patch of terrain.patches) outline(level, [ringOf(patch)], patch.levelM + SCANNED_M);
+  for (const area of town.known) if (overlap(area, view)) yield outline(known, area.rings);
+  for (const area of town.water) if (overlap(area, view)) yield outline(water, area.rings);
+  for (const patch of patches) yield outline(level, [ringOf(patch)], patch.levelM + SCANNED_M);
 
   // The height, back in row 0, of the highest ray that a wall in the cell stops: above the wall's
   // own ground, and above NAP.
@@ -75,10 +103,11 @@ function tonesOf(town: Town, view: Box, offset: Offset | null, grid: RayGrid): U
       groundM = terrain.groundOf(prism);
       grid.cross(prism.rings, addWall);
     }
+    yield;
   }
 
   const tones = new Uint8Array(width * height);
-  for (let column = 1; column < width - 1; column++) {
+  function shadeColumn(column: number) {
     let [isInView, isKnown, isWater, isRoof, levelM] = [0, 0, 0, 0, 0];
     let [groundRayM, napRayM] = [-Infinity, -Infinity];
     for (let row = 0, cell = column; row < height - 1; row++, cell += width) {
@@ -96,6 +125,7 @@ function tonesOf(town: Town, view: Box, offset: Offset | null, grid: RayGrid): U
       else if (!isWater) tones[cell] = SUNLIT;
     }
   }
+  for (let column = 1; column < width - 1; column++) yield shadeColumn(column);
   return tones;
 }
 
@@ -174,7 +204,7 @@ class RayGrid {
  * The outlines of the cells of one tone, which must not touch the grid's border. A hole is first
  * met from inside its polygon, so one pass also finds whose it is (Suzuki and Abe, 1985).
  */
-function traceCells(tones: Uint8Array, width: number, tone: number): Point[][][] {
+function* traceCells(tones: Uint8Array, width: number, tone: number): Generator<void, Point[][][]> {
   const polygons: Point[][][] = [];
   /** The polygon, counted from 1, whose outline runs along a cell's left side. */
   const owners = new Int32Array(tones.length);
@@ -200,6 +230,7 @@ function traceCells(tones: Uint8Array, width: number, tone: number): Point[][][]
   }
 
   for (let cell = 0, owner = 0, isInside = false; cell < tones.length; cell++) {
+    if (cell % CELLS_PER_STEP === 0) yield;
     if ((tones[cell] === tone) === isInside) continue;
     isInside = !isInside;
     if (owners[cell]) owner = owners[cell]!;

@@ -7,6 +7,7 @@ import fc from 'fast-check';
 import { describe, expect, test } from 'vitest';
 import { drawnAround } from '../testing/drawnAround';
 import { tilesOf } from '../testing/tilesOf';
+import { runAtOnce } from '../TileSet';
 import { TownMesh } from './mesh';
 import { shadePolygons } from './polygons';
 import { boxOf, knownShare, offsetAt } from './shadow';
@@ -26,9 +27,9 @@ function meshAround(town, _centre, _reachM, atMs) {
   const offset = offsetAt(VIEW, atMs);
   return (place) => {
     const [x, y] = [xOfLon(place.lon), yOfLat(place.lat)];
-    const patch = town.terrain.find(
-      (b) => b.west <= x && x < b.east && b.north <= y && y < b.south,
-    );
+    const patch = town.terrain
+      .flatMap((block) => block.patches())
+      .find((b) => b.west <= x && x < b.east && b.north <= y && y < b.south);
     const isShaded = mesh.buildings(VIEW, offset).some(({ vertices, shadows }) => {
       const vertex = (index) => {
         const [cornerX, cornerY, riseM, groundM] = vertices.subarray(4 * index, 4 * index + 4);
@@ -83,7 +84,8 @@ describe.each([
       const [from, to] = [at(west, 0), at(east, 40)];
       return { ...boxOf([from.lon, from.lat, to.lon, to.lat]), levelM };
     };
-    Object.defineProperty(town, 'terrain', { value: [patch(-40, -10, -2), patch(10, 40, 6)] });
+    const patches = () => [patch(-40, -10, -2), patch(10, 40, 6)];
+    Object.defineProperty(town, 'terrain', { value: [{ ...VIEW, patches }] });
     const shown = drawn(town);
     expect([at(-25, 17), at(0, 17), at(-25, 20)].map(shown)).toEqual(['shade', 'sunny', 'sunny']);
     expect([at(25, 10), at(0, 10), at(25, 6)].map(shown)).toEqual(['sunny', 'shade', 'shade']);
@@ -126,7 +128,7 @@ describe.each([
 test('shadows that overlap are one polygon, and roofs and sunlit water are left alone', async () => {
   const buildings = [block([-10, -10, 10, 0], 30), block([-5, 10, 25, 20], 20)];
   const town = await load(townOf({ buildings, water: [area([-60, 30, 60, 60])] }));
-  expect(shadePolygons(town, VIEW, NOON).shaded).toHaveLength(1);
+  expect(runAtOnce(shadePolygons(town, VIEW, NOON)).shaded).toHaveLength(1);
   const shown = drawnAround(town, CENTRE, REACH_M, NOON);
   expect([at(0, 15), at(0, 35), at(0, 55)].map(shown)).toEqual([undefined, 'shade', undefined]);
 });
@@ -134,7 +136,7 @@ test('shadows that overlap are one polygon, and roofs and sunlit water are left 
 test('at night nothing is sunlit', async () => {
   const town = await load(townOf({ buildings: [block([-10, -10, 10, 0], 10)] }));
   const midnight = instantOf('2027-03-21', 0);
-  expect(shadePolygons(town, VIEW, midnight).sunlit).toEqual([]);
+  expect(runAtOnce(shadePolygons(town, VIEW, midnight)).sunlit).toEqual([]);
   expect(drawnAround(town, CENTRE, REACH_M, midnight)(at(50, 50))).toBe('shade');
 });
 

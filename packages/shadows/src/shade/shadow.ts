@@ -4,7 +4,7 @@ import { EYE_M } from '@sunny/skyline/seat';
 import { floorToSample, sunPosition } from '@sunny/sun';
 import type { Bbox } from '@sunny/terraces';
 import type { Box } from '../grid';
-import type { Block, GroundPatch, Path, Prism } from '../readTile';
+import type { Block, GroundPatch, Path, Prism } from '../Tile';
 import { Viewpoint, type Town } from '../Town';
 
 const RADIANS = Math.PI / 180;

@@ -3,11 +3,12 @@ import type { LatLon } from '@sunny/sun';
 import { boxAround } from '@sunny/terraces';
 import { shadePolygons, type Polygon } from '../shade/polygons';
 import { boxOf } from '../shade/shadow';
+import { runAtOnce } from '../TileSet';
 import { Viewpoint, type Town } from '../Town';
 
 /** What a phone draws at each place, in a view that reaches `reachM` around `centre`. */
 export function drawnAround(town: Town, centre: LatLon, reachM: number, atMs: number) {
-  const { sunlit, shaded } = shadePolygons(town, boxOf(boxAround(centre, reachM)), atMs);
+  const { sunlit, shaded } = runAtOnce(shadePolygons(town, boxOf(boxAround(centre, reachM)), atMs));
   const pathsOf = (rings: Polygon) =>
     rings.map((ring) => ring.flatMap(([lon, lat]) => [xOfLon(lon), yOfLat(lat)]));
   const [sunny, shade] = [sunlit.map(pathsOf), shaded.map(pathsOf)];

@@ -1,7 +1,7 @@
 import type { Scene } from '@sunny/skyline';
 import type { LatLon } from '@sunny/sun';
 import { boxAround } from '@sunny/terraces';
-import { checksumOf, readIndex, tilePath, toTileJson } from '../tileIndex';
+import { checksumOf, readIndex, tilePath, writeIndex } from '../tileIndex';
 import { TileSet } from '../TileSet';
 import { writeTiles, type TownSource } from '../write/writeTiles';
 
@@ -22,12 +22,12 @@ export function tilesOf(scene: Scene, centre: LatLon, source: Partial<TownSource
   const written = [...writeTiles({ scene, bbox, coverage, venues: [], seating: [], ...source })];
 
   const files = new Map(written.map(({ name, bytes }) => [tilePath(name), bytes]));
-  const tileJson = toTileJson(
+  const indexJson = writeIndex(
     Object.fromEntries(written.map(({ name, bytes }) => [name, checksumOf(bytes)])),
     { version: 'test', builtAt: '2027-01-01', terraceCount: 0, bbox, sources: [] },
   );
-  const tiles = new TileSet(readIndex(tileJson), async ({ path, decode }) =>
+  const tiles = new TileSet(readIndex(indexJson), async ({ path, decode }) =>
     decode(files.get(path)!),
   );
-  return { tiles, files, tileJson };
+  return { tiles, files, indexJson };
 }

@@ -1,23 +1,56 @@
-import type { Feature } from '@maplibre/vt-pbf';
 import { latOfY, lonOfX, xOfLon, yOfLat } from '@sunny/mercator';
 import type { Scene } from '@sunny/skyline';
 import { LocalFrame, Outline } from '@sunny/skyline/seat';
 import { groupBy } from '@sunny/terraces';
 import type { Position } from 'geojson';
 import { BLOCK_STEPS, blockAt, EXTENT, type TileId } from '../grid';
-import { boundsOf, clipped, ringOf, tidy, type Bounds, type Point, type Rings } from './rings';
+import type { Precision } from '../readTile';
+import { boundsOf, clipped, snapped, type Bounds, type Point, type Rings } from './rings';
 
 /** An outer ring and its holes, in longitude and latitude. */
 export type Polygon = Position[][];
 
-export interface Roof {
+export interface Slice {
   readonly rings: Rings;
   readonly bounds: Bounds;
+  /** In metres above its building's ground. */
   readonly height: number;
-  readonly ground: number | undefined;
-  readonly estimated: true | undefined;
-  readonly slice: true | undefined;
 }
+
+/** A footprint, which reaches up to the lowest part of its roof. */
+export interface Building extends Slice {
+  /** In metres above NAP. */
+  readonly ground: number | undefined;
+  readonly estimated: boolean;
+  /** In a far tile, a slice stands by itself. */
+  readonly slice: boolean;
+  /** Its scanned roof, from low to high. */
+  readonly slices: readonly Slice[];
+}
+
+/** A building's footprint and slices, each by itself. */
+export const prismsOf = (building: Building): Building[] =>
+  building.slices.length === 0
+    ? [building]
+    : [building, ...building.slices].map((part, at) => ({
+        ...building,
+        ...part,
+        slice: at > 0,
+        slices: [],
+      }));
+
+/** A level above NAP, no scan, or four quarters row after row. */
+export type GroundNode = number | null | GroundNode[];
+
+export interface GroundTree {
+  /** Of its block in the tile. */
+  readonly column: number;
+  readonly row: number;
+  readonly root: GroundNode;
+}
+
+/** A slice is traced in cells of 50 cm, so steps of 19 cm lose little. */
+export const FULL: Precision = { footprintSteps: 1, sliceSteps: 2, heightDm: 1 };
 
 /** Streets are tested against the water at this spacing: 3 m. */
 const BRIDGE_STEPS = 32;
@@ -51,28 +84,47 @@ export class TileCutter {
     this.stretchPerYM = (Math.tan(latRad) * radiansPerYM) / 2;
   }
 
-  /** Each roof that touches the tile, whole: a cut would make a wall where there is none. */
-  roofs(): Roof[] {
-    const roofs: Roof[] = [];
-    for (const { shapes, heightM, roofM, isEstimated } of this.scene.prisms) {
-      const slice = shapes === this.scene.buildings ? undefined : true;
-      for (const prism of shapes.near(this.frame, this.reachM)) {
-        const rings = tidy(this.pathsOf(shapes.outlineOf(prism, this.frame)));
-        if (rings.length === 0) continue;
-        // Fewer distinct values let more roofs share a feature.
-        const hasGround = roofM[prism] !== -Infinity;
-        const ground = hasGround ? roundTo(roofM[prism]! - heightM[prism]!, 5) : undefined;
-        const exactHeight = ground === undefined ? heightM[prism]! : roofM[prism]! - ground;
-        const estimated = isEstimated[prism] ? true : undefined;
-        const height = roundTo(exactHeight, estimated ? 2 : 10);
-        roofs.push({ rings, bounds: boundsOf(rings[0]!), height, ground, estimated, slice });
-      }
-    }
-    return roofs;
+  /** Each building that touches the tile, whole: a cut would make a wall where there is none. */
+  buildings(): Building[] {
+    const { frame, reachM, scene } = this;
+    const [footprints, roofs] = [scene.prisms[0]!, scene.prisms[1]!];
+    const slicesOn = groupBy(
+      roofs.shapes.near(frame, reachM),
+      (at) => scene.data.roofBuildings[at],
+    );
+    const ringsOf = ({ shapes }: typeof roofs, at: number, unit: number) =>
+      snapped(this.pathsOf(shapes.outlineOf(at, frame)), unit);
+
+    return footprints.shapes.near(frame, reachM).flatMap((at): Building | [] => {
+      const rings = ringsOf(footprints, at, FULL.footprintSteps);
+      if (rings.length === 0) return [];
+      const [heightM, roofM] = [footprints.heightM[at]!, footprints.roofM[at]!];
+      const ground = roofM === -Infinity ? undefined : roundTo(roofM - heightM, 5);
+      const estimated = footprints.isEstimated[at] === 1;
+      const exactHeight = ground === undefined ? heightM : roofM - ground;
+      const height = Math.max(0, roundTo(exactHeight, estimated ? 2 : 10));
+      const slices = (slicesOn.get(at) ?? []).flatMap((slice): Slice | [] => {
+        const rings = ringsOf(roofs, slice, FULL.sliceSteps);
+        const top = roundTo(roofs.roofM[slice]! - (ground ?? 0), 10);
+        return rings.length > 0 && top > height
+          ? { rings, bounds: boundsOf(rings[0]!), height: top }
+          : [];
+      });
+      slices.sort((a, b) => a.height - b.height);
+      return {
+        rings,
+        bounds: boundsOf(rings[0]!),
+        height,
+        ground,
+        estimated,
+        slice: false,
+        slices,
+      };
+    });
   }
 
   /** The scanned ground in these areas, as squares that are smaller where it is uneven. */
-  ground(scanned: readonly Polygon[]): Feature[] {
+  ground(scanned: readonly Polygon[]): GroundTree[] {
     // An area is smaller than a block, so its corners find each block that it lies in.
     const corners = new Map<number, Point>();
     const blockStartOf = (step: number) =>
@@ -81,17 +133,9 @@ export class TileCutter {
       const [west, north] = [blockStartOf(x), blockStartOf(y)];
       corners.set(blockAt(west, north), [west, north]);
     }
-    return [...corners].flatMap(([block, [west, north]]) => {
-      const squares = squaresOf(this.levelsIn(west, north)).map(({ column, row, side, levelM }) => {
-        const [x, y] = [west + column * GROUND_STEPS, north + row * GROUND_STEPS];
-        const ring = ringOf([x, y, x + side * GROUND_STEPS, y + side * GROUND_STEPS]);
-        return { ring, level: roundTo(levelM, 5) };
-      });
-      return [...groupBy(squares, ({ level }) => level)].map(([level, alike]): Feature => ({
-        type: 3,
-        tags: { level, block },
-        geometry: alike.map(({ ring }) => ring),
-      }));
+    return [...corners.values()].flatMap(([west, north]) => {
+      const root = quadtreeOf(this.levelsIn(west, north));
+      return root === null ? [] : { column: west / BLOCK_STEPS, row: north / BLOCK_STEPS, root };
     });
   }
 
@@ -119,7 +163,7 @@ export class TileCutter {
   }
 
   /** The stretches of street that lie over the water. */
-  bridges(water: Rings[]): Feature[] {
+  bridges(water: Rings[]): Rings[] {
     if (water.length === 0) return [];
     const isWet = wetTest(water);
     const { streets } = this.scene;
@@ -146,7 +190,7 @@ export class TileCutter {
         }
       }
     }
-    return geometry.length > 0 ? [{ type: 2, tags: {}, geometry }] : [];
+    return geometry.length > 0 ? [geometry] : [];
   }
 
   clip(polygons: readonly Polygon[]): Rings[] {
@@ -187,13 +231,8 @@ export class TileCutter {
   }
 }
 
-/** A quadtree's leaves. A gap in the scan takes the level around it. */
-function squaresOf(
-  levelsM: Float32Array,
-  column = 0,
-  row = 0,
-  side = SAMPLES,
-): { column: number; row: number; side: number; levelM: number }[] {
+/** A gap in the scan takes the level around it. */
+function quadtreeOf(levelsM: Float32Array, column = 0, row = 0, side = SAMPLES): GroundNode {
   let [lowestM, highestM, sumM, count] = [Infinity, -Infinity, 0, 0];
   for (let y = row; y < row + side; y++) {
     for (let x = column; x < column + side; x++) {
@@ -206,11 +245,11 @@ function squaresOf(
     }
     if (highestM - lowestM <= GROUND_RANGE_M) continue;
     const half = side / 2;
-    return [0, 1, 2, 3].flatMap((quarter) =>
-      squaresOf(levelsM, column + (quarter % 2) * half, row + (quarter >> 1) * half, half),
+    return [0, 1, 2, 3].map((quarter) =>
+      quadtreeOf(levelsM, column + (quarter % 2) * half, row + (quarter >> 1) * half, half),
     );
   }
-  return count > 0 ? [{ column, row, side, levelM: sumM / count }] : [];
+  return count > 0 ? sumM / count : null;
 }
 
 /** Whether a point lies in the water, to within BRIDGE_STEPS. */

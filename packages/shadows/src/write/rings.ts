@@ -16,22 +16,36 @@ export function clipped(areas: Rings[]): Rings[] {
   return areas.map((rings) => tidy(rings.map(clip))).filter((rings) => rings.length > 0);
 }
 
-/** Drops idle corners and empty rings, and winds the rest as vector tiles must be wound. */
+/** Drops idle corners and empty rings, and winds the outer ring clockwise and its holes against it. */
 export function tidy(rings: Rings): Rings {
   const kept: Rings = [];
   for (const ring of rings) {
     const corners = withoutIdleCorners(ring);
-    let twiceArea = 0;
-    let before = corners[corners.length - 1]!;
-    for (const corner of corners) {
-      twiceArea += before[0] * corner[1] - corner[0] * before[1];
-      before = corner;
-    }
+    const twiceArea = twiceAreaOf(corners);
     const isOuter = kept.length === 0;
     if (twiceArea !== 0) kept.push(twiceArea > 0 === isOuter ? corners : corners.reverse());
     else if (isOuter) return [];
   }
   return kept;
+}
+
+/** Positive for a ring that runs clockwise on a map. */
+export function twiceAreaOf(ring: readonly Point[]): number {
+  let twiceArea = 0;
+  let before = ring[ring.length - 1]!;
+  for (const corner of ring) {
+    twiceArea += before[0] * corner[1] - corner[0] * before[1];
+    before = corner;
+  }
+  return twiceArea;
+}
+
+/** Tidy rings whose corners are multiples of `unit` steps. */
+export function snapped(rings: Rings, unit: number): Rings {
+  if (unit === 1) return tidy(rings);
+  const scaled = (all: Rings, by: number) =>
+    all.map((ring) => ring.map(([x, y]): Point => [Math.round(x * by), Math.round(y * by)]));
+  return scaled(tidy(scaled(rings, 1 / unit)), unit);
 }
 
 /** A corner is idle within half a step of the line between its neighbours. */

@@ -52,6 +52,8 @@ export interface SceneData {
   };
   /** The slices of scanned roofs, which stand on the footprints. */
   readonly roofs: PrismData;
+  /** For each slice, the building that it stands on. */
+  readonly roofBuildings: Uint32Array;
   readonly terrain: TerrainData;
   readonly streets: StreetData;
   readonly water: ShapeData;

@@ -76,6 +76,7 @@ export class SceneBuilder {
         hasOwnHeight,
       },
       roofs: withRoofLevels(new PrismWriter().finish().prisms),
+      roofBuildings: new Uint32Array(),
       terrain: joinPatches([]),
       streets: { shapes: streets.shapes, kinds: this.streetKinds.reordered(streets.order) },
       water,
@@ -97,6 +98,7 @@ export async function withScan(
   }
 
   const roofs = new PrismWriter();
+  const roofBuildings = new Column(Uint32Array);
   const patches: Patch[] = [];
   for await (const square of squares) {
     patches.push(...square.patches);
@@ -106,15 +108,19 @@ export async function withScan(
       buildings.heightM[building] = Math.max(0, roof.baseM - groundM);
       buildings.isEstimated[building] = 0;
       for (const { rings, topM } of roof.slices) {
-        if (topM > groundM) roofs.add(rings, topM - groundM, groundM, false);
+        if (topM > groundM && roofs.add(rings, topM - groundM, groundM, false)) {
+          roofBuildings.push(building);
+        }
       }
     }
   }
+  const { prisms, order } = roofs.finish();
   return {
     ...scene,
     estimatedHeightCount: countOf(buildings.isEstimated),
     buildings: withRoofLevels(buildings),
-    roofs: withRoofLevels(roofs.finish().prisms),
+    roofs: withRoofLevels(prisms),
+    roofBuildings: roofBuildings.reordered(order),
     terrain: joinPatches(patches),
   };
 }

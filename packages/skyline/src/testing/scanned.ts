@@ -7,16 +7,14 @@ import { at, metresOf, townOf } from './townOf';
 
 type LevelAt = (x: number, y: number) => number;
 
-const REACH_M = 50;
-
 /** The town under a scan that gives these levels at each x and y. */
 export async function scanned(
   buildings: Parameters<typeof townOf>[0]['buildings'],
   surfaceAt: LevelAt,
-  { terrainAt = (() => 0) as LevelAt, cellM = 0.5, year = 2022 } = {},
+  { terrainAt = (() => 0) as LevelAt, cellM = 0.5, year = 2022, reachM = 50 } = {},
 ) {
-  const side = (2 * REACH_M) / cellM;
-  const metres = (index: number) => (index + 0.5) * cellM - REACH_M;
+  const side = (2 * reachM) / cellM;
+  const metres = (index: number) => (index + 0.5) * cellM - reachM;
   const rasterOf = (levelAt: LevelAt) =>
     new Raster(
       side,
@@ -27,7 +25,7 @@ export async function scanned(
     );
   const cellOf = (place: LatLon): [number, number] => {
     const { x, y } = metresOf(place);
-    return [(x + REACH_M) / cellM, (y + REACH_M) / cellM];
+    return [(x + reachM) / cellM, (y + reachM) / cellM];
   };
   const flat = townOf({ buildings });
   const squares = squaresOf(flat, [at(0, 0)]).map((square) =>

@@ -227,23 +227,28 @@ test("a cluster's and a mark's frame is a native view, by which MapKit centres i
   }
 });
 
-test('the shade is three overlays, made again when the slider rests, and gone when off', async () => {
+test('each patch of shade is a plain polygon, follows the slider, and is gone when off', async () => {
   fakeTown.result = { status: 'ready', town: townOnDam() };
   const map = await renderMap([]);
-  const holes = () => screen.getAllByTestId('overlay').map(({ props }) => props.holes.slice(1));
+  const overlays = (fillColor: string) =>
+    screen
+      .queryAllByTestId('overlay')
+      .filter(({ props }) => props.fillColor === fillColor)
+      .map(({ props }) => [props.coordinates, ...props.holes]);
+  const { shadow, sunlitWash } = mapPalette(false);
   await pass(300);
-  const atNoon = holes();
-  expect(atNoon).toHaveLength(3);
-  expect(atNoon[1].length).toBeGreaterThan(25);
+  const atNoon = overlays(shadow);
+  expect(atNoon.length).toBeGreaterThan(10);
+  const [[outline, ...holes], ...others] = overlays(sunlitWash);
+  expect(others).toEqual([]);
+  expect(holes.length).toBeGreaterThan(10);
+  expect(holes).not.toContainEqual(outline);
 
-  for (const time of ['14:00', '15:00', '16:00']) {
-    await map.change({ atMs: amsterdam(`2027-06-21 ${time}`) });
-  }
-  expect(holes()).toEqual(atNoon);
+  await map.change({ atMs: amsterdam('2027-06-21 16:00') });
   await pass(300);
-  expect(holes()[1]).not.toEqual(atNoon[1]);
+  expect(overlays(shadow)).not.toEqual(atNoon);
   await map.change({ showsShadows: false });
-  expect(holes()).toEqual([[], [], []]);
+  expect(screen.queryAllByTestId('overlay')).toEqual([]);
 });
 
 test.each([

@@ -1,21 +1,13 @@
 import { balloonColour, LABEL_PT, type PinLook } from '@sunny/markers';
-import type { Polygon as Rings } from '@sunny/shadows';
 import type { LatLon } from '@sunny/sun';
-import { describeGrade, type Bbox, type Filters } from '@sunny/terraces';
+import { describeGrade, type Filters } from '@sunny/terraces';
 import { memo, useRef, type ReactElement } from 'react';
 import { View } from 'react-native';
-import {
-  Marker,
-  Polygon,
-  type LatLng,
-  type MapMarker,
-  type MapMarkerProps,
-} from 'react-native-maps';
+import { Marker, type LatLng, type MapMarker, type MapMarkerProps } from 'react-native-maps';
 import { useDatasetSoFar } from '../../contexts/DatasetContext';
 import { useStrings } from '../../contexts/LanguageContext';
 import type { Mark, MarkerLabel } from './types';
 import { LabelView, MarkView } from './markerViews';
-import type { NativeShade } from './shade';
 import { useMapPalette } from './style/mapPalette';
 
 export const coordinateOf = ({ lat, lon }: LatLon): LatLng => ({ latitude: lat, longitude: lon });
@@ -147,48 +139,3 @@ export const LabelMarker = memo(function LabelMarker(props: LabelMarkerProps) {
     </AppleMarker>
   );
 });
-
-const coordinatesOf = (ring: Rings[number]): LatLng[] =>
-  ring.map(([longitude, latitude]) => ({ latitude, longitude }));
-
-/**
- * The shade in three overlays, however many polygons it has. MapKit fills by the even-odd rule, so
- * an overlay is a frame around the view that its first hole takes away, and all rings as more holes.
- */
-export const ShadeOverlays = memo(function ShadeOverlays({ shade }: { shade: NativeShade }) {
-  const palette = useMapPalette();
-  const paints = {
-    sunlit: { fillColor: palette.sunlitWash },
-    shaded: { fillColor: palette.shadow },
-    seating: { fillColor: palette.seating, strokeColor: palette.seatingEdge, strokeWidth: 1 },
-  };
-  return (['sunlit', 'shaded', 'seating'] as const).map((kind) => {
-    const rings = shade[kind].flat().map(coordinatesOf);
-    const frame = frameAround(rings[0]?.[0] ?? PARKED.coordinate);
-    return (
-      <Polygon
-        key={kind}
-        coordinates={frame}
-        holes={[frame, ...rings]}
-        strokeColor="transparent"
-        {...paints[kind]}
-      />
-    );
-  });
-});
-
-/** Far enough out that its own outline is never in the view. */
-function frameAround({ latitude, longitude }: LatLng): LatLng[] {
-  const [west, south, east, north]: Bbox = [
-    longitude - 0.5,
-    latitude - 0.5,
-    longitude + 0.5,
-    latitude + 0.5,
-  ];
-  return coordinatesOf([
-    [west, north],
-    [east, north],
-    [east, south],
-    [west, south],
-  ]);
-}

@@ -10,10 +10,11 @@ import {
   type Town,
 } from '@sunny/shadows';
 import { floorToSample } from '@sunny/sun';
-import { useEffect, useMemo, useState } from 'react';
+import { startTransition, useEffect, useMemo, useState } from 'react';
 import { useStrings } from '../../contexts/LanguageContext';
 import { useChosenTime } from '../../hooks/useChosenTime';
 import { useTown } from '../../hooks/useTown';
+import { inSlices } from '../../services/inSlices';
 import type { TerraceMapProps } from './types';
 import { DETAIL_FROM_ZOOM, SEATING_FROM_ZOOM } from './view';
 
@@ -37,23 +38,29 @@ export interface NativeShade extends ShadePolygons {
   readonly seating: Polygon[];
 }
 
-const REST_MS = 200;
 const NO_SHADE: NativeShade = { sunlit: [], shaded: [], seating: [] };
 
-/** The shade for a native map. It is made again once the slider and the map have come to rest. */
+/** The shade for a native map. It is made in slices, and dropped when the time or the view moves on. */
 export function useShadePolygons(town: Town | null, view: MapView): NativeShade {
   const [shade, setShade] = useState(NO_SHADE);
   const sampleMs = floorToSample(useChosenTime().atMs);
   useEffect(() => {
-    function make(): NativeShade {
-      if (!town) return NO_SHADE;
-      const box = boxOf(view.bounds);
-      const seating = view.zoom >= SEATING_FROM_ZOOM ? town.seating : [];
-      const outlines = seating.filter((area) => overlap(area, box)).map(polygonOf);
-      return { ...shadePolygons(town, box, sampleMs), seating: outlines };
-    }
-    const timer = setTimeout(() => setShade(make()), REST_MS);
-    return () => clearTimeout(timer);
+    if (!town) return;
+    const stop = new AbortController();
+    const box = boxOf(view.bounds);
+    const seating = view.zoom >= SEATING_FROM_ZOOM ? town.seating : [];
+    const outlines = seating.filter((shape) => overlap(shape, box)).map(polygonOf);
+    // The touch that changed the time is shown first.
+    const timer = setTimeout(() => {
+      inSlices(shadePolygons(town, box, sampleMs), stop.signal).then(
+        (made) => startTransition(() => setShade({ ...made, seating: outlines })),
+        () => stop.signal.aborted || setShade(NO_SHADE),
+      );
+    });
+    return () => {
+      clearTimeout(timer);
+      stop.abort();
+    };
   }, [town, view, sampleMs]);
   return town ? shade : NO_SHADE;
 }

@@ -36,16 +36,3 @@ export async function getJson(url: string, { params, timeoutMs, signal }: Reques
     };
   }
 }
-
-/** A file's bytes, unchecked; `unreachable` if no host answered, and `refused` for an error status. */
-export async function getBytes(url: string, timeoutMs: number) {
-  try {
-    const { data } = await get<ArrayBuffer>(url, {
-      timeout: timeoutMs,
-      responseType: 'arraybuffer',
-    });
-    return new Uint8Array(data);
-  } catch (error) {
-    return isAxiosError(error) && error.response ? 'refused' : 'unreachable';
-  }
-}

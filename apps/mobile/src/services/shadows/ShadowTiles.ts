@@ -8,17 +8,22 @@ import {
   type DatasetStamp,
   type Polygon,
   type Seating,
+  type TileFile,
+  type TileIndex,
   type Town,
 } from '@sunny/shadows';
+import { MINUTE_MS } from '@sunny/sun';
 import type { Bbox } from '@sunny/terraces';
-import { getBytes } from '../api/getJson';
+import { currentTime } from '../clock';
 import { inSlices } from '../inSlices';
-import { listCached, readCached, removeCached, writeCached } from './cacheFiles';
+import { download } from './download';
+import { FileCache } from './FileCache';
 
-export const MAX_CACHE_BYTES = 50_000_000;
-/** A full cache makes room for many tiles at once. */
-const TRIMMED_BYTES = 0.9 * MAX_CACHE_BYTES;
 const TIMEOUT_MS = 45_000;
+/** With an index on the device, the host gets this long to give its own. */
+const PATIENCE_MS = 4000;
+/** How long an index serves before the host is asked again, by where it came from. */
+const FRESH_MS = { host: 10 * MINUTE_MS, device: MINUTE_MS / 2 };
 
 /** `broken` is a tile that is missing, damaged or from another build. */
 export type TileFailure = 'offline' | 'broken';
@@ -26,10 +31,15 @@ export type Failed = { readonly failed: TileFailure };
 
 class Unreachable extends Error {}
 
-/** The shadow tiles that suit one dataset, from this device where they were seen before. */
+/**
+ * The shadow tiles that suit one dataset. The host's index says which they are whenever it can be
+ * reached, since a release can be withdrawn. The tiles come from this device if it has seen them.
+ */
 export class ShadowTiles {
   private readonly files = new FileCache();
+  private tiles: TileSet | undefined;
   private opening: Promise<TileSet> | undefined;
+  private freshUntilMs = 0;
 
   constructor(
     private readonly folderUrl: string,
@@ -37,7 +47,11 @@ export class ShadowTiles {
   ) {}
 
   townAround(bbox: Bbox): Promise<Town | Failed> {
-    return this.ask((tiles) => tiles.townAround(bbox));
+    return this.ask(async (tiles) => {
+      const town = await tiles.townAround(bbox);
+      await inSlices(town.decodeOutlines());
+      return town;
+    });
   }
 
   /** A cast that `signal` stops counts as failed. */
@@ -50,92 +64,78 @@ export class ShadowTiles {
   }
 
   version(): Promise<string | Failed> {
-    return this.ask(async (tiles) => tiles.index.version);
+    return this.ask((tiles) => Promise.resolve(tiles.index.version));
   }
 
   private async ask<Answer>(question: (tiles: TileSet) => Promise<Answer>) {
-    const opening = (this.opening ??= this.open({ mayBeCached: true }));
+    const opening = this.open();
     try {
-      return await opening.then(question).catch(async (error: unknown) => {
+      return await question(await opening).catch(async (error: unknown) => {
         if (!(error instanceof TileError)) throw error;
-        // The host may have published new tiles since the index was stored.
-        if (this.opening === opening) this.opening = undefined;
-        return question(await (this.opening ??= this.open({ mayBeCached: false })));
+        // The host may have published other tiles meanwhile.
+        if (this.opening === opening) this.freshUntilMs = 0;
+        return question(await this.open());
       });
     } catch (error) {
       return { failed: error instanceof Unreachable ? 'offline' : 'broken' } as const;
     }
   }
 
-  private async open({ mayBeCached }: { mayBeCached: boolean }): Promise<TileSet> {
-    const decode = (bytes: Uint8Array) => {
-      const index = readIndex(JSON.parse(new TextDecoder().decode(bytes)));
-      if (suitsDataset(index, this.dataset)) return index;
+  private open(): Promise<TileSet> {
+    if (this.opening && currentTime() < this.freshUntilMs) return this.opening;
+    this.freshUntilMs = Infinity;
+    return (this.opening = this.reopen().catch((error: unknown) => {
+      this.freshUntilMs = 0;
+      throw error;
+    }));
+  }
+
+  private async reopen(): Promise<TileSet> {
+    const { index, from } = await this.currentIndex();
+    if (!suitsDataset(index, this.dataset))
       throw new TileError('the tiles are older than the dataset');
-    };
+    this.freshUntilMs = currentTime() + FRESH_MS[from];
+    if (this.tiles?.index.version !== index.version) {
+      this.tiles = new TileSet(index, (file) => this.load(file));
+    }
+    return this.tiles;
+  }
+
+  private async currentIndex(): Promise<{ index: TileIndex; from: keyof typeof FRESH_MS }> {
+    const decode = (bytes: Uint8Array) => readIndex(JSON.parse(new TextDecoder().decode(bytes)));
+    const stored = await this.files.read(INDEX_FILE, decode);
+    // The query keeps a stale copy in a proxy or a browser from being handed out.
+    const url = `${this.folderUrl}${INDEX_FILE}?v=${Math.floor(currentTime() / 1000)}`;
+    const isUsable = stored !== undefined && suitsDataset(stored, this.dataset);
+    const reply = await download(url, isUsable ? PATIENCE_MS : TIMEOUT_MS);
+    if (reply === 'missing') {
+      this.files.remove(INDEX_FILE);
+      throw new TileError('the host has no tiles');
+    }
     try {
-      // The queries only keep a stale copy in a proxy or a browser from being handed out.
-      const url = `${this.folderUrl}${INDEX_FILE}?v=${this.dataset.shadows ?? ''}`;
-      return new TileSet(await this.files.load(url, INDEX_FILE, decode, mayBeCached), (tile) =>
-        this.files.load(
-          `${this.folderUrl}${tile.path}?v=${tile.checksum}`,
-          `${tile.checksum}-${tile.path.replaceAll('/', '-')}`,
-          tile.decode,
-        ),
-      );
+      if (reply === 'unreachable') throw new Unreachable();
+      const index = decode(reply);
+      const isKnown =
+        index.version === stored?.version && index.dataset.builtAt === stored.dataset.builtAt;
+      if (!isKnown) this.files.write(INDEX_FILE, reply);
+      return { index, from: 'host' };
     } catch (error) {
-      this.opening = undefined;
+      // What is no index, such as a hotel's sign-in page, is not the host's word either.
+      if (isUsable) return { index: stored, from: 'device' };
       throw error;
     }
   }
-}
 
-/** Files that are fetched once, and then read from this device. */
-class FileCache {
-  private keeping = Promise.resolve();
-  /** No less than the files take up. On a phone a listing holds up the interface, so it is rare. */
-  private sizeBytes = Infinity;
-
-  /** Only what decodes is kept. A cache that fails, or is damaged, costs no more than a request. */
-  async load<Decoded>(
-    url: string,
-    name: string,
-    decode: (bytes: Uint8Array) => Decoded,
-    mayBeCached = true,
-  ): Promise<Decoded> {
-    const accept = (bytes: Uint8Array, isNew: boolean) => {
-      const decoded = decode(bytes);
-      this.keeping = this.keeping
-        .then(() => this.keep(name, bytes as Uint8Array<ArrayBuffer>, isNew))
-        .catch(() => undefined);
-      return decoded;
-    };
-    const cached =
-      mayBeCached &&
-      (await readCached(name)
-        .then((bytes) => bytes && accept(bytes, false))
-        .catch(() => undefined));
+  /** Only what decodes is kept. */
+  private async load({ path, checksum, decode }: TileFile) {
+    const name = `${checksum}-${path.replaceAll('/', '-')}`;
+    const cached = await this.files.read(name, decode);
     if (cached) return cached;
-
-    const reply = await getBytes(url, TIMEOUT_MS);
+    const reply = await download(`${this.folderUrl}${path}?v=${checksum}`, TIMEOUT_MS);
     if (reply === 'unreachable') throw new Unreachable();
-    if (reply === 'refused') throw new TileError(`${name} is missing`);
-    return accept(reply, true);
-  }
-
-  /** Writes a file anew, also one that was just read, so that the least recently used go first. */
-  private async keep(name: string, bytes: Uint8Array<ArrayBuffer>, isNew: boolean) {
-    await writeCached(name, bytes);
-    if (!isNew) return;
-    this.sizeBytes += bytes.length;
-    if (this.sizeBytes <= MAX_CACHE_BYTES) return;
-
-    const tiles = (await listCached()).filter((file) => file.name !== INDEX_FILE);
-    this.sizeBytes = tiles.reduce((sum, file) => sum + file.sizeBytes, 0);
-    for (const file of tiles) {
-      if (this.sizeBytes <= TRIMMED_BYTES) break;
-      await removeCached(file.name);
-      this.sizeBytes -= file.sizeBytes;
-    }
+    if (reply === 'missing') throw new TileError(`${path} is missing`);
+    const tiles = decode(reply);
+    this.files.write(name, reply);
+    return tiles;
   }
 }
