@@ -8,7 +8,7 @@ import { useStrings } from '../contexts/LanguageContext';
 import { useLayout } from '../contexts/LayoutContext';
 import { useTheme } from '../contexts/ThemeContext';
 import { useShowToast } from '../contexts/ToastContext';
-import { useEditShortlist, useShortlist } from '../hooks/useShortlist';
+import { useEditShortlist, useIsShortlisted } from '../hooks/useShortlist';
 import { useAppSelector } from '../store/hooks';
 import { radius, space } from '../theme/tokens';
 import { Button, IconButton } from './controls/Button';
@@ -29,8 +29,7 @@ function useShortlisted(terrace: Terrace) {
   const { add, remove } = useEditShortlist();
   const showToast = useShowToast();
   const open = useOpenShortlist();
-  const { ids } = useShortlist();
-  const isOn = ids.includes(terrace.id);
+  const isOn = useIsShortlisted(terrace);
 
   function toggle() {
     if (isOn) remove(terrace.id);

@@ -1,11 +1,11 @@
-import { findAgain, type Terrace } from '@sunny/terraces';
+import type { Terrace } from '@sunny/terraces';
 import { useMemo } from 'react';
-import { useLazyDataset } from '../contexts/DatasetContext';
+import { useDatasetSoFar, useLazyDataset } from '../contexts/DatasetContext';
 import { useStrings } from '../contexts/LanguageContext';
 import { useShowToast } from '../contexts/ToastContext';
 import { favouriteAdded, favouriteRemoved, favouriteRestored } from '../store/favouritesSlice';
 import { useAppDispatch, useAppSelector } from '../store/hooks';
-import { linkFavourites, type FavouriteTerrace } from '../store/linkFavourites';
+import { isStarOf, linkFavourites, type FavouriteTerrace } from '../store/linkFavourites';
 import { selectSpot, spotOpened } from '../store/spotsSlice';
 import type { RootState } from '../store/store';
 
@@ -24,15 +24,12 @@ export function useStar(terrace: Terrace): { isStarred: boolean; toggle: () => v
   const { favourites: words } = useStrings();
   const showToast = useShowToast();
   const dispatch = useAppDispatch();
-  const dataset = useLazyDataset();
+  // The terrace's own part has arrived, and favourites in other towns must not hold up its page.
+  const { dataset } = useDatasetSoFar();
   const items = useAppSelector(selectItems);
   const stars = useMemo(
-    () =>
-      items.filter(
-        (favourite) =>
-          (favourite.seat ? favourite.terraceId : findAgain(dataset, favourite)?.id) === terrace.id,
-      ),
-    [dataset, items, terrace.id],
+    () => items.filter((favourite) => isStarOf(dataset, favourite, terrace)),
+    [dataset, items, terrace],
   );
   const spot = useAppSelector((state) => selectSpot(state, terrace.id));
   return {

@@ -28,6 +28,10 @@ function useFound(dataset: Dataset, receivedIds: readonly string[] | null | unde
 export const useShortlist = (receivedIds?: readonly string[]) =>
   useFound(useLazyDataset(), receivedIds);
 
+/** It waits for no part of the dataset, since that of a terrace on screen has arrived. */
+export const useIsShortlisted = ({ id }: Terrace) =>
+  useFound(useDatasetSoFar().dataset, null).ids.includes(id);
+
 /** A received list while it is open, else the user's own. */
 export function useShortlistOnMap(): Terrace[] {
   const receivedIds = useAppSelector(({ shortlist }) => shortlist.receivedIds);

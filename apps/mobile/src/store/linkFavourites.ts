@@ -1,4 +1,11 @@
-import { findAgain, groupBy, type Dataset, type Terrace } from '@sunny/terraces';
+import {
+  findAgain,
+  flatDistance,
+  groupBy,
+  MAX_PIN_SHIFT_M,
+  type Dataset,
+  type Terrace,
+} from '@sunny/terraces';
 import type { Favourite } from '../types/favourite';
 import { nameOf, terraceOfSpot } from './spotsSlice';
 
@@ -10,6 +17,14 @@ export interface FavouriteTerrace {
   records: readonly [Favourite, ...Favourite[]];
   /** Missing when the dataset no longer lists it, or nobody can sit at the spot any more. */
   terrace: Terrace | undefined;
+}
+
+export function isStarOf(dataset: Dataset, favourite: Favourite, terrace: Terrace): boolean {
+  if (favourite.seat) return favourite.terraceId === terrace.id;
+  const isCandidate =
+    [favourite.terraceId, favourite.latestId].includes(terrace.id) ||
+    flatDistance(favourite, terrace) <= MAX_PIN_SHIFT_M;
+  return isCandidate && findAgain(dataset, favourite)?.id === terrace.id;
 }
 
 /** Each starred terrace once, with all of its records. `unnamed` is the word for a spot without a name. */

@@ -28,6 +28,17 @@ function indexOfCellWith(cells: readonly Cell[], row: number): number {
   return firstIndexWhere(cells.length, (at) => cells[at]!.firstRow > row) - 1;
 }
 
+function rowAmong(cells: readonly Cell[], id: string): number | undefined {
+  const needle = escapeText(id);
+  for (const cell of cells) {
+    if (!cell.packed.details.includes(needle)) continue;
+    for (const index of cell.lines('details').indexesWith(needle)) {
+      if (cell.idOf(index) === id) return cell.firstRow + index;
+    }
+  }
+  return undefined;
+}
+
 /**
  * An opened dataset. A row is a terrace's number in it: what takes a row reads the packed form in
  * place, and only `terraceAt` builds an object. Any method throws a DatasetError on damage.
@@ -134,25 +145,17 @@ export class Dataset {
   /** An index of ids would cost more to build than the few searches that a visit makes. */
   rowOf(id: string, near?: LatLon): number | undefined {
     if (id === '') return undefined;
-    const needle = escapeText(id);
-    const square = near && squareOf(near);
-    const likely =
-      square &&
-      this.cells[
-        firstIndexWhere(
-          this.cells.length,
-          (at) => compareCells(this.cells[at]!.packed, square) >= 0,
-        )
-      ];
-    for (const cell of likely?.packed.details.includes(needle)
-      ? [likely, ...this.cells]
-      : this.cells) {
-      if (!cell.packed.details.includes(needle)) continue;
-      for (const index of cell.lines('details').indexesWith(needle)) {
-        if (cell.idOf(index) === id) return cell.firstRow + index;
-      }
-    }
-    return undefined;
+    return (near && rowAmong(this.cellsAt(near), id)) ?? rowAmong(this.cells, id);
+  }
+
+  private cellsAt(place: LatLon): readonly Cell[] {
+    const { cells } = this;
+    const square = squareOf(place);
+    const orderOf = (at: number) => compareCells(cells[at]!.packed, square);
+    return cells.slice(
+      firstIndexWhere(cells.length, (at) => orderOf(at) >= 0),
+      firstIndexWhere(cells.length, (at) => orderOf(at) > 0),
+    );
   }
 
   /**
