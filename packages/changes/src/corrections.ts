@@ -151,7 +151,12 @@ const memos = new WeakMap<
 
 function memoOf(listed: Dataset) {
   const memo = memos.get(listed) ?? {
-    last: { listed, dataset: listed, corrections: [], applied: new Map() },
+    last: {
+      listed,
+      dataset: listed,
+      corrections: [],
+      applied: new Map<string, AppliedCorrection>(),
+    },
     byCorrection: new WeakMap<Correction, AppliedCorrection>(),
   };
   memos.set(listed, memo);
