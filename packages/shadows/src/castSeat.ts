@@ -24,15 +24,36 @@ export type Cast = Seat | { readonly refused: Refusal };
 /** One seat, or with a radius the seats on the open ground around it. */
 export type Seating = LatLon & { readonly radiusM?: number };
 
+/** Beyond this many radii, a building shifts by under 3° from the middle of a circle to its rim. */
+const NEAR_RADII = 20;
+const LEAST_NEAR_M = 100;
+
+let fan: RayFan | undefined;
+
 /** Casts with the builder's own seats, silhouette and fit. It yields after each seat of a circle. */
 export function* castSeats(town: Town, seating: Seating): Generator<void, Cast> {
   const { lat, radiusM = 0 } = seating;
   const { version } = town;
   const ground = new OpenGround(town, seating, radiusM);
   if (ground.refusal) return { refused: ground.refusal };
+  const silhouette = new Silhouette((fan ??= new RayFan(SEAT_RAYS)));
   if (radiusM === 0) {
-    return { ...horizonsOfSeat(silhouetteAt(town, seating, ground.levelM), lat), version };
+    drawBlocks(silhouette, town.blocks, seating, ground.levelM);
+    return { ...horizonsOfSeat(silhouette, lat), version };
   }
+
+  // What is far away looks the same from every seat, so it is cast once, from the middle.
+  const middle = new Viewpoint(seating);
+  const isNear = (block: Block) =>
+    middle.isNear(block, Math.max(LEAST_NEAR_M, NEAR_RADII * radiusM));
+  const near = town.blocks.filter(isNear);
+  const far = new Silhouette(fan);
+  drawBlocks(
+    far,
+    town.blocks.filter((block) => !isNear(block)),
+    seating,
+    ground.levelM,
+  );
 
   const { frame } = ground;
   const { seats, areaM2 } = seatsInCircle(seating, radiusM, (place) =>
@@ -41,20 +62,25 @@ export function* castSeats(town: Town, seating: Seating): Generator<void, Cast> 
   const skylines = new SeatSkylines(SEAT_RAYS, seats.length);
   for (const seat of seats) {
     yield;
-    skylines.add(silhouetteAt(town, seat, town.scannedGroundAt(seat) ?? ground.levelM));
+    silhouette.slopes.set(far.slopes);
+    silhouette.isEstimated.set(far.isEstimated);
+    drawBlocks(silhouette, near, seat, town.scannedGroundAt(seat) ?? ground.levelM);
+    skylines.add(silhouette);
   }
   yield;
   const horizons = fitHorizons(skylines.percentiles(), lat);
   return { ...horizons, version, areaM2: Math.max(1, Math.round(areaM2)) };
 }
 
-let fan: RayFan | undefined;
-
 /** Only blocks that can show are decoded. */
-function silhouetteAt(town: Town, place: LatLon, groundM: number): Silhouette {
+function drawBlocks(
+  silhouette: Silhouette,
+  blocks: readonly Block[],
+  place: LatLon,
+  groundM: number,
+): void {
   const view = new Viewpoint(place);
   const riseOf = (heightM: number, roofM: number) => riseAboveEyes(heightM, roofM, groundM);
-  const silhouette = new Silhouette((fan ??= new RayFan(SEAT_RAYS)));
   const { x, y, metresPerX, metresPerY } = view;
   const maxSlopeOf = (box: Box, riseM: number) =>
     silhouette.maxSlopeOf(
@@ -69,7 +95,7 @@ function silhouetteAt(town: Town, place: LatLon, groundM: number): Silhouette {
     maxSlopeOf(block, Math.max(riseOf(block.heightM, block.roofM), block.heightM - EYE_M));
 
   const queue = new FlatQueue<Block>();
-  for (const block of town.blocks) queue.push(block, -maxSlopeIn(block));
+  for (const block of blocks) queue.push(block, -maxSlopeIn(block));
   for (let block = queue.pop(); block; block = queue.pop()) {
     if (maxSlopeIn(block) === 0) continue;
     for (const prism of block.prisms) {
@@ -82,5 +108,4 @@ function silhouetteAt(town: Town, place: LatLon, groundM: number): Silhouette {
       silhouette.draw(outline, riseM, prism.isEstimated);
     }
   }
-  return silhouette;
 }

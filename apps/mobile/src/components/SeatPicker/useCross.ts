@@ -87,20 +87,24 @@ export function useCrossAt(start: LatLon | undefined) {
   return held;
 }
 
-/** Draws the circle, less its buildings and water. */
+/** Draws the circle, less its buildings and water. That costs a phone frames, so a drag has only the ring. */
 function useSeatingOnMap(circle: Circle | undefined) {
   const dispatch = useAppDispatch();
   const tiles = useShadowTiles();
+  const isDragged = useAppSelector(({ view }) => view.camera.motion === 'byUser');
   const { lat = 0, lon = 0, radiusM } = circle ?? {};
   useEffect(() => {
-    if (!radiusM) return;
+    if (radiusM && isDragged) dispatch(seatingShown({ radiusM, polygons: [] }));
+  }, [dispatch, radiusM, isDragged]);
+  useEffect(() => {
+    if (!radiusM || isDragged) return;
     let isWanted = true;
     void tiles?.openPartOf({ lat, lon, radiusM }).then((answer) => {
       const polygons = 'failed' in answer ? [] : answer;
       if (isWanted) dispatch(seatingShown({ radiusM, polygons }));
     });
     return () => void (isWanted = false);
-  }, [dispatch, tiles, lat, lon, radiusM]);
+  }, [dispatch, tiles, lat, lon, radiusM, isDragged]);
   const isDrawn = radiusM !== undefined;
   useEffect(() => (isDrawn ? () => void dispatch(seatingShown()) : undefined), [dispatch, isDrawn]);
 }
