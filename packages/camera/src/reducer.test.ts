@@ -216,3 +216,16 @@ test('without a map the camera is at once where it is sent', () => {
   const state = cameraReducer(initialCamera(START, PHONE), { type: 'sent', to: UTRECHT });
   expect(state).toMatchObject({ standing: UTRECHT, goal: null });
 });
+
+test('a reload keeps its subject, whatever the map reports before it has opened', () => {
+  const standing = { ...UTRECHT, center: { ...UTRECHT.center, lat: 52.08 } };
+  const events: CameraEvent[] = [
+    { type: 'restored', standing, subject: UTRECHT },
+    { type: 'resized', size: PHONE },
+    { type: 'moved', at: standing },
+    { type: 'settled', at: standing },
+    { type: 'opened', at: standing },
+    DOCK,
+  ];
+  expect(focusOf(events.reduce(cameraReducer, initialCamera(START, PHONE)))).toEqual(UTRECHT);
+});

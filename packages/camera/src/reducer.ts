@@ -123,10 +123,11 @@ export function cameraReducer(state: CameraState, event: CameraEvent): CameraSta
       const cutShort = state.cutShort + Number(state.motion !== 'none');
       return { ...state, isDue: false, motion: 'glide', cutShort };
     }
+    // A map that is still being laid out reports places that nobody chose.
     case 'moved':
-      return afterMove(state, event.at);
+      return state.hasMap ? afterMove(state, event.at) : state;
     case 'settled':
-      return afterRest(state, event.at);
+      return state.hasMap ? afterRest(state, event.at) : state;
   }
 }
 

@@ -3,6 +3,7 @@ export { LABEL_PT, labelAt, Labeller, type Obstacle, type PlacedLabel } from './
 export { layOutMarkers } from './layOutMarkers';
 export { areaCovers, boundsOfArea, markerAreaOf, type MarkerArea } from './markerArea';
 export { markerAt } from './markerAt';
+export { spreadApart } from './spreadApart';
 export {
   BALLOON_PIN,
   balloonColour,
@@ -13,6 +14,7 @@ export {
   MARK_SIZE_PT,
   markDots,
   NUMBER_FONT_SIZE,
+  NUMBER_GAP_PT,
   numberColour,
   PIN_SCALES,
   pinDot,

@@ -130,6 +130,8 @@ export function markDots(
 }
 
 export const NUMBER_FONT_SIZE = 12;
+/** Numbered marks this far apart overlap a little, and can both be read. */
+export const NUMBER_GAP_PT = 2 * MARK_RADIUS_PT + 1;
 
 /** Yellow and grey are the same in both themes, and take dark figures. */
 export const numberColour = (look: PinLook | undefined) =>

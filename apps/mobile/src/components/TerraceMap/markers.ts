@@ -9,6 +9,8 @@ import {
   lookOfSite,
   markerAreaOf,
   markerAt,
+  NUMBER_GAP_PT,
+  spreadApart,
   type ClusterLook,
   type MarkerArea,
   type MarkerLayout,
@@ -43,7 +45,10 @@ type Marked = Pick<
   'spots' | 'shortlist' | 'markedPlace' | 'userPosition' | 'chosen' | 'numbered'
 > & { isChosenNamed: boolean };
 
-export interface MarkerInputs extends Pick<TerraceMapProps, 'filters' | 'insets' | 'signs'> {
+export interface MarkerInputs extends Pick<
+  TerraceMapProps,
+  'filters' | 'insets' | 'signs' | 'hasCross'
+> {
   dataset: Dataset;
   /** Where terraces are still to come, no count would be true. */
   hasAllIn: (bounds: Bbox) => boolean;
@@ -91,8 +96,17 @@ export function createMarkerSelector(limits: MarkerLimits) {
     }
     const layout = layoutOf(dataset, hasAllIn, area, JSON.stringify(kindFiltersOf(filters)));
     const looks = colouringOf(dataset, layout, filters)(floorToSample(atMs));
-    const places = placesOf(inputs.marked, layout);
-    const labelsOf = namingOf(dataset, layout, places, view, inputs.insets, inputs.signs, limits);
+    const places = placesOf(inputs.marked, layout, view.zoom);
+    const labelsOf = namingOf(
+      dataset,
+      layout,
+      places,
+      view,
+      inputs.insets,
+      inputs.signs,
+      inputs.hasCross,
+      limits,
+    );
     const labels = labelsOf(looks, atMs, inputs.words);
     return { layout, looks, marks: marksOf(places, atMs, filters), labels, view };
   };
@@ -101,7 +115,7 @@ export function createMarkerSelector(limits: MarkerLimits) {
 /** A mark, as far as it does not depend on the time. */
 type MarkedPlace = Mark & { terrace?: Terrace };
 
-function markedPlaces(marked: Marked, { pins }: MarkerLayout): MarkedPlace[] {
+function markedPlaces(marked: Marked, { pins }: MarkerLayout, zoom: number): MarkedPlace[] {
   const { spots, shortlist, markedPlace, userPosition, chosen, numbered, isChosenNamed } = marked;
   const markOf = (kind: Mark['kind'], terrace: Terrace) => {
     const { id, name } = terrace;
@@ -123,9 +137,10 @@ function markedPlaces(marked: Marked, { pins }: MarkerLayout): MarkedPlace[] {
   ];
   if (markedPlace) marks.push({ ...markedPlace, kind: 'place' });
   if (userPosition) marks.push({ kind: 'user', lat: userPosition.lat, lon: userPosition.lon });
-  for (const { terrace, number } of [...rows].reverse()) {
-    if (isFree(terrace)) marks.push({ ...markOf('numbered', terrace), number });
-  }
+  const numberedMarks = rows
+    .filter(({ terrace }) => isFree(terrace))
+    .map(({ terrace, number }) => ({ ...markOf('numbered', terrace), number }));
+  marks.push(...spreadApart(numberedMarks, zoom, NUMBER_GAP_PT).reverse());
   if (chosen) marks.push(markOf('chosen', chosen));
   return marks;
 }

@@ -20,7 +20,7 @@ export const CREDITS_PT = 18;
 
 /** From a mark's centre to its name. */
 const MARK_GAP_PT = 15;
-/** The chosen terrace's name leaves its tables free. */
+/** The chosen terrace's name leaves its tables free, and every name the picker's cross. */
 const CHOSEN_GAP_PT = 34;
 
 /** An hour of sun that is merely likely counts for this much of a sure one. */
@@ -37,6 +37,7 @@ export function createNaming(
   view: MapView,
   insets: TerraceMapProps['insets'],
   signs: readonly Sign[],
+  hasCross: boolean,
   { maxLabels, pin: { radiusPt, liftPt } }: MarkerLimits,
 ) {
   const { zoom } = view;
@@ -59,7 +60,7 @@ export function createNaming(
   ];
 
   const bounds = uncovered(view, { ...insets, bottom: insets.bottom + CREDITS_PT });
-  const [west, , east, north] = bounds;
+  const [west, south, east, north] = bounds;
   const widthPt = (xOfLon(east) - xOfLon(west)) * worldPt;
   const obstacles: Obstacle[] = [
     ...signs.map(({ side, width, height }) => ({
@@ -74,6 +75,16 @@ export function createNaming(
       ...BUBBLE_PT,
     })),
   ];
+  if (hasCross) {
+    const heightPt = (yOfLat(south) - yOfLat(north)) * worldPt + CREDITS_PT;
+    const reachPt = CHOSEN_GAP_PT - 2;
+    obstacles.push({
+      x: widthPt / 2 - reachPt,
+      y: heightPt / 2 - reachPt,
+      width: 2 * reachPt,
+      height: 2 * reachPt,
+    });
+  }
   const labeller = new Labeller(
     anchors,
     ({ name, pinAt }) => name ?? dataset.nameOf(pins[pinAt]?.row ?? NaN),

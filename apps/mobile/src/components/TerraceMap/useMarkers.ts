@@ -25,6 +25,7 @@ export function useMarkerInputs(props: TerraceMapProps) {
     filters,
     insets,
     signs,
+    hasCross: props.hasCross,
     marked,
     view,
     atMs,
