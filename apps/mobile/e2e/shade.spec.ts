@@ -11,9 +11,9 @@ import { expect, test as base } from './support/test';
 import { CENTRE } from './support/town';
 
 // On the screen. A blend may be off by one.
-const [SUNLIT, ROOF, WATER, UNKNOWN] = ['#FFF4CF', '#ECE7DD', '#C9E4F0', '#F6F2E9'];
-const SHADE = /#C[789]C[234]B[345]/;
-const SHADED_WATER = /#(9F|A0|A1)B[678]C[CDE]/;
+const [SUNLIT, ROOF, WATER, UNKNOWN] = ['#FFF1BF', '#EDE9E2', '#C9E4F0', '#F6F2E9'];
+const SHADE = /#B[345]B[456]C[456]/;
+const SHADED_WATER = /#9[567]A[DEF](DF|E0|E1)/;
 
 const position = (eastM: number, northM: number) => [
   CENTRE.lon + eastM / 68_100,

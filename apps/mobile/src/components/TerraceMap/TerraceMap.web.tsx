@@ -35,16 +35,19 @@ export function TerraceMap(props: TerraceMapProps) {
     palette,
     outline: props.outline,
   });
+  const isPainted = painted.hasPins !== undefined || painted.failed !== null;
   const { map, styled, retry } = useMap(container, style, {
-    isDue: painted.hasPins !== undefined || painted.failed !== null,
+    isDue: isPainted,
     cameraOf: () => view.current,
     onMove: (moved) => onMove(moved),
     onSettled: (settled) => camera.report('settled', settled),
     onRestored: () => overlay.current?.repaint(),
     onUnavailable: props.onUnavailable,
   });
-  const { town, note } = useShade(inputs.view, props, props.showsShadows && styled !== null);
-  useLayoutEffect(() => overlay.current?.update({ town }), [overlay, town]);
+  const { town, note } = useShade(inputs.view, props, props.showsShadows && isPainted);
+  // The tiles load beside MapLibre, but only its map hides the shade where no building is known.
+  const shownTown = styled && town;
+  useLayoutEffect(() => overlay.current?.update({ town: shownTown }), [overlay, shownTown]);
   useCutOuts(styled, painted.town, mapStyle);
 
   function onMove(moved: MapView) {

@@ -21,7 +21,7 @@ export const OUTLINE_PT = 2.5;
 const light = {
   ground: '#F6F2E9',
   builtUp: '#EEE8DB',
-  building: '#ECE7DD',
+  building: '#EDE9E2',
   green: '#DFE6CC',
   water: '#C9E4F0',
   road: '#FDFBF6',
@@ -31,13 +31,14 @@ const light = {
   streetName: '#545044',
   waterName: '#2F4F61',
   placeName: '#474D5E',
-  // With shadows. These four-part colours let through what is under them.
-  sunlit: '#FFF4CF',
+  // With shadows. Sun is warm and shade is cool, so that neither reads as a building, which is
+  // neutral. The four-part colours let through what is under them.
+  sunlit: '#FFF1BF',
   sunlitWash: '#FFD24A38',
-  shadow: '#2A376742',
+  shadow: '#5568CC70',
   greenWash: '#A9CB8A40',
   waterWash: '#92D0FF75',
-  roofEdge: '#6B624F21',
+  roofEdge: '#6B624F24',
   seating: '#FFFFFF4D',
   seatingEdge: '#1C213073',
   ...markerColours(lightColors),
@@ -52,7 +53,7 @@ export type MapPalette = typeof light;
 const dark: MapPalette = {
   ground: '#0B0E15',
   builtUp: '#0F121B',
-  building: '#1D222F',
+  building: '#2F3138',
   green: '#0F1A17',
   water: '#1B3A57',
   road: '#161A25',
@@ -62,9 +63,9 @@ const dark: MapPalette = {
   streetName: '#B4BBCB',
   waterName: '#9DC0DC',
   placeName: '#C3C8D6',
-  sunlit: '#4B4226',
+  sunlit: '#66562A',
   sunlitWash: '#FFC94033',
-  shadow: '#03061AA8',
+  shadow: '#000A48C2',
   greenWash: '#2F5A3A38',
   waterWash: '#0F3A6B99',
   roofEdge: '#FFFFFF14',
