@@ -71,7 +71,7 @@ export {
   type Recommendation,
 } from './queries/recommend';
 export type { Candidate, ListResult, Match } from './queries/ranking';
-export { closureFor, comingStretch, endsBeforeArrival } from './queries/visit';
+export { changesOn, closureFor, comingStretch, endsBeforeArrival } from './queries/visit';
 export { nearestTerrace, suggestionsFor } from './queries/suggestions';
 export { changesBetween, lossesOf, type ReleaseChanges } from './releaseChanges';
 export { coverageOf, releaseProblems } from './releasePolicy';

@@ -1,6 +1,8 @@
-import { formatTime, instantOf } from '@sunny/sun';
+import { formatTime, instantOf, wallClock } from '@sunny/sun';
+import fc from 'fast-check';
 import { expect, test } from 'vitest';
-import { closureFor, comingStretch, endsBeforeArrival } from '..';
+import { moment, town } from '../../test/arbitraries';
+import { changesOn, closureFor, comingStretch, endsBeforeArrival, gradeAt } from '..';
 import { flatHorizon, makeTerrace } from '../testing';
 
 /** 21 June 2027 is a Monday, so a minute of the day is also that of the week. */
@@ -55,4 +57,28 @@ test('for shade, closing after dark spoils nothing', () => {
 test('a walk of 31 minutes misses sun that lasts 30', () => {
   const misses = (distanceM) => endsBeforeArrival({ distanceM, untilMs: at(15.5) }, at(15));
   expect([misses(2000), misses(1800)]).toEqual([true, false]);
+});
+
+test('nothing that a row says differs between a moment and the last change before it', () => {
+  const mode = fc.constantFrom('sun', 'shade');
+  fc.assert(
+    fc.property(town, moment, mode, (terraces, atMs, mode) => {
+      for (const terrace of terraces.slice(0, 4)) {
+        const changeMs = changesOn(terrace, wallClock(atMs).date, mode).findLast(
+          (ms) => ms <= atMs,
+        );
+        const facts = (ms) => {
+          const stretch = comingStretch(terrace, ms, mode);
+          const closure = closureFor(terrace, ms, mode);
+          return [
+            gradeAt(terrace, ms, mode),
+            stretch && [stretch.startMs > ms && stretch.startMs, stretch.endMs],
+            closure && { ...closure, fromMs: closure.kind !== 'closed' && closure.fromMs },
+          ];
+        };
+        expect(facts(changeMs)).toEqual(facts(atMs));
+      }
+    }),
+    { seed: 1, numRuns: 80 },
+  );
 });

@@ -7,12 +7,13 @@ import {
   restOfDay,
   sunStateAt,
   wallClock,
+  type DateKey,
   type Viewpoint,
   type Span,
 } from '@sunny/sun';
 import { walkingMinutes } from '../distance';
-import type { Mode } from '../grades';
-import { closesAt, opensAt, openState } from '../hours';
+import { gradedSpans, type Mode } from '../grades';
+import { closedSpans, closesAt, opensAt, openState } from '../hours';
 import type { Terrace } from '../model';
 import { wantedState } from './filters';
 import type { Match } from './ranking';
@@ -65,6 +66,17 @@ export function closureFor(terrace: Terrace, atMs: number, mode: Mode): Closure 
       ? stretch.endMs
       : Math.min(stretch.endMs, daylight(terrace, wallClock(atMs).date).endMs);
   return closesMs < endMs ? closure('beforeLeaving', closesMs) : undefined;
+}
+
+/**
+ * The moments of a day at which the terrace's sun, its grade or its being closed changes, in order
+ * and from midnight. Between two of them, `comingStretch` ends and `closureFor` reads the same.
+ */
+export function changesOn(terrace: Terrace, date: DateKey, mode: Mode): number[] {
+  const spans = [...gradedSpans(terrace, date, mode), ...closedSpans(terrace, date)];
+  return [...new Set(spans.flatMap(({ startMs, endMs }) => [startMs, endMs]))].sort(
+    (a, b) => a - b,
+  );
 }
 
 /** Less sun or shade than this is not worth going to. */

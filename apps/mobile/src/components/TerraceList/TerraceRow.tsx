@@ -22,6 +22,8 @@ interface TerraceRowProps {
   atMs: number;
   /** That moment is the real time, and goes on being so on the terrace's page. */
   isNow?: boolean;
+  /** The terrace's page opens at the chosen time instead. */
+  keepsChosenTime?: boolean;
   /** That moment is tomorrow, while the facts are of now. */
   isTomorrow?: boolean;
   mode: Mode;
@@ -83,7 +85,9 @@ export function TerraceRow(props: TerraceRowProps) {
         )}
         span={props.span ?? restOfDaylight(terrace, atMs)}
         stripMarker={props.stripMarker}
-        onPress={useLatestCallback(() => open(terrace.id, isNow ? 'now' : atMs))}
+        onPress={useLatestCallback(() =>
+          open(terrace.id, props.keepsChosenTime ? undefined : isNow ? 'now' : atMs),
+        )}
       />
     </RowFrame>
   );

@@ -1,5 +1,5 @@
 import { instantOf, type LatLon } from '@sunny/sun';
-import type { Terrace } from '@sunny/terraces';
+import { changesOn, type Mode, type Terrace } from '@sunny/terraces';
 import { memo, useMemo, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { IconButton } from '../../components/controls/Button';
@@ -11,7 +11,7 @@ import { WeatherLine, WeatherWarning } from '../../components/Weather';
 import { useStrings } from '../../contexts/LanguageContext';
 import { useLayout } from '../../contexts/LayoutContext';
 import { useTheme } from '../../contexts/ThemeContext';
-import { useChosenTime } from '../../hooks/useChosenTime';
+import { selectChosenTime, useChosenDate, useChosenTime } from '../../hooks/useChosenTime';
 import { useNumberedPins } from '../../hooks/useNumberedPins';
 import { useTallest } from '../../hooks/useTallest';
 import { describeOutlook } from '../../i18n/describeOutlook';
@@ -26,8 +26,9 @@ interface Props {
 }
 
 /** The terraces' strips on the slider's own axis, right under its hours, so that they can be compared. */
-export function Comparison({ place, terraces, onRemove }: Props) {
+export const Comparison = memo(function Comparison({ place, terraces, onRemove }: Props) {
   const isBesideMap = useLayout().map === 'beside';
+  const namesTown = new Set(terraces.map(({ municipality }) => municipality)).size > 1;
   useNumberedPins(terraces.map(({ id }) => id));
   return (
     <View>
@@ -36,11 +37,19 @@ export function Comparison({ place, terraces, onRemove }: Props) {
       <TreesNote />
       {isBesideMap ? <Ticks {...SLIDER} /> : <TimeControl place={place} hasWeather={false} />}
       <SteadyHeight key={terraces.length}>
-        <Rows terraces={terraces} onRemove={onRemove} />
+        {terraces.map((terrace, at) => (
+          <Entry
+            key={terrace.id}
+            terrace={terrace}
+            number={at + 1}
+            namesTown={namesTown}
+            onRemove={onRemove}
+          />
+        ))}
       </SteadyHeight>
     </View>
   );
-}
+});
 
 function SteadyHeight({ children }: { children: ReactNode }) {
   const [minHeight, onHeight] = useTallest(0);
@@ -51,10 +60,17 @@ function SteadyHeight({ children }: { children: ReactNode }) {
   );
 }
 
-function Rows({ terraces, onRemove }: Omit<Props, 'place'>) {
+interface EntryProps extends Pick<Props, 'onRemove'> {
+  terrace: Terrace;
+  number: number;
+  namesTown: boolean;
+}
+
+function Entry({ terrace, number, namesTown, onRemove }: EntryProps) {
   const strings = useStrings();
   const mode = useAppSelector((state) => state.filters.mode);
-  const { atMs, date } = useChosenTime();
+  const date = useChosenDate();
+  const atMs = useLastChange(terrace, mode);
   const span = useMemo(
     () => ({
       startMs: instantOf(date, SLIDER.firstMinute),
@@ -62,34 +78,40 @@ function Rows({ terraces, onRemove }: Omit<Props, 'place'>) {
     }),
     [date],
   );
-  const namesTown = new Set(terraces.map(({ municipality }) => municipality)).size > 1;
-  return terraces.map((terrace, at) => (
+  return (
     <TerraceRow
-      key={terrace.id}
+      keepsChosenTime
       terrace={terrace}
-      number={at + 1}
+      number={number}
       atMs={atMs}
       mode={mode}
       span={span}
       stripMarker={MARKER}
       facts={namesTown ? terrace.municipality : ''}
       outlook={describeOutlook(terrace, atMs, mode, strings)}
-      button={onRemove && <RemoveButton terrace={terrace} onRemove={onRemove} />}
+      button={
+        onRemove && (
+          <IconButton
+            icon="close"
+            tone="quietText"
+            label={strings.favourites.removeNamed(terrace.name)}
+            onPress={() => onRemove(terrace)}
+          />
+        )
+      }
     />
-  ));
-}
-
-interface RemoveButtonProps {
-  terrace: Terrace;
-  onRemove: (terrace: Terrace) => void;
-}
-
-const RemoveButton = memo(function RemoveButton({ terrace, onRemove }: RemoveButtonProps) {
-  const label = useStrings().favourites.removeNamed(terrace.name);
-  return (
-    <IconButton icon="close" tone="quietText" label={label} onPress={() => onRemove(terrace)} />
   );
-});
+}
+
+/** Stands in for the chosen time, so that a step of the slider redraws only the rows that it changes. */
+function useLastChange(terrace: Terrace, mode: Mode): number {
+  const date = useChosenDate();
+  const changes = useMemo(() => changesOn(terrace, date, mode), [terrace, date, mode]);
+  return useAppSelector((state) => {
+    const { atMs } = selectChosenTime(state);
+    return changes.findLast((changeMs) => changeMs <= atMs) ?? atMs;
+  });
+}
 
 /** The chosen time on a strip. */
 function Marker() {

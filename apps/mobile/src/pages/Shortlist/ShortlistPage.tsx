@@ -2,6 +2,7 @@ import { useNavigation } from '@react-navigation/native';
 import { MAX_SHORTLIST } from '@sunny/links';
 import type { Terrace } from '@sunny/terraces';
 import { useEffect, useEffectEvent } from 'react';
+import useLatestCallback from 'use-latest-callback';
 import { Button, IconButton } from '../../components/controls/Button';
 import { EmptyState } from '../../components/controls/EmptyState';
 import { Text } from '../../components/controls/Text';
@@ -68,8 +69,9 @@ export function ShortlistPage({
       <Button icon="share" label={words.send} onPress={send} />
     </>
   );
-  const remove = ({ id, name }: Pick<Terrace, 'id' | 'name'>) =>
-    offerUndo(favourites.removed(name), edit.remove(id));
+  const remove = useLatestCallback(({ id, name }: Pick<Terrace, 'id' | 'name'>) =>
+    offerUndo(favourites.removed(name), edit.remove(id)),
+  );
   const ownUnlisted = (receivedIds ? [] : unlisted).map((item) => ({
     id: latestIdOf(item),
     name: 'name' in item ? item.name : words.nameless,
