@@ -1,4 +1,3 @@
-import type { Insets } from '@sunny/camera';
 import type { LatLon } from '@sunny/sun';
 import { useMemo } from 'react';
 import { Keyboard } from 'react-native';
@@ -13,15 +12,14 @@ import { useOpenTerrace } from '../../hooks/useOpenTerrace';
 import { useAppDispatch, useAppSelector, useAppStore } from '../../store/hooks';
 import { crossPlaced, layersToggled, placeMarked } from '../../store/mapSlice';
 import { cameraChanged } from '../../store/viewSlice';
-import { space, TOUCH_SIZE } from '../../theme/tokens';
 import { TerraceMap } from '../TerraceMap/TerraceMap';
-import type { Sign } from '../TerraceMap/types';
 import { useOutline } from './useOutline';
+import type { PageOnMap } from './usePageOnMap';
 import { usePhoto } from './usePhoto';
 import { useTerracesInView } from './useTerracesInView';
 
 /** The map, tied to the filters and the user's position. */
-export function LiveMap({ insets, markedId }: { insets: Insets; markedId: string | undefined }) {
+export function LiveMap({ insets, markedId, numberedIds, hasCross, signs }: PageOnMap) {
   const dispatch = useAppDispatch();
   const store = useAppStore();
   const { position } = useLocation();
@@ -34,14 +32,12 @@ export function LiveMap({ insets, markedId }: { insets: Insets; markedId: string
   const shortlist = useShortlistOnMap();
   const showsShadows = useAppSelector(({ settings }) => settings.isLoaded && settings.showsShadows);
   const markedPlace = useAppSelector((state) => state.map.markedPlace);
-  const hasCross = useAppSelector(({ view }) => view.camera.holder === 'cross');
   const onPressTerrace = useOpenTerrace();
   const openSpot = useOpenSpot();
   const photo = usePhoto();
   const chosen = markedId === undefined ? undefined : (markedSpot ?? dataset.byId(markedId));
   const isInspecting = hasCross || photo.status === 'shown';
   const outline = useOutline(isInspecting ? chosen : undefined);
-  const numberedIds = useAppSelector(({ map }) => map.numbered);
   const numbered = useMemo(
     () =>
       numberedIds.flatMap(({ terraceId, number }) => {
@@ -50,7 +46,6 @@ export function LiveMap({ insets, markedId }: { insets: Insets; markedId: string
       }),
     [numberedIds, dataset, spots],
   );
-  const signs = useSigns(hasCross);
 
   function onPressMap(place: LatLon | undefined) {
     Keyboard.dismiss();
@@ -84,27 +79,4 @@ export function LiveMap({ insets, markedId }: { insets: Insets; markedId: string
       onUnavailable={onUnavailable}
     />
   );
-}
-
-const ACROSS = { side: 'left', width: Number.MAX_SAFE_INTEGER } as const;
-const PICKER_SIGNS: Sign[] = [{ ...ACROSS, height: TOUCH_SIZE + space.md }];
-const NO_SIGNS: Sign[] = [];
-
-/** The room that the signs under the search row take, with their margins. A sheet hides them. */
-function useSigns(hasCross: boolean): Sign[] {
-  const isBeside = useLayout().map === 'beside';
-  const parts = useAppSelector(({ cover }) =>
-    isBeside || cover.sheetPt === 0 ? cover.signs : null,
-  );
-  return useMemo(() => {
-    if (hasCross) return PICKER_SIGNS;
-    if (!parts) return NO_SIGNS;
-    const noticesPt = parts.notices.height + space.md;
-    const edges = (['left', 'right'] as const).map((side) => ({
-      side,
-      width: parts[side].width + space.lg,
-      height: noticesPt + parts[side].height + space.sm,
-    }));
-    return [{ ...ACROSS, height: noticesPt }, ...edges];
-  }, [hasCross, parts]);
 }

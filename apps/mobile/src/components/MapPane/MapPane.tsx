@@ -9,7 +9,7 @@ import { useLocation } from '../../contexts/LocationContext';
 import { useShowToast } from '../../contexts/ToastContext';
 import { useAfterPaint } from '../../hooks/useAfterPaint';
 import { useBusy } from '../../hooks/useBusy';
-import { SEARCH_ROW_PT, useMapInsets } from '../../hooks/useMapInsets';
+import { SEARCH_ROW_PT } from '../../hooks/useMapInsets';
 import { dockMeasured, searchToggled, type Cover } from '../../store/coverSlice';
 import { useAppDispatch, useAppSelector, useAppStore } from '../../store/hooks';
 import { cameraChanged, mapSentTo } from '../../store/viewSlice';
@@ -25,6 +25,7 @@ import { TimeBar } from '../time/TimeBar';
 import { LiveMap } from './LiveMap';
 import { MapSigns } from './MapSigns';
 import { PhotoSwitch } from './PhotoSwitch';
+import { usePageOnMap } from './usePageOnMap';
 
 /** The one map, with its controls. On a phone the tab bar and the sheets lie over it. */
 export function MapPane() {
@@ -55,21 +56,16 @@ function CoveredBy({ covers, children }: { covers: Cover[]; children: ReactNode 
 /** The camera hears of a sheet at once. The map draws for it after the frame that shows the sheet. */
 function InsetMap() {
   const dispatch = useAppDispatch();
-  const insets = useMapInsets();
+  const page = usePageOnMap();
+  const { insets } = page;
   useLayoutEffect(
     () => void dispatch(cameraChanged({ type: 'insetsChanged', insets })),
     [dispatch, insets],
   );
-  const markedId = useAfterPaint(useAppSelector(({ view }) => view.markedId));
-  const drawnInsets = useAfterPaint(insets);
+  const drawn = useAfterPaint(page);
   const isMoving = useAppSelector(({ view }) => !isSettled(view.camera));
-  const isBehind =
-    useAppSelector(({ view }) => view.markedId !== markedId) || insets !== drawnInsets;
-  useBusy('camera', isMoving || isBehind);
-  return useMemo(
-    () => <LiveMap insets={drawnInsets} markedId={markedId} />,
-    [drawnInsets, markedId],
-  );
+  useBusy('camera', isMoving || drawn !== page);
+  return useMemo(() => <LiveMap {...drawn} />, [drawn]);
 }
 
 function SearchRow() {
