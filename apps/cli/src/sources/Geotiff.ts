@@ -1,6 +1,7 @@
 // What the geotiff library leaves to its user: masks, GDAL's side files, and the limits of its decoders.
 import { existsSync } from 'node:fs';
 import { readFile } from 'node:fs/promises';
+import { inflateSync } from 'node:zlib';
 import {
   addDecoder,
   BaseDecoder,
@@ -154,6 +155,15 @@ async function innerMaskOf(tiff: GeoTIFF): Promise<GeoTIFFImage | undefined> {
     if ((await image.getFileDirectory().loadValue('NewSubfileType')) === MASK_SUBFILE) return image;
   }
 }
+
+/** Node's own inflate is faster than the library's, and a download's scan is all Deflate. */
+class NativeDeflateDecoder extends BaseDecoder {
+  override decodeBlock(block: ArrayBufferLike): ArrayBufferLike {
+    return new Uint8Array(inflateSync(new Uint8Array(block), { chunkSize: 2 ** 18 })).buffer;
+  }
+}
+
+addDecoder(DEFLATE, () => Promise.resolve(NativeDeflateDecoder));
 
 type DecoderParameters = ConstructorParameters<typeof BaseDecoder>[0];
 /** By the second of a file's `LercParameters`. */

@@ -106,9 +106,14 @@ function foreignSystemOf(keys: Record<string, unknown>, [minX, minY, maxX, maxY]
 
 async function hasHeight(tiff: Geotiff, file: ScanFile): Promise<boolean> {
   const [width, height] = [file.x.count, file.y.count];
+  const hasHeightIn = async (firstRow: number, endRow: number) => {
+    const values = await tiff.readCells([0, firstRow, width, Math.min(height, endRow)]);
+    return values.some((value) => !Number.isNaN(levelOf(value, file)));
+  };
+  // The middle row nearly always has one, and a country has tens of thousands of files.
+  if (await hasHeightIn(height >> 1, (height >> 1) + 1)) return true;
   for (let row = 0, rows = tiff.image.getTileHeight(); row < height;) {
-    const values = await tiff.readCells([0, row, width, Math.min(height, (row += rows))]);
-    if (values.some((value) => !Number.isNaN(levelOf(value, file)))) return true;
+    if (await hasHeightIn(row, (row += rows))) return true;
     if (rows * width < SEARCH_CELLS) rows *= 2;
   }
   return false;
