@@ -57,7 +57,7 @@ registerRoute(
   },
 );
 
-// MapLibre asks for its worker with `?v=`.
+// A second attempt to load MapLibre adds `?v=`.
 registerRoute(new PrecacheRoute(release, { ignoreURLParametersMatching: [/^v$/] }));
 
 // The files of the release before or after this one.

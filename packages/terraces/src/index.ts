@@ -34,7 +34,7 @@ export {
 } from './hours';
 export * from './limits';
 export * from './model';
-export { ArrivedParts, checkPart, indexIn } from './parts/ArrivedParts';
+export { ArrivedParts, indexIn, readPart } from './parts/ArrivedParts';
 export { filesAt, idFileOf, placeIn, type PartIndex, type TerracePlaces } from './parts/partIndex';
 export { saveInParts } from './parts/saveInParts';
 export { DatasetAtTime } from './queries/DatasetAtTime';

@@ -1,4 +1,4 @@
-import { ArrivedParts, checkPart, indexIn } from '@sunny/terraces';
+import { ArrivedParts, indexIn, readPart } from '@sunny/terraces';
 import { markBusy } from './busy';
 import { arePartsStored, loadDataset, loadPart, opening } from './loadDataset';
 
@@ -34,7 +34,7 @@ export class DatasetLoader {
     const head = await loadDataset();
     const files = new Map<string, unknown>();
     const early = [...opening.files].map(async ([file, json]) =>
-      files.set(file, checked(head, file, await json)),
+      files.set(file, readPart(head, file, await json)),
     );
     await Promise.allSettled(early);
     return new DatasetLoader(head, files);
@@ -118,7 +118,7 @@ export class DatasetLoader {
     const done = markBusy('data');
     this.requested.add(file);
     try {
-      this.files.set(file, checked(this.head, file, await loadPart(file)));
+      this.files.set(file, readPart(this.head, file, await loadPart(file)));
     } catch (error) {
       this.failures.set(file, error);
       this.retryTimer ??= setTimeout(this.retry, RETRY_AFTER_MS);
@@ -134,9 +134,4 @@ export class DatasetLoader {
     this.state = state;
     for (const listener of this.listeners) listener();
   }
-}
-
-function checked(head: unknown, file: string, json: unknown): unknown {
-  checkPart(head, file, json);
-  return json;
 }

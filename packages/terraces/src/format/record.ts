@@ -99,3 +99,14 @@ export function readHalfDegrees(records: string, index: number): Uint8Array {
   }
   return halves;
 }
+
+/** The length of a record without its horizon. */
+export const BARE_LENGTH = DEGREES_AT + 1;
+
+export function withoutHorizon(records: string, index: number): string {
+  const start = index * RECORD_LENGTH;
+  return records.slice(start, start + DEGREES_AT) + records.charAt(start + CHECK_AT);
+}
+
+export const withHorizon = (bare: string, horizon: readonly number[]) =>
+  bare.slice(0, DEGREES_AT) + horizonDigits(horizon) + bare.slice(DEGREES_AT);

@@ -2,6 +2,7 @@ import { openDataset, openParts, type Dataset } from '../dataset/Dataset';
 import { damaged } from '../format/DatasetError';
 import { isRecord } from '../format/head';
 import type { Bbox } from '../model';
+import { unpackPart } from './partFile';
 import {
   allFilesOf,
   filesAt,
@@ -18,13 +19,17 @@ const NO_PARTS: PartIndex = { parts: [], idFiles: [] };
 export const indexIn = (head: unknown): PartIndex =>
   isRecord(head) && Array.isArray(head.parts) ? (head as unknown as PartIndex) : NO_PARTS;
 
-/** Throws a DatasetError if this cannot be the content of that file. */
-export function checkPart(head: unknown, file: string, json: unknown): void {
+/** A file's content as ArrivedParts takes it. Throws a DatasetError if it cannot be that file's. */
+export function readPart(head: unknown, file: string, json: unknown): unknown {
   const { idFiles, placesFile } = indexIn(head);
-  if (file === placesFile) return void openParts(head, [], json);
-  if (!Array.isArray(json)) throw damaged('a part of it is malformed');
-  if (!idFiles.includes(file)) openParts(head, json);
-  else if (!json.every(Array.isArray)) throw damaged('a list of its ids is malformed');
+  if (idFiles.includes(file)) {
+    if (Array.isArray(json) && json.every(Array.isArray)) return json;
+    throw damaged('a list of its ids is malformed');
+  }
+  const cells = file === placesFile ? undefined : unpackPart(json);
+  // Opening it is the check.
+  openParts(head, cells ?? [], cells ? undefined : json);
+  return cells ?? json;
 }
 
 /** What has arrived of a dataset at one moment. */
@@ -34,7 +39,7 @@ export class ArrivedParts {
   readonly isWhole: boolean;
   private readonly index: PartIndex;
 
-  /** `head` is a whole dataset, or what `saveInParts` returned. `files` has the parsed files by name. */
+  /** `head` is a whole dataset, or what `saveInParts` returned. `files` has what `readPart` gave, by name. */
   constructor(
     head: unknown,
     private readonly files: ReadonlyMap<string, unknown>,

@@ -4,7 +4,7 @@ import { expect, test } from 'vitest';
 import {
   ArrivedParts,
   boxAround,
-  checkPart,
+  readPart,
   DEFAULT_FILTERS,
   DatasetError,
   findNearby,
@@ -13,6 +13,7 @@ import {
   openDataset,
   saveInParts,
 } from '../index';
+import { oddTerraces } from '../../test/arbitraries';
 import { flatHorizon, makePacked, makeTerrace } from '../testing';
 
 const TOWN = { lat: 52.1, lon: 5.1 };
@@ -35,6 +36,7 @@ function inParts(terraces) {
     files.set(text, JSON.parse(text));
     return text;
   });
+  for (const [file, json] of files) files.set(file, readPart(head, file, json));
   return { head, files };
 }
 const { head, files } = inParts(TERRACES);
@@ -97,6 +99,22 @@ test('an id takes two files, an unknown one takes one, and a search takes all pa
   expect(ask((dataset) => dataset.cells.length).fileCount).toBe(head.parts.length + 1);
 });
 
+test('any terraces come out of their parts as they went in', () => {
+  const property = fc.property(oddTerraces, (terraces) => {
+    const parts = inParts(terraces);
+    expect(new ArrivedParts(parts.head, parts.files).dataset.all()).toEqual(
+      openDataset(makePacked(terraces)).all(),
+    );
+  });
+  fc.assert(property, { seed: 30, numRuns: 50 });
+});
+
+test('a horizon may leap from nothing to straight up, and back', () => {
+  const horizon = flatHorizon(0).map((_, bin) => (bin % 2) * 90);
+  const parts = inParts([makeTerrace({ id: 'a', horizon })]);
+  expect(new ArrivedParts(parts.head, parts.files).dataset.byId('a').horizon).toEqual(horizon);
+});
+
 test('a change to one terrace changes one part', () => {
   const renamed = inParts([{ ...TERRACES[0], name: 'Nieuw' }, ...TERRACES.slice(1)]);
   expect([...renamed.files.keys()].filter((file) => !files.has(file))).toHaveLength(1);
@@ -104,8 +122,7 @@ test('a change to one terrace changes one part', () => {
 
 test('a file with other content is refused', () => {
   for (const file of [head.parts[0][0], head.idFiles[0], head.placesFile]) {
-    checkPart(head, file, files.get(file));
     for (const json of [null, {}, [{}]])
-      expect(() => checkPart(head, file, json)).toThrow(DatasetError);
+      expect(() => readPart(head, file, json)).toThrow(DatasetError);
   }
 });

@@ -3,6 +3,7 @@ import { openDataset } from '../dataset/Dataset';
 import { packCell } from '../format/packCell';
 import { cellKeyOf, squareOf, type PackedDataset, type PackedHead } from '../format/PackedDataset';
 import type { Terrace } from '../model';
+import { packPart } from './partFile';
 import {
   columnOf,
   idFileNumberOf,
@@ -37,7 +38,7 @@ export function saveInParts(
       own.map(({ lat }) => lineOf(lat)),
     ];
     return [
-      save(ownCells, 'part'),
+      save(packPart(ownCells), 'part'),
       Math.min(...columns),
       Math.min(...lines),
       Math.max(...columns),

@@ -158,5 +158,7 @@ async function loadMapLibre(attempt: number): Promise<MapLibre> {
   const script = urlOf(attempt > 0 ? `maplibre-gl.mjs?v=${attempt}` : 'maplibre-gl.mjs');
   const loaded = import(/* @metro-ignore */ script) as Promise<MapLibre>;
   const [library] = await Promise.all([loaded, styled]);
+  // Its own address for the worker has a query, so the service worker would download it again.
+  library.setWorkerUrl(urlOf('maplibre-gl-worker.mjs'));
   return library;
 }
