@@ -17,7 +17,7 @@ import { JUNE, MAX_NEIGHBOURS, terracePage, type Neighbour } from './terracePage
 import { indexPage, townPage, townsOf, type Town } from './townPages';
 
 /** A neighbour counts as sunny with this much sun in mid-June. */
-const SUNNY_FROM_MINUTES = 6 * 60;
+const LEAST_SUN_MINUTES = 6 * 60;
 
 /** Every plain page of a dataset, with its style sheet and sitemap. Each is made when it is asked for. */
 export class SitePages {
@@ -103,7 +103,7 @@ const rowsOf = ({ firstRow, count }: Cell) =>
 /** Gives a row's nearest sunny terraces. `juneSunMinutes` has a number for each row. */
 function neighbourFinder(dataset: Dataset, juneSunMinutes: readonly number[]) {
   const sunny = juneSunMinutes.flatMap((minutes, row) =>
-    minutes >= SUNNY_FROM_MINUTES && !dataset.traitsOf(row).fastFood ? row : [],
+    minutes >= LEAST_SUN_MINUTES && !dataset.traitsOf(row).fastFood ? row : [],
   );
   if (sunny.length === 0) return () => [];
 
