@@ -1,5 +1,6 @@
 import { parseLink } from '@sunny/links';
 import { screen } from '@testing-library/react-native';
+import { pointOf } from './fakes/fakeAppleMap';
 import { fakeDevice } from './fakes/fakeDevice';
 import { fakeNetwork } from './fakes/fakeNetwork';
 import { forecastReply } from './fakes/serviceReplies';
@@ -68,6 +69,13 @@ test('a short list searches wider, as long as there is more to find', async () =
   await tap('Search wider');
   expect(rowNames()).toEqual(['Square', 'Far']);
   expect(screen.queryByText('Search wider')).toBeNull();
+});
+
+test('Nearby brings a far row’s pin into view', async () => {
+  const far = terrace('Far', 2000);
+  await renderApp({ terraces: [far] });
+  await tap('Sunny near me');
+  expect(pointOf({ latitude: far.lat, longitude: far.lon }).y).toBeGreaterThan(0);
 });
 
 test('an end time takes two taps', async () => {

@@ -40,9 +40,13 @@ export function NearbyPage({ route }: { route: { params?: StackRoutes['Nearby'] 
   const { lists, location } = useStrings();
   const { position, isApproximate } = useLocation();
   const mode = useAppSelector((state) => state.filters.mode);
+  const [pressCount, setPressCount] = useState(0);
   const goToNearby = useEffectEvent(useGoToNearby());
   // Each press of the button brings new parameters.
-  useEffect(() => void goToNearby(), [route.params]);
+  useEffect(
+    () => void goToNearby().then(() => setPressCount((count) => count + 1)),
+    [route.params],
+  );
   useFreshPosition(position !== null);
   return (
     <Sheet
@@ -50,7 +54,7 @@ export function NearbyPage({ route }: { route: { params?: StackRoutes['Nearby'] 
       subtitle={position && isApproximate ? location.approximate : undefined}
       actions={<ShortlistLink />}
     >
-      <NearbyList />
+      <NearbyList pressCount={pressCount} />
     </Sheet>
   );
 }
@@ -61,7 +65,8 @@ const USUAL_HEIGHT_PT = 350;
 const WIDER_WALK_MINUTES = 30;
 const NONE: Match[] = [];
 
-function NearbyList() {
+/** `pressCount` goes up each time that the map has been sent to the user. */
+function NearbyList({ pressCount }: { pressCount: number }) {
   const { best: words, lists } = useStrings();
   const [height, onHeight] = useTallest(USUAL_HEIGHT_PT);
   /** Null shows the nearest, and a number the best within that walk. */
@@ -83,7 +88,7 @@ function NearbyList() {
         : nearest,
     [dataset, position, atMs, filters, walkMinutes, nearest],
   );
-  useKeepInSight(position, matches, walkMinutes);
+  useKeepInSight(pressCount > 0 ? position : null, matches, `${pressCount} ${walkMinutes}`);
 
   const canWalkFurther = walkMinutes === BEST_WALK_MINUTES && matches.length < ENOUGH_ROWS;
   const walkFurther = { label: lists.wider, onPress: () => setWalkMinutes(WIDER_WALK_MINUTES) };
@@ -134,16 +139,17 @@ function NearbyList() {
   );
 }
 
-/** Brings the user and the rows' pins into view when the other view is chosen. */
-function useKeepInSight(from: LatLon | null, matches: Match[], walkMinutes: number | null) {
+/** The map above the sheet shows about this far around the user. */
+const IN_SIGHT_M = 200;
+
+/** Whenever `subject` changes, zooms out to the rows' pins if they lie further off. */
+function useKeepInSight(from: LatLon | null, matches: Match[], subject: string) {
   const dispatch = useAppDispatch();
   const show = useEffectEvent(() => {
-    if (from && matches.length > 0)
-      dispatch(mapSentToAll([from, ...matches.map(({ terrace }) => terrace)]));
+    if (!from || matches.every(({ distanceM }) => distanceM <= IN_SIGHT_M)) return;
+    dispatch(mapSentToAll([from, ...matches.map(({ terrace }) => terrace)]));
   });
-  useEffect(() => {
-    if (walkMinutes) show();
-  }, [walkMinutes]);
+  useEffect(() => show(), [subject]);
 }
 
 const VIEWS = ['nearest', 'best'] as const;

@@ -55,12 +55,13 @@ export function SunYear({ terrace, readMs, onRead }: SunYearProps) {
   // The row unfolds first, and the chart follows when there is time.
   const isDrawn = useDeferredValue(true, false);
   const [isSaving, setIsSaving] = useState(false);
+  const [linkedMinute] = useState(() => readMs && wallClock(readMs).minuteOfDay);
   const share = useShare();
   const year = yearOf(today);
   const date = readMs === undefined ? chosenDate : wallClock(readMs).date;
 
   function read(next: DateKey) {
-    const { minuteOfDay } = store.getState().view;
+    const minuteOfDay = linkedMinute ?? store.getState().view.minuteOfDay;
     const day = next < today ? today : next;
     onRead(day === chosenDate ? undefined : visitOn(terrace, day, minuteOfDay, mode));
   }
