@@ -85,9 +85,11 @@ test('a search does not say that nothing is found before it can know', async () 
   const { deliver } = await startInParts();
   await deliver('centre', 'edge');
   await act(async () => fireEvent.changeText(screen.getByLabelText('Search'), 'far 399'));
-  expect(screen.getByText('Searching…')).toBeVisible();
+  expect(screen.getByText(/^More may follow/)).toBeVisible();
+  expect(screen.queryByText('No place found')).toBeNull();
   await deliver('far');
   expect(screen.getByText('Far 399')).toBeVisible();
+  expect(screen.queryByText(/^More may follow/)).toBeNull();
 });
 
 test('a part that fails takes nothing else down, also with "Surest sun", and is fetched again unasked', async () => {

@@ -47,7 +47,7 @@ test("pins need only the user's own part, and a search goes on when the country 
 
   await page.getByRole('searchbox').fill('Ver 250');
   await page.keyboard.press('Enter');
-  await expect(page.getByText('Searching…')).toBeVisible();
+  await expect(page.getByText('More may follow')).toBeVisible();
   release();
   await expect(title(page)).toHaveText('Ver 250');
 });

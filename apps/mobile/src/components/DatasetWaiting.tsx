@@ -25,7 +25,9 @@ export function DatasetWaitingNotice() {
   const { app, actions } = useStrings();
   const wait = useDatasetWait();
   if (wait.status === 'loading') return <Notice text={app.loading} />;
-  return <Notice text={app.datasetFailed} action={{ label: actions.retry, onPress: wait.retry }} />;
+  return (
+    <Notice text={app.datasetIncomplete} action={{ label: actions.retry, onPress: wait.retry }} />
+  );
 }
 
 /** An error's own message is English, so Dutch gives only its kind. */

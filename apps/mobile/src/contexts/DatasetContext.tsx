@@ -75,6 +75,17 @@ export function useListedDataset(): Dataset {
   return useDatasetSoFar().listed;
 }
 
+/** What has arrived so far. It has the rest fetched now, beginning with the towns and districts. */
+export function useDatasetForSearch(): Pick<SoFar, 'dataset' | 'isPartial'> {
+  const loader = useLoader();
+  useEffect(() => {
+    const { arrived } = loader.getState();
+    void loader.need(arrived.missingPlaces());
+    void loader.need(arrived.missing());
+  }, [loader]);
+  return useDatasetSoFar();
+}
+
 /** For a question outside a render. Its answer comes once the parts that it touches have arrived. */
 export function useAskDataset() {
   const loader = useLoader();
@@ -115,15 +126,21 @@ const LOADING = { status: 'loading' } as const;
 
 /** Draws its children once the dataset is open, and `fallback` until then. */
 export function DatasetProvider({ fallback, children }: ProviderProps) {
+  const store = useAppStore();
   const [opened, setOpened] = useState<DatasetLoader | DatasetWait>(LOADING);
   useBusy('data', opened === LOADING);
   useEffect(() => {
     if (opened !== LOADING) return;
     const retry = () => setOpened(LOADING);
-    DatasetLoader.open().then(setOpened, (error: unknown) =>
+    const show = (loader: DatasetLoader) => {
+      // The rest of the view arrives while the app is drawn for the first time.
+      void loader.need(loader.getState().arrived.missing(store.getState().view.bounds));
+      setOpened(loader);
+    };
+    DatasetLoader.open().then(show, (error: unknown) =>
       setOpened({ status: 'failed', error, retry }),
     );
-  }, [opened]);
+  }, [opened, store]);
 
   if (!(opened instanceof DatasetLoader)) return fallback(opened);
   return (

@@ -21,4 +21,4 @@ export const arePartsStored = () =>
 /** `opening.ts` fills it in. That is a script of its own, so the two share it through the window. */
 export const opening = ((window as { opening?: Opening }).opening ??= {
   files: new Map(),
-}) as Opening;
+});

@@ -56,6 +56,12 @@ export class ArrivedParts {
     return this.absent(bounds ? filesIn(this.index, bounds) : allFilesOf(this.index));
   }
 
+  /** The file with the towns, districts and squares, if it is still to come. */
+  missingPlaces(): string[] {
+    const { placesFile } = this.index;
+    return this.absent(placesFile === undefined ? [] : [placesFile]);
+  }
+
   /**
    * `dataset`, or a corrected copy of it, in a form that never answers from too few terraces. A
    * question that needs more gets no answer: `lack` is called with those files, and must throw.
@@ -79,7 +85,7 @@ export class ArrivedParts {
     return new Proxy(dataset, {
       get: (_, key: keyof Dataset) => {
         if (OF_ALL_TERRACES.includes(key)) need(this.missing());
-        const value: unknown = guards[key] ?? dataset[key];
+        const value: unknown = guards[key] ?? Reflect.get(dataset, key);
         return typeof value === 'function' ? (value.bind(dataset) as unknown) : value;
       },
     });

@@ -1,6 +1,6 @@
 import { NavigationContainerRefContext, StackActions } from '@react-navigation/native';
 import { MAX_SEARCH_LENGTH } from '@sunny/terraces';
-import { Suspense, use, useState, type ReactNode } from 'react';
+import { use, useState, type ReactNode } from 'react';
 import {
   Keyboard,
   Platform,
@@ -10,7 +10,6 @@ import {
   View,
   type ViewStyle,
 } from 'react-native';
-import { useDatasetWait } from '../../contexts/DatasetContext';
 import { useStrings } from '../../contexts/LanguageContext';
 import { useTheme } from '../../contexts/ThemeContext';
 import { useBackButton } from '../../hooks/useBackButton';
@@ -25,8 +24,7 @@ import type { StackRoutes } from '../../types/routes';
 import { IconButton } from '../controls/Button';
 import { Icon } from '../controls/Icon';
 import { Text } from '../controls/Text';
-import { DatasetWaitingNotice } from '../DatasetWaiting';
-import { ResultsCard, SearchResults, type SearchResult } from './SearchResults';
+import { SearchResults, type SearchResult } from './SearchResults';
 
 interface PlaceSearchProps {
   /** Stands at the field's right end, unless results show. */
@@ -47,7 +45,6 @@ const PAGES_OF_A_PLACE: readonly string[] = [
 
 /** The search field, with its results below it. */
 export function PlaceSearch({ children, onSearching }: PlaceSearchProps) {
-  const { search } = useStrings();
   const dispatch = useAppDispatch();
   const openTerrace = useOpenTerrace();
   const navigation = use(NavigationContainerRefContext);
@@ -102,24 +99,15 @@ export function PlaceSearch({ children, onSearching }: PlaceSearchProps) {
         {!isOpen && children}
       </SearchField>
       {isOpen && (
-        <Suspense fallback={<Waiting />}>
-          <SearchResults
-            text={text}
-            geocoder={geocoder}
-            isSubmitted={stage === 'submitted'}
-            onChoose={choose}
-          />
-        </Suspense>
+        <SearchResults
+          text={text}
+          geocoder={geocoder}
+          isSubmitted={stage === 'submitted'}
+          onChoose={choose}
+        />
       )}
     </View>
   );
-}
-
-/** A search needs every terrace, so it says nothing of them until they have all arrived. */
-function Waiting() {
-  const { search } = useStrings();
-  const hasFailed = useDatasetWait().status === 'failed';
-  return hasFailed ? <DatasetWaitingNotice /> : <ResultsCard notes={[search.searching]} />;
 }
 
 interface SearchFieldProps {

@@ -3,7 +3,7 @@ import type { LatLon } from '@sunny/sun';
 import { flatDistance, searchKey } from '@sunny/terraces';
 import { useEffect, useEffectEvent, useMemo, type ReactNode } from 'react';
 import { ScrollView, StyleSheet, View } from 'react-native';
-import { useDataset } from '../../contexts/DatasetContext';
+import { useDatasetForSearch, useDatasetWait } from '../../contexts/DatasetContext';
 import { useStrings } from '../../contexts/LanguageContext';
 import { useAnnouncement } from '../../hooks/accessibility';
 import type { GeocoderAnswer } from '../../hooks/usePlaceSearch';
@@ -119,9 +119,13 @@ interface Props {
   onChoose: (result: SearchResult) => void;
 }
 
-/** Our own terraces and places at once, then the geocoder's as they come. */
+/**
+ * Our own terraces and places at once, then the geocoder's as they come. While terraces are still
+ * arriving it says so, and the Search key waits for them.
+ */
 export function SearchResults({ text, geocoder, isSubmitted, onChoose }: Props) {
-  const dataset = useDataset();
+  const { dataset, isPartial } = useDatasetForSearch();
+  const wait = useDatasetWait();
   const strings = useStrings();
   const store = useAppStore();
   const spots = useKeptSpots();
@@ -129,14 +133,17 @@ export function SearchResults({ text, geocoder, isSubmitted, onChoose }: Props) 
 
   const own = useMemo(() => {
     const near = store.getState().view.mapCenter;
-    const found = searchDataset(dataset, text, { limit: OWN_RESULTS, near });
+    // A street's place and count come from all of its terraces.
+    const found = searchDataset(dataset, text, { limit: OWN_RESULTS, near }).filter(
+      (hit) => !isPartial || hit.kind !== 'street',
+    );
     const kept = searchNames(spots, text);
     // The user's own spots lead, unless another result has exactly that name and they have not.
     const leading = isExact(found[0]) && !isExact(kept[0]) ? found.splice(0, 1) : [];
     return [...leading, ...kept, ...found]
       .slice(0, OWN_RESULTS)
       .map((hit) => fromDataset(hit, strings));
-  }, [dataset, spots, store, strings, text]);
+  }, [dataset, isPartial, spots, store, strings, text]);
   const results = merge(
     own,
     geocoder.places.map((place) => fromGeocoder(place, text)),
@@ -144,18 +151,25 @@ export function SearchResults({ text, geocoder, isSubmitted, onChoose }: Props) 
 
   const isSearching = geocoder.status === 'searching';
   const [first] = results;
-  const isSettled = isSubmitted && (isExact(first) || (first?.match === 'fair' && !isSearching));
+  const isSettled =
+    isSubmitted && !isPartial && (isExact(first) || (first?.match === 'fair' && !isSearching));
   const chooseFirst = useEffectEvent(() => first && onChoose(first));
   useEffect(() => {
     if (isSettled) chooseFirst();
   }, [isSettled]);
 
-  const outcome = !isSearching && !first && search.nothing;
+  const outcome = !isSearching && !isPartial && !first && search.nothing;
   const advice = geocoder.status === 'failed' && search.offline;
   useAnnouncement(outcome);
   return (
     <ResultsCard
-      notes={[isSearching && search.searching, outcome, advice]}
+      notes={[
+        isPartial
+          ? wait.status === 'loading' && search.incomplete
+          : isSearching && search.searching,
+        outcome,
+        advice,
+      ]}
       credit={results.length > own.length && search.credit}
     >
       {results.map((result) => (
@@ -167,6 +181,14 @@ export function SearchResults({ text, geocoder, isSubmitted, onChoose }: Props) 
           onPress={() => onChoose(result)}
         />
       ))}
+      {wait.status === 'failed' && (
+        <Row
+          icon="warning"
+          label={strings.actions.retry}
+          detail={strings.app.datasetIncomplete}
+          onPress={wait.retry}
+        />
+      )}
     </ResultsCard>
   );
 }
@@ -177,7 +199,7 @@ interface CardProps {
   children?: ReactNode;
 }
 
-export function ResultsCard({ notes, credit, children }: CardProps) {
+function ResultsCard({ notes, credit, children }: CardProps) {
   const { search } = useStrings();
   const shown = notes.filter((note) => note !== false);
   return (

@@ -15,6 +15,7 @@ export const en = {
 
   app: {
     loading: 'Loading terraces',
+    datasetIncomplete: 'Some terraces could not be loaded',
     datasetFailed: 'The terraces could not be loaded',
     datasetUnreadable: (reason: string) => reason,
     datasetRefused: (status: string) =>
@@ -47,6 +48,7 @@ export const nl: typeof en = {
 
   app: {
     loading: 'Terrassen laden',
+    datasetIncomplete: 'Niet alle terrassen konden worden geladen',
     datasetFailed: 'De terrassen konden niet worden geladen',
     datasetUnreadable: () =>
       'Het bestand is beschadigd, of hoort bij een nieuwere versie van de app.',

@@ -7,6 +7,7 @@ export const en = {
     clear: 'Clear search',
     results: 'Search results',
     searching: 'Searching…',
+    incomplete: 'More may follow: the terraces are still loading.',
     nothing: 'No place found',
     offline: 'More may be found with a network.',
     kinds: {
@@ -29,6 +30,7 @@ export const nl: typeof en = {
     clear: 'Zoektekst wissen',
     results: 'Zoekresultaten',
     searching: 'Zoeken…',
+    incomplete: 'Er kan nog meer komen: de terrassen worden nog geladen.',
     nothing: 'Geen plaats gevonden',
     offline: 'Met internet is er misschien meer te vinden.',
     kinds: {
