@@ -6,6 +6,7 @@ import { EmptyState } from '../../components/controls/EmptyState';
 import { Notice } from '../../components/controls/Notice';
 import { Page, PageTitle } from '../../components/controls/Page';
 import { RowList } from '../../components/controls/RowList';
+import { TreesNote } from '../../components/TerraceList/ListControls';
 import { useNow } from '../../contexts/ClockContext';
 import { useStrings } from '../../contexts/LanguageContext';
 import { useFavouriteTerraces } from '../../hooks/useFavourites';
@@ -54,6 +55,7 @@ export function FavouritesPage() {
         ListHeaderComponent={
           <View style={styles.title}>
             <PageTitle title={tabs.favourites} subtitle={rows.length > 0 ? subtitle : undefined} />
+            {rows.length > 0 && <TreesNote />}
           </View>
         }
         ListEmptyComponent={isLoaded ? <EmptyState icon="star" title={words.empty} /> : null}
