@@ -204,11 +204,13 @@ describe('a correction', () => {
     await tap('Move the cross 2 m north');
     await pass(400);
     expect(verdict()).toMatch(/Connect to the internet/);
-    expect(pins()).toEqual({ kade: 'grey' });
     fakeNetwork.isOffline = false;
     await tap('Retry');
     await pass(400);
     expect(verdict()).toMatch(/^Sun /);
+    await tap('Cancel');
+    await tap('Close');
+    expect(pins()).toEqual({ kade: 'grey' });
   });
 
   test('is not offered in a build without tiles, and neither are spots', async () => {
@@ -271,6 +273,13 @@ describe('a spot', () => {
     await tap('Remove from favourites');
     expect(stored('own-spot')).toEqual([]);
     expect(detailState()).toMatch(/^In the sun until/);
+  });
+
+  test('is not among the changes that can be sent', async () => {
+    await renderApp(start);
+    await longPress(QUAY);
+    for (const name of ['Add to favourites', 'Close', /^Settings/, 'Your changes']) await tap(name);
+    expect(screen.getByText('You have changed nothing yet')).toBeTruthy();
   });
 
   test('leaves the device only when it is shared, and that link opens it', async () => {

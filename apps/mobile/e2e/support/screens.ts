@@ -26,6 +26,11 @@ export async function tourScreens(page: Page, inspect: (screen: string) => Promi
       await button(page, 'A week later').click();
       await button(page, 'Skyline and the sun’s path').click();
       await inspect('all of a terrace');
+      await button(page, /^Something wrong/).click();
+      await button(page, /^It has closed/).waitFor();
+      await inspect('something wrong');
+      await page.goBack();
+      await button(page, 'Directions').waitFor();
     }
     await button(page, 'Close').click();
   }
@@ -63,4 +68,7 @@ export async function tourScreens(page: Page, inspect: (screen: string) => Promi
   await tab(page, 'Settings').click();
   await button(page, 'Widget').click();
   await inspect('settings');
+  await button(page, /^Your changes/).click();
+  await expect(text(page, 'You have changed nothing yet')).toBeAttached();
+  await inspect('no changes');
 }

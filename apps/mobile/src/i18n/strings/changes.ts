@@ -12,7 +12,6 @@ export const en = {
     undoYours: 'Undo your change',
     placedByYou: 'You put this pin here',
     addedByYou: 'You added this terrace',
-    closedByYou: 'You marked this terrace as closed.',
     setAside: {
       lead: 'Your change is not in use:',
       unlisted: 'the terrace is no longer listed.',
@@ -151,7 +150,6 @@ export const nl: typeof en = {
     undoYours: 'Maak je wijziging ongedaan',
     placedByYou: 'Jij hebt deze speld hier gezet',
     addedByYou: 'Jij hebt dit terras toegevoegd',
-    closedByYou: 'Je hebt dit terras als verdwenen gemeld.',
     setAside: {
       lead: 'Je wijziging wordt niet gebruikt:',
       unlisted: 'het terras staat niet meer in de lijst.',
