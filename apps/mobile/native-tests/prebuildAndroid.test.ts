@@ -87,6 +87,8 @@ it('sees maps apps, opens its own links, and leaves the back button to the navig
   expect(schemesOf(application[0].activity[0]['intent-filter'])).toEqual([
     'sunnyterraces',
     'https',
+    'https',
+    'https',
   ]);
   expect(application[0].activity[0]['intent-filter'].at(-1)).toMatchObject({
     $: { 'android:autoVerify': 'true' },

@@ -19,10 +19,16 @@ const start = { terraces: [CAFE, terrace('Buur', 0, { id: 'buur', ...at(30, 30) 
 
 const sentLinks = () => fakeDevice.sharedMessages.at(-1)!.match(/https:\S+/g)!;
 
-async function startWithMovedPin() {
+async function startWithMovedPin(radiusM?: number) {
   hostTiles(TOWN);
   await renderApp(start);
-  const seat = { ...QUAY, version: 'older', heights: 'measured', horizon: skyline(() => 0) };
+  const seat = {
+    ...QUAY,
+    radiusM,
+    version: 'older',
+    heights: 'measured',
+    horizon: skyline(() => 0),
+  };
   const correction = {
     terraceId: 'kade',
     name: CAFE.name,
@@ -31,7 +37,10 @@ async function startWithMovedPin() {
     savedAt: '2027-06-20T10:00:00.000Z',
     seat: { ...seat, horizonMost: seat.horizon, horizonSome: seat.horizon },
   };
-  fakeStorage.items.set('sunny-terraces/correction/v1/kade', JSON.stringify(correction));
+  fakeStorage.items.set(
+    'sunny-terraces/correction/v2/kade',
+    JSON.stringify({ change: 'moved', ...correction }),
+  );
   await restartApp(start);
   await pass(1000);
 }
@@ -44,20 +53,24 @@ test('a site without pages is linked to by its query', async () => {
   expect(sentLinks()).toEqual(['https://terraces.test/app/?terrace=buur&at=2027-06-21T13:00']);
 });
 
-test("a moved pin's link shows someone else the sun that its message names", async () => {
-  await startWithMovedPin();
-  await tapPin('Café Kade');
-  await tap('Share');
-  const [, until] = /sun until (\S+)/.exec(fakeDevice.sharedMessages[0]!)!;
-  const [link] = sentLinks();
-  screen.unmount();
-  fakeStorage.items.clear();
-  await restartApp(start);
-  await openLink(link);
-  await pass(400);
-  expect(detailState()).toBe(`In the sun until ${until}`);
-  expect(screen.getByRole('heading', { name: 'Café Kade' })).toBeTruthy();
-});
+test.each([undefined, 12])(
+  "a moved pin's link shows someone else the sun that its message names (radius %s)",
+  async (radiusM) => {
+    await startWithMovedPin(radiusM);
+    await tapPin('Café Kade');
+    await tap('Share');
+    const [, until] = /sun until (\S+)/.exec(fakeDevice.sharedMessages[0]!)!;
+    const [link] = sentLinks();
+    expect(link.includes('&radius=12')).toBe(radiusM !== undefined);
+    screen.unmount();
+    fakeStorage.items.clear();
+    await restartApp(start);
+    await openLink(link);
+    await pass(400);
+    expect(detailState()).toBe(`In the sun until ${until}`);
+    expect(screen.getByRole('heading', { name: 'Café Kade' })).toBeTruthy();
+  },
+);
 
 test('in a shortlist a moved pin has a link of its own', async () => {
   await startWithMovedPin();

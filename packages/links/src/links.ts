@@ -186,7 +186,7 @@ export function parseLink(url: string): Link {
   const place = readPlace(read('spot'));
   if (place) {
     const name = oneLine(read('name'));
-    const radiusM = Number(/^\d{1,2}(\.\d)?$/.exec(read('radius'))?.[0]);
+    const radiusM = Number(/^\d+(\.\d+)?$/.exec(read('radius'))?.[0]);
     return {
       page: 'spot',
       ...place,

@@ -47,9 +47,9 @@ describe('contentSecurityPolicy', () => {
   const connections = (env) =>
     /connect-src ([^;]*)/.exec(contentSecurityPolicy(readSettings(env).app))[1];
 
-  it('allows the three services by default', () => {
+  it('allows the four services by default', () => {
     expect(connections({ SUNNY_PUBLIC_URL: 'https://example.org/' })).toBe(
-      "'self' https://api.open-meteo.com https://photon.komoot.io https://tiles.openfreemap.org",
+      "'self' https://api.open-meteo.com https://photon.komoot.io https://tiles.openfreemap.org https://service.pdok.nl",
     );
   });
 

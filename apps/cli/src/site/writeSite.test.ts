@@ -1,7 +1,5 @@
-import { readFileSync, rmSync, statSync } from 'node:fs';
+import { statSync } from 'node:fs';
 import path from 'node:path';
-import { readSettings } from '@sunny/settings';
-import { makePacked } from '@sunny/terraces/testing';
 import { expect, test } from 'vitest';
 import { runCommand } from '../../test/command';
 import { contentOf, temporaryFolder, writeFixture, writeWebAppFixture } from '../../test/fixtures';
@@ -9,8 +7,7 @@ import { sourcesFolder, STREET } from '../../test/sourcesFolder';
 import { buildDataset } from '../build/buildDataset';
 import { silentProgress } from '../Progress';
 import { readShadowFolder } from '../shadowFolder';
-import { assembleSite } from './assembleSite';
-import { readWebApp } from './loadSite';
+import { integrityOf } from './assembleSite';
 import { writeSite } from './writeSite';
 
 const write = (out, files, shadows?) => writeSite(out, Object.entries<string>(files), shadows);
@@ -93,17 +90,22 @@ test('keeps .htaccess among the tiles', async () => {
 
 test('replaces a site without a record, as release 2.0.0 wrote it', async () => {
   const out = temporaryFolder();
-  const old = assembleSite(
-    await readWebApp(writeWebAppFixture()),
-    makePacked([]),
-    readSettings({}).app,
-  );
+  const app = { 'index.html': 'old', 'dataset-0123456789abcdef.json': 'old' };
+  const entries = Object.entries(app).map(([url, text]) => ({
+    url,
+    integrity: integrityOf(text),
+    revision: null,
+  }));
   const links = '.well-known/apple-app-site-association';
-  const oldLinks = '{"applinks":{"details":[{"appIDs":["A.b"],"components":[{"/":"/"}]}]}}';
-  await writeSite(out, [...old, [links, oldLinks]], undefined);
-  rmSync(path.join(out, 'site-files.json'));
-  await write(out, { 'index.html': 'new', 'service-worker.js': 'new', [links]: 'new' });
-  expect(readFileSync(path.join(out, links), 'utf8')).toBe('new');
+  const old = {
+    ...app,
+    'service-worker.js': `release.addToCacheList(${JSON.stringify(entries)})`,
+    [links]: '{"applinks":{"details":[{"appIDs":["A.b"],"components":[{"/":"/"}]}]}}',
+  };
+  for (const [name, text] of Object.entries(old)) writeFixture(name, text, out);
+  const files = { 'index.html': 'new', 'service-worker.js': 'new', [links]: 'new' };
+  await write(out, files);
+  expect(filesIn(out)).toEqual({ ...old, ...files });
 });
 
 test('a site over the limit is refused with its size, and the last one stays', async () => {

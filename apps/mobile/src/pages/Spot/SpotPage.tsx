@@ -14,14 +14,14 @@ import { newSpot, selectKeptSpotAt, spotOpened } from '../../store/spotsSlice';
 import { plannedMs } from '../../store/timeChoice';
 import type { Favourite } from '../../types/favourite';
 import type { StackRoutes } from '../../types/routes';
-import type { OwnSeat } from '@sunny/changes';
+import { MAX_RADIUS_M, type OwnSeat } from '@sunny/changes';
 
 /** Casts a place from a long press or a shared link, and gives way to the terrace's page. */
 export function SpotPage({ route, navigation }: NativeStackScreenProps<StackRoutes, 'Spot'>) {
   const { seats: words, actions } = useStrings();
   const dispatch = useAppDispatch();
   const { lat, lon, name, radiusM, ...time } = route.params;
-  const place = { lat, lon, radiusM };
+  const place = { lat, lon, radiusM: radiusM && Math.min(radiusM, MAX_RADIUS_M) };
   const { outcome, castNow } = useCast(place);
   const known = useAppSelector((state) => selectKeptSpotAt(state, place));
 
