@@ -1,12 +1,16 @@
 import { existsSync, readdirSync, readFileSync, rmSync, truncateSync } from 'node:fs';
 import path from 'node:path';
+import tilesV1 from '@sunny/shadows/tiles-v1.json';
+import { at } from '@sunny/skyline/testing';
 import { describe, expect, onTestFinished, test } from 'vitest';
+import { writeFixture } from '../../test/fixtures';
 import { addressOf, runCommand, runOnFullDisk, startCommand } from '../../test/command';
 import { temporaryFolder, writeWebAppFixture } from '../../test/fixtures';
 import { building, feature, box, osm, sourcesFolder, STREET } from '../../test/sourcesFolder';
 import { buildDataset } from '../build/buildDataset';
 import { readDataset } from '../datasetFile';
 import { silentProgress } from '../Progress';
+import { openShadowFolder } from '../shadowFolder';
 
 const placeAt = (x, y) => osm('', x, y).geometry.coordinates.toReversed().join();
 const linesOf = (stdout) => stdout.trim().split('\n').map(JSON.parse);
@@ -38,6 +42,20 @@ describe('build --shadows', () => {
       (await readDataset((await build(files)).out)).dataset.info.shadows;
     expect(await versionOf(TOWN)).toBe(info.shadows);
     expect(await versionOf({ ...TOWN, ...higher })).not.toBe(info.shadows);
+  });
+
+  test('replaces the tiles of release 2.0.0, which `spot` also reads', async () => {
+    const { sources, out, shadows } = await build();
+    rmSync(shadows, { recursive: true });
+    writeFixture('shadows.json', JSON.stringify(tilesV1.index), shadows);
+    for (const [name, base64] of Object.entries(tilesV1.files)) {
+      writeFixture(name, Buffer.from(base64, 'base64'), shadows);
+    }
+    const cast = await (await openShadowFolder(shadows)).cast(at(0, 0));
+    expect(cast.horizon[36]).toBe(48.5);
+    await buildDataset({ sources, out, shadows, workers: 1, progress: silentProgress });
+    expect(readdirSync(shadows, { recursive: true }).join()).not.toContain('.pbf');
+    expect(tilesIn(shadows)).not.toEqual([]);
   });
 
   test('leaves the last dataset and tiles on a full disk', async () => {

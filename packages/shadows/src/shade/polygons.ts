@@ -18,7 +18,7 @@ export const polygonOf = ({ rings }: Shape): Polygon =>
     }),
   );
 
-/** Roofs, and places whose buildings are not known, are in neither. Nor is sunlit water. */
+/** Roofs, and places whose buildings are not known, are in neither. Nor is sunlit water. The largest come first. */
 export interface ShadePolygons {
   readonly sunlit: Polygon[];
   readonly shaded: Polygon[];
@@ -50,18 +50,28 @@ export function* shadePolygons(
 }
 
 function* polygonsOf(tones: Uint8Array, grid: RayGrid, tone: number): Generator<void, Polygon[]> {
-  const polygons: Polygon[] = [];
+  const found: { polygon: Polygon; cells: number }[] = [];
   for (const rings of yield* traceCells(tones, grid.width, tone)) {
-    const polygon: Polygon = [];
+    const each = { polygon: [] as Polygon, cells: 0 };
     for (const ring of rings) {
       const corners = simplify(ring, 0.8, true);
-      if (corners.length > 3) polygon.push(corners.map(grid.positionOf));
-      else if (polygon.length === 0) break;
+      if (corners.length > 3) each.polygon.push(corners.map(grid.positionOf));
+      else if (each.polygon.length === 0) break;
+      each.cells += cellsIn(corners);
       yield;
     }
-    if (polygon.length > 0) polygons.push(polygon);
+    if (each.polygon.length > 0) found.push(each);
   }
-  return polygons;
+  return found.sort((a, b) => b.cells - a.cells).map(({ polygon }) => polygon);
+}
+
+/** A closed ring's area. A hole's is negative. */
+function cellsIn(ring: Point[]): number {
+  let twice = 0;
+  for (let at = 1; at < ring.length; at++) {
+    twice += ring[at - 1]!.x * ring[at]!.y - ring[at]!.x * ring[at - 1]!.y;
+  }
+  return twice / 2;
 }
 
 function* tonesOf(

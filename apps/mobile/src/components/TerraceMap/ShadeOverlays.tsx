@@ -4,6 +4,9 @@ import { Polygon, type MapPolygonProps } from 'react-native-maps';
 import type { NativeShade } from './shade';
 import { useMapPalette } from './style/mapPalette';
 
+/** Each is a native view. What this leaves out in a town centre are the smallest back yards. */
+const MAX_PATCHES = { sunlit: 100, shaded: 400, seating: 100 };
+
 /**
  * The shade on MapKit. Each patch is an overlay with one outline and holes that lie inside it,
  * which is the only form that MKPolygon documents.
@@ -17,7 +20,9 @@ export const ShadeOverlays = memo(function ShadeOverlays({ shade }: { shade: Nat
   };
   // Keyed by position, so that a new shade gives the native views new corners and makes few anew.
   return (['sunlit', 'shaded', 'seating'] as const).map((kind) =>
-    shade[kind].map((rings, at) => <Patch key={`${kind} ${at}`} rings={rings} {...paints[kind]} />),
+    shade[kind]
+      .slice(0, MAX_PATCHES[kind])
+      .map((rings, at) => <Patch key={`${kind} ${at}`} rings={rings} {...paints[kind]} />),
   );
 });
 

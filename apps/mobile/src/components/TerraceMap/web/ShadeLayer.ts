@@ -53,10 +53,10 @@ export class ShadeLayer {
     this.isPainting = true;
     const done = markBusy('picture');
     try {
-      while (this.shown !== this.wanted) {
+      do {
         const scene = this.wanted;
         this.put(scene, scene && (await this.paint(scene)));
-      }
+      } while (this.shown !== this.wanted);
     } catch (error) {
       // The last picture is of another time, and must not stay.
       this.put(null, null);
