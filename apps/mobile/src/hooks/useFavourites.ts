@@ -1,5 +1,7 @@
+import { createSelector } from '@reduxjs/toolkit';
 import type { Terrace } from '@sunny/terraces';
 import { useMemo } from 'react';
+import { shallowEqual } from 'react-redux';
 import { useDatasetSoFar, useLazyDataset } from '../contexts/DatasetContext';
 import { useStrings } from '../contexts/LanguageContext';
 import { useShowToast } from '../contexts/ToastContext';
@@ -26,11 +28,14 @@ export function useStar(terrace: Terrace): { isStarred: boolean; toggle: () => v
   const dispatch = useAppDispatch();
   // The terrace's own part has arrived, and favourites in other towns must not hold up its page.
   const { dataset } = useDatasetSoFar();
-  const items = useAppSelector(selectItems);
-  const stars = useMemo(
-    () => items.filter((favourite) => isStarOf(dataset, favourite, terrace)),
-    [dataset, items, terrace],
+  const selectStars = useMemo(
+    () =>
+      createSelector(selectItems, (items) =>
+        items.filter((favourite) => isStarOf(dataset, favourite, terrace)),
+      ),
+    [dataset, terrace],
   );
+  const stars = useAppSelector(selectStars, shallowEqual);
   const spot = useAppSelector((state) => selectSpot(state, terrace.id));
   return {
     isStarred: stars.length > 0,
