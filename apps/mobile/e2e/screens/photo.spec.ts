@@ -26,7 +26,8 @@ test('the photo is fetched only once asked for and at street zoom, and a failure
   await expectColour(page, GROUND, SUMMER);
   await page.getByRole('radio', { name: 'Sharp' }).click();
   await expectColour(page, GROUND, SHARP);
-  await button(page, 'Hide the layers').click();
+  await page.keyboard.press('Escape');
+  await expect(button(page, 'Map layers')).toBeVisible();
 
   await moveMap(page, { ...CENTRE, zoom: 13 });
   await expectColour(page, GROUND, PLAIN);

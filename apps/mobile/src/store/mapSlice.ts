@@ -2,6 +2,7 @@ import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
 import type { Polygon } from '@sunny/shadows';
 import type { LatLon } from '@sunny/sun';
 import type { ViewState } from '../types/view';
+import { mapCovered } from './coverSlice';
 import { cameraChanged, selectFocus } from './viewSlice';
 
 /** Near enough to tell one table from the next. */
@@ -55,6 +56,11 @@ export const mapSlice = createSlice({
       map.markedPlace = payload;
     },
   },
+  // Left open under a sheet, the panel would take Android's back button.
+  extraReducers: (builder) =>
+    builder.addCase(mapCovered, (map) => {
+      map.isLayersOpen = false;
+    }),
 });
 
 export const { layersToggled, pinsNumbered, placeMarked, seatingShown } = mapSlice.actions;

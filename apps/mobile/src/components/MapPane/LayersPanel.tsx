@@ -1,8 +1,9 @@
-import { useCallback, type ReactNode } from 'react';
+import { useCallback, useEffect, useRef, type ReactNode } from 'react';
 import { ScrollView, StyleSheet, View } from 'react-native';
 import { useStrings } from '../../contexts/LanguageContext';
 import { useShadowTiles } from '../../contexts/ShadowTilesContext';
 import { useTheme } from '../../contexts/ThemeContext';
+import { useScreenReaderFocus } from '../../hooks/accessibility';
 import { useBackButton } from '../../hooks/useBackButton';
 import { useAppDispatch, useAppSelector } from '../../store/hooks';
 import { layersToggled } from '../../store/mapSlice';
@@ -24,12 +25,22 @@ export function LayersPanel() {
   const dispatch = useAppDispatch();
   const close = useCallback(() => void dispatch(layersToggled(false)), [dispatch]);
   useBackButton(true, close);
+  // It takes the place of the button that had the focus.
+  const panel = useRef<View>(null);
+  useEffect(() => panel.current?.focus(), []);
+  const heading = useScreenReaderFocus();
   const isFar = useAppSelector(({ view }) => view.zoom < DETAIL_FROM_ZOOM);
   const hasPhoto = useAppSelector(({ settings }) => settings.photo?.onMap ?? false);
   return (
-    <Card role="group" aria-label={words.title} {...closeOnEscape(close)} style={styles.panel}>
+    <Card
+      ref={panel}
+      role="group"
+      aria-label={words.title}
+      {...closeOnEscape(close)}
+      style={styles.panel}
+    >
       <View style={styles.head}>
-        <Text variant="heading" role="heading" aria-level={2} style={styles.words}>
+        <Text ref={heading} variant="heading" role="heading" aria-level={2} style={styles.words}>
           {words.title}
         </Text>
         <IconButton icon="close" label={words.close} onPress={close} />

@@ -1,10 +1,14 @@
-import type { ReactNode } from 'react';
+import type { ReactNode, Ref } from 'react';
 import { StyleSheet, View, type ViewProps } from 'react-native';
 import { useTheme } from '../../contexts/ThemeContext';
 import { radius, shadow, space, type Colors } from '../../theme/tokens';
 import { Text } from './Text';
 
-export function Card({ ground = 'card', style, ...rest }: ViewProps & { ground?: keyof Colors }) {
+export function Card({
+  ground = 'card',
+  style,
+  ...rest
+}: ViewProps & { ref?: Ref<View>; ground?: keyof Colors }) {
   const { colors } = useTheme();
   return <View {...rest} style={[styles.card, { backgroundColor: colors[ground] }, style]} />;
 }
