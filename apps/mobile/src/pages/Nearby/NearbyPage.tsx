@@ -210,7 +210,8 @@ function BestHint({ from, atMs, nearest, onPress }: BestHintProps) {
   const dataset = useLazyDataset();
   const filters = useFilters();
   const endsSoon = ({ untilMs }: Match) => untilMs <= atMs + SOON_MS;
-  const isNeeded = nearest.some(endsSoon);
+  // The rows are what the user waits for, so they are drawn before the ranking starts.
+  const isNeeded = useDeferredValue(nearest.some(endsSoon), false);
   const best = useMemo(
     () => (isNeeded ? findBest(dataset, { from, atMs, filters }) : NONE),
     [isNeeded, dataset, from, atMs, filters],
