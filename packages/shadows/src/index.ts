@@ -1,11 +1,11 @@
 export type { Cast, Seat, Seating } from './castSeat';
 export { detailTileOf, type Box } from './grid';
 export type { Refusal } from './OpenGround';
-export type { Shape, Block, Path, Prism, Tile } from './Tile';
+export type { Shape } from './Tile';
 export { seatingAt } from './seatingAt';
 export { GroundMesh, TownMesh, type Mesh } from './shade/mesh';
 export { polygonOf, shadePolygons, type Polygon, type ShadePolygons } from './shade/polygons';
-export { boxOf, knownShare, offsetAt, overlap, reaches, riseOf, type Offset } from './shade/shadow';
+export { boxOf, knownShare, offsetAt, overlap, type Offset } from './shade/shadow';
 export {
   checksumOf,
   filesOf,
