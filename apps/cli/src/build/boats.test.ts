@@ -22,8 +22,9 @@ it.each([
   expect(await southOver(tags)).toBeCloseTo(24, -0.3);
 });
 
-it('takes a small building in the water for a boat, but no large or measured one', async () => {
+it('takes a long building in the water for a boat, but no square, large or measured one', async () => {
   expect(await southOver({ building: 'yes' }, { hasWater: true })).toBeCloseTo(24, -0.3);
+  expect(await southOver({ building: 'yes' }, { hasWater: true, lengthM: 7 })).toBeGreaterThan(45);
   expect(await southOver({ building: 'yes' })).toBeGreaterThan(60);
   expect(await southOver({ building: 'yes' }, { hasWater: true, lengthM: 80 })).toBeGreaterThan(50);
   expect(await southOver({ building: 'ship', height: 9.2 }, { hasWater: true })).toBeCloseTo(

@@ -34,12 +34,14 @@ export function heightFromTags({
   return { heightM: hasStoreys ? storeys * STOREY_M + PLINTH_AND_ROOF_M : NaN, isMeasured: false };
 }
 
-/** The largest houseboats. What is larger and stands in water, stands on piles. */
-const LARGEST_BOAT_M2 = 250;
+/** What stands in water and is smaller, larger or squarer is mostly a pier or a bridge's tower. */
+const BOAT_AREA_M2 = { least: 30, most: 250 };
+/** The perimeter squared over the area, of a rectangle twice as long as it is wide. */
+const BOAT_SLENDERNESS = 18;
 
 /**
- * Marks the small buildings of unknown height that lie in water as afloat, and makes them low. Most
- * houseboats are mapped as any other house.
+ * Marks the buildings of unknown height that have a boat's shape and lie in water as afloat, and
+ * makes them low. Some sources do not say what kind a building is.
  */
 export function findBoats(
   shapes: ShapeData,
@@ -55,7 +57,9 @@ export function findBoats(
     const waters = water.near(frame, 0);
     if (waters.length === 0) return;
     const footprint = buildings.outlineOf(building, frame);
-    if (footprint.area() > LARGEST_BOAT_M2) return;
+    const areaM2 = footprint.area();
+    if (areaM2 < BOAT_AREA_M2.least || areaM2 > BOAT_AREA_M2.most) return;
+    if (footprint.perimeter() ** 2 < BOAT_SLENDERNESS * areaM2) return;
     if (!waters.some((it) => water.outlineOf(it, frame).contains(0, 0))) return;
     heightsM[building] = BOAT_STOREY_M;
     isAfloat[building] = 1;
