@@ -65,8 +65,7 @@ test('a correction can be made with the keyboard alone, offline, from tiles seen
   await expect(page.getByRole('status').filter({ hasText: 'inside a building' })).toBeVisible();
   await expect(button(page, 'Keep')).toBeDisabled();
 
-  await page.keyboard.press('Shift+Tab');
-  for (let step = 0; step < 14; step++) await page.keyboard.press('Enter');
+  for (let step = 0; step < 14; step++) await page.keyboard.press('ArrowUp');
   await expect(part(page, 'seat-verdict')).toContainText('20 m north of the pin');
   await expect(button(page, 'Keep')).toBeEnabled();
   await button(page, 'Keep').press('Enter');

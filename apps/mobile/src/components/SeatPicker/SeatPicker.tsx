@@ -9,6 +9,7 @@ import { useLayout } from '../../contexts/LayoutContext';
 import { useAnnouncement } from '../../hooks/accessibility';
 import type { CastSeat } from '../../hooks/useCast';
 import { useChosenDate } from '../../hooks/useChosenTime';
+import { useKeys } from '../../hooks/useKeys';
 import { formatSpan } from '../../i18n/format';
 import { space } from '../../theme/tokens';
 import { Button } from '../controls/Button';
@@ -16,7 +17,7 @@ import { IconLine } from '../controls/Icon';
 import { Text } from '../controls/Text';
 import { Sheet, useCloseSheet } from '../Sheet';
 import { Timeline } from '../time/Timeline';
-import { NudgeButtons, SizeChoice } from './crossControls';
+import { keysOf, NudgeButtons, SizeChoice } from './crossControls';
 import { useCross, type Cross, type CrossOutcome } from './useCross';
 
 interface Props {
@@ -37,6 +38,8 @@ export function SeatPicker({ title, hint, confirmLabel, start, moving, onConfirm
   const { isShort } = useLayout();
   const [origin] = useState(start);
   const cross = useCross(origin, { pin: moving?.pin, needsTouch: moving !== undefined });
+  const hasSize = origin.radiusM !== undefined;
+  useKeys(keysOf(cross, hasSize));
   const unmoved = cross.isUntouched ? moving : undefined;
 
   const footer = (
@@ -56,7 +59,7 @@ export function SeatPicker({ title, hint, confirmLabel, start, moving, onConfirm
         pin={moving?.pin}
         place={cross.circle ?? origin}
       />
-      {origin.radiusM !== undefined && <SizeChoice cross={cross} />}
+      {hasSize && <SizeChoice cross={cross} />}
       <NudgeButtons cross={cross} />
     </Sheet>
   );

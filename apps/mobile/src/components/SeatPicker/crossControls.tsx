@@ -43,10 +43,12 @@ const NUDGES = [
 ] as const;
 
 /** The arrows move the cross, and the digits size it. */
-export const keysOf = (cross: Cross): Keys =>
+export const keysOf = (cross: Cross, hasSize = true): Keys =>
   Object.fromEntries([
     ...NUDGES.map(({ key, east, north }) => [key, () => cross.nudge(east, north)] as const),
-    ...RADII_M.map((radiusM, at) => [`${at + 1}`, () => cross.resize(radiusM)] as const),
+    ...(hasSize ? RADII_M : []).map(
+      (radiusM, at) => [`${at + 1}`, () => cross.resize(radiusM)] as const,
+    ),
   ]);
 
 /** For a keyboard or a screen reader, and for the last metres. */
