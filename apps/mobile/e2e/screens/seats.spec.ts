@@ -22,6 +22,7 @@ async function openPicker(page: Page) {
   await button(page, /^Something wrong/).click();
   await button(page, /^The tables are somewhere else/).click();
   await expect(part(page, 'seat-verdict')).toContainText(/sun .*here/i);
+  await atRest(page);
 }
 
 const violations = async (page: Page) => (await new AxeBuilder({ page }).analyze()).violations;

@@ -7,6 +7,8 @@ import { cameraChanged, mapSentTo } from '../../store/viewSlice';
 const GLIDE_MS = 600;
 /** The cross jumps when it is sent further than this. A flight would load all that it passes. */
 const CROSS_GLIDE_PT = 1000;
+/** It also jumps for a nudge, so that a run of them leaves no glide to be cut short. */
+const CROSS_NUDGE_PT = 30;
 
 /** Gives a map each of the camera's goals, which is the middle of the whole map. */
 export function useCameraGoals(moveTo: (goal: Camera, durationMs: number, insets: Insets) => void) {
@@ -17,9 +19,9 @@ export function useCameraGoals(moveTo: (goal: Camera, durationMs: number, insets
   const obey = useEffectEvent(() => {
     const { goal, isDue, insets, holder, standing } = store.getState().view.camera;
     if (!goal || !isDue) return;
-    const isJump =
-      holder === 'cross' &&
-      pointsBetween(goal.center, standing.center, standing.zoom) > CROSS_GLIDE_PT;
+    const distancePt = pointsBetween(goal.center, standing.center, standing.zoom);
+    const isNudge = distancePt < CROSS_NUDGE_PT && Math.abs(goal.zoom - standing.zoom) < 0.5;
+    const isJump = holder === 'cross' && (isNudge || distancePt > CROSS_GLIDE_PT);
     store.dispatch(cameraChanged({ type: 'glideStarted' }));
     moveTo(goal, isMotionReduced || isJump ? 0 : GLIDE_MS, insets);
   });
