@@ -47,9 +47,15 @@ function steer(view: Draft<ViewState>, event: CameraEvent) {
   const before = original(view).camera;
   const camera = cameraReducer(before, event);
   view.camera = camera;
-  if (headingOf(camera) !== headingOf(before) || camera.size !== before.size) {
-    Object.assign(view, placeOf(camera));
-  }
+  // A page that opens aims the camera several times. The rest of the app follows once, with the map.
+  const isAimed = camera.isDue
+    ? event.type === 'sent'
+    : before.isDue || headingOf(camera) !== headingOf(before) || camera.size !== before.size;
+  if (!isAimed) return;
+  const { mapCenter, zoom, bounds } = placeOf(camera);
+  view.zoom = zoom;
+  if (!shallowEqual(mapCenter, view.mapCenter)) view.mapCenter = mapCenter;
+  if (!shallowEqual(bounds, view.bounds)) view.bounds = [...bounds];
 }
 
 export const viewSlice = createSlice({

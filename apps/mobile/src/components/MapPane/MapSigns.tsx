@@ -1,5 +1,6 @@
+import { NavigationContainerRefContext } from '@react-navigation/native';
 import { isSunUp } from '@sunny/sun';
-import { Suspense, useEffect, useState } from 'react';
+import { Suspense, use, useCallback, useEffect, useState, useSyncExternalStore } from 'react';
 import { StyleSheet, View, type LayoutChangeEvent } from 'react-native';
 import { useStrings } from '../../contexts/LanguageContext';
 import { useLayout } from '../../contexts/LayoutContext';
@@ -86,18 +87,26 @@ export function MapSigns() {
   );
 }
 
-/** For the first visit on which the bare map is seen by day. A link's terrace comes first. */
+/** Whether no page is open over or beside the map. It is known before a linked page has loaded. */
+function useIsMapBare(): boolean {
+  const navigation = use(NavigationContainerRefContext);
+  const subscribe = useCallback(
+    (onChange: () => void) => navigation?.addListener('state', onChange) ?? (() => {}),
+    [navigation],
+  );
+  return useSyncExternalStore(subscribe, () => !!navigation?.isReady() && navigation.getCurrentRoute()?.name === 'Map');
+}
+
+/** Shows the first time that the bare map is seen by day, until it is dismissed or a page is opened. */
 function Welcome({ isHidden }: { isHidden: boolean }) {
   const { appName, map } = useStrings();
   const dispatch = useAppDispatch();
-  const isOverMap = useLayout().map === 'page';
-  const isMapBare = useAppSelector(
-    ({ cover, view }) => view.markedId === undefined && (!isOverMap || cover.by === 'tabBar'),
-  );
+  const isMapBare = useIsMapBare();
   const isNew = useAppSelector(({ settings }) => settings.isLoaded && !settings.wasWelcomed);
   const [state, setState] = useState<'waiting' | 'shown' | 'dismissed'>('waiting');
   const isInSight = isMapBare && !isHidden;
   if (state === 'waiting' && isNew && isInSight) setState('shown');
+  if (state === 'shown' && !isMapBare) setState('dismissed');
   useEffect(() => {
     if (state === 'shown') dispatch(welcomeShown());
   }, [dispatch, state]);

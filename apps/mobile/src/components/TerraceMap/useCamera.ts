@@ -1,6 +1,7 @@
 import { isSettled, pointsBetween, type Camera, type Insets, type Size } from '@sunny/camera';
 import { useEffect, useEffectEvent, useMemo, useState } from 'react';
 import { useReducedMotion } from '../../hooks/accessibility';
+import { afterPaint } from '../../hooks/useAfterPaint';
 import { useAppStore } from '../../store/hooks';
 import { cameraChanged, mapSentTo } from '../../store/viewSlice';
 
@@ -25,13 +26,13 @@ export function useCameraGoals(moveTo: (goal: Camera, durationMs: number, insets
     store.dispatch(cameraChanged({ type: 'glideStarted' }));
     moveTo(goal, isMotionReduced || isJump ? 0 : GLIDE_MS, insets);
   });
-  // A page that opens changes the goal several times over. The map gets only a frame's last one.
+  // A page that opens changes the goal several times over. The map gets the last, once that page is drawn.
   useEffect(() => {
-    let frame: number | undefined;
+    let cancel: (() => void) | undefined;
     function obeyIfDue() {
       if (!store.getState().view.camera.isDue) return;
-      frame ??= requestAnimationFrame(() => {
-        frame = undefined;
+      cancel ??= afterPaint(() => {
+        cancel = undefined;
         obey();
       });
     }
@@ -39,7 +40,7 @@ export function useCameraGoals(moveTo: (goal: Camera, durationMs: number, insets
     const unsubscribe = store.subscribe(obeyIfDue);
     return () => {
       unsubscribe();
-      if (frame !== undefined) cancelAnimationFrame(frame);
+      cancel?.();
     };
   }, [store]);
 }
