@@ -17,8 +17,8 @@ function covered(bottom: number): CameraEvent {
   return { type: 'insetsChanged', insets: { top: 56, bottom } };
 }
 
-/** The map is told of its goal; it glides a frame; it arrives; a finger moves it; that finger lifts. */
-type Step = CameraEvent | 'obey' | 'frame' | 'arrive' | 'drag' | 'lift';
+/** The map is told of its goal; it glides a frame, in an arc or straight; it arrives; a finger moves it; that finger lifts. */
+type Step = CameraEvent | 'obey' | 'frame' | 'straight' | 'arrive' | 'drag' | 'lift';
 
 /** The reducer with a map that takes its time. Some maps report a move that is cut short as a rest. */
 function simulate(reportsCutShort = true) {
@@ -53,6 +53,8 @@ function simulate(reportsCutShort = true) {
     } else if (next === 'frame' && goal) {
       const [a, b] = [at.center, goal.center];
       move({ ...at, center: { lat: (a.lat + b.lat) / 2 + 0.01, lon: (a.lon + b.lon) / 2 } });
+    } else if (next === 'straight' && goal) {
+      move({ ...at, center: { ...at.center, lon: (at.center.lon + goal.center.lon) / 2 } });
     } else if (next === 'arrive' && goal) {
       move(goal);
       rest();
@@ -228,4 +230,31 @@ test('a reload keeps its subject, whatever the map reports before it has opened'
     DOCK,
   ];
   expect(focusOf(events.reduce(cameraReducer, initialCamera(START, PHONE)))).toEqual(UTRECHT);
+});
+
+test('nudges that turn round and cut each other short leave the cross on the last', () => {
+  const nudge = fc.integer({ min: -3, max: 3 }).map((steps): Step => ({
+    type: 'held',
+    by: 'cross',
+    at: { center: { ...AMSTERDAM, lon: AMSTERDAM.lon + steps * 3e-5 }, zoom: 18 },
+  }));
+  const steps = fc.array(fc.oneof(nudge, fc.constantFrom<Step>('obey', 'obey', 'straight')), {
+    maxLength: 30,
+    size: 'max',
+  });
+  fc.assert(
+    fc.property(steps, nudge, (before, last) => {
+      const run = simulate();
+      const all = [...before, last, 'obey', 'straight'] as Step[];
+      const { state } = run(
+        { type: 'held', by: 'cross', at: { ...START, zoom: 18 } },
+        'obey',
+        'arrive',
+        ...all,
+      );
+      expect(last).toMatchObject({ at: focusOf(state) });
+      expect(isSettled(state)).toBe(true);
+    }),
+    { ...SEEDED, numRuns: 2000 },
+  );
 });

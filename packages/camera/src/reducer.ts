@@ -170,25 +170,34 @@ function sentTo(state: CameraState, goal: Camera, tolerance: typeof SAME): Camer
 /** No map says whose move it reports. It is the user's unless a glide is under way. */
 function afterMove(state: CameraState, at: Camera): CameraState {
   const { motion, holder, isDue } = state;
-  if (motion === 'glide' || (motion === 'none' && isNear(at, state.standing, SAME))) return state;
+  if (motion === 'glide' || (motion === 'none' && isStill(state, at))) return state;
+  const dragged = { ...state, motion: 'byUser', cutShort: 0 } as const;
   if (holder === 'cross' && !isDue) {
-    return { ...state, motion: 'byUser', subject: middleOf(at, state.insets) };
+    return { ...dragged, subject: middleOf(at, state.insets) };
   }
   if (motion === 'byUser') return state;
-  return { ...state, motion: 'byUser', subject: holder || isDue ? state.subject : null };
+  return { ...dragged, subject: holder || isDue ? state.subject : null };
 }
 
 function afterRest(state: CameraState, at: Camera): CameraState {
   const { goal, motion, cutShort } = state;
-  if (motion === 'none' && isNear(at, state.standing, SAME)) return state;
+  if (motion === 'none' && isStill(state, at)) {
+    return cutShort > 0 ? { ...state, standing: at, cutShort: 0 } : state;
+  }
   const hasArrived = goal !== null && !state.isDue && isNear(at, goal, ARRIVED);
-  if (!hasArrived && cutShort > 0) return { ...state, cutShort: cutShort - 1 };
+  if (!hasArrived && motion === 'glide' && cutShort > 0)
+    return { ...state, cutShort: cutShort - 1 };
 
   const rested = { ...state, ...AT_REST, standing: at };
-  if (hasArrived) return rested;
+  // This may be the report of a move that was cut short just here, with the glide's own still to come.
+  if (hasArrived) return { ...rested, cutShort: Math.min(cutShort, 1) };
   if (goal && state.isDue) return sentTo(rested, goal, SAME);
   return { ...rested, subject: state.holder && middleOf(at, state.insets) };
 }
+
+/** The last points of a glide that counts as arrived are no move. */
+const isStill = ({ standing, cutShort }: CameraState, at: Camera) =>
+  isNear(at, standing, cutShort > 0 ? ARRIVED : SAME);
 
 function isNear(a: Camera, b: Camera, { points, zoom }: typeof SAME): boolean {
   return Math.abs(a.zoom - b.zoom) < zoom && pointsBetween(a.center, b.center, a.zoom) < points;

@@ -7,6 +7,10 @@ export async function tourScreens(page: Page, inspect: (screen: string) => Promi
   await waitForPins(page);
   await expect(part(page, 'cloud-badge')).toBeVisible();
   await inspect('map');
+  await button(page, 'Map layers').click();
+  await page.getByRole('checkbox', { name: 'Aerial photo' }).click();
+  await inspect('layers');
+  await button(page, 'Hide the layers').click();
   await tab(page, 'Favourites').click();
   await inspect('no favourites');
   await tab(page, 'Map').click();

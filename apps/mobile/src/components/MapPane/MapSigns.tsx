@@ -94,7 +94,10 @@ function useIsMapBare(): boolean {
     (onChange: () => void) => navigation?.addListener('state', onChange) ?? (() => {}),
     [navigation],
   );
-  return useSyncExternalStore(subscribe, () => !!navigation?.isReady() && navigation.getCurrentRoute()?.name === 'Map');
+  return useSyncExternalStore(
+    subscribe,
+    () => !!navigation?.isReady() && navigation.getCurrentRoute()?.name === 'Map',
+  );
 }
 
 /** Shows the first time that the bare map is seen by day, until it is dismissed or a page is opened. */
