@@ -33,7 +33,8 @@ import { SpotButton } from './SpotButton';
 export function MapSigns() {
   const strings = useStrings();
   const dispatch = useAppDispatch();
-  const { isShort } = useLayout();
+  const { isShort, isSideways } = useLayout();
+  const hasShortlist = useAppSelector(({ shortlist }) => shortlist.items.length > 0);
   const place = useAppSelector((state) => state.view.mapCenter);
   const isLayersOpen = useAppSelector((state) => state.map.isLayersOpen);
   const { status } = useLocation();
@@ -59,7 +60,8 @@ export function MapSigns() {
         <Suspense fallback={<DatasetWaitingNotice />}>
           <NoDataSign />
         </Suspense>
-        <Welcome isHidden={isCrowded || night !== null} />
+        {/* It would push the shortlist's pill, or a low map's buttons, under the dock. */}
+        <Welcome isHidden={isCrowded || isSideways || hasShortlist || night !== null} />
         {!isCrowded && night && <NightSign part={night} />}
       </View>
       {isLayersOpen && <LayersPanel />}
