@@ -110,7 +110,8 @@ function Dock() {
   const strings = useStrings();
   const dispatch = useAppDispatch();
   const insets = useSafeAreaInsets();
-  const isWholePage = useLayout().map === 'page';
+  const { map, isShort } = useLayout();
+  const isWholePage = map === 'page';
   const isSearching = useAppSelector(({ cover }) => cover.isSearching);
   const hasCross = useAppSelector(({ view }) => view.camera.holder === 'cross');
   const isLayersOpen = useAppSelector(({ map }) => map.isLayersOpen);
@@ -130,7 +131,11 @@ function Dock() {
         onLayout={({ nativeEvent: { layout } }) => {
           if (layout.height > 0) dispatch(dockMeasured(layout.height));
         }}
-        style={[styles.dock, !isWholePage && { marginBottom: insets.bottom }]}
+        style={[
+          styles.dock,
+          isLayersOpen && isShort && styles.away,
+          !isWholePage && { marginBottom: insets.bottom },
+        ]}
       >
         <View style={styles.buttons}>
           {isWholePage ? (
@@ -201,7 +206,7 @@ const styles = StyleSheet.create({
   dock: { ...column, maxWidth: '100%', minHeight: 164, padding: space.sm, paddingTop: 0 },
   // On a wide map only the round buttons go to its edges.
   narrow: { ...column, alignSelf: 'center' },
-  // The panel scrolls, and leaves the dock its height.
+  // The panel scrolls, and leaves the dock its height. On a short screen it takes the dock's place.
   yielding: { flexShrink: 1000 },
   away: { display: 'none' },
   buttons: {
