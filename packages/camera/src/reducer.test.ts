@@ -2,7 +2,7 @@ import { AMSTERDAM, boxHolds } from '@sunny/terraces';
 import fc from 'fast-check';
 import { describe, expect, test } from 'vitest';
 import { cameraReducer, focusOf, initialCamera, isSettled, type CameraEvent } from './reducer';
-import { middleOf, pointsBetween, uncovered, viewAt, type Camera } from './view';
+import { middleOf, pointsBetween, uncovered, viewAt, withMiddleAt, type Camera } from './view';
 
 const PHONE = { width: 390, height: 844 };
 const START: Camera = { center: AMSTERDAM, zoom: 15 };
@@ -257,4 +257,17 @@ test('nudges that turn round and cut each other short leave the cross on the las
     }),
     { ...SEEDED, numRuns: 2000 },
   );
+});
+
+test('the cross stays where it was put when it cuts short a glide that had nowhere to go', () => {
+  const at = withMiddleAt(START, { top: 56, bottom: 355 });
+  const closer = { ...START, zoom: 18 };
+  const [glides, rests] = [{ type: 'glideStarted' }, { type: 'settled', at }];
+  const state = [
+    ...[{ type: 'opened', at }, covered(355), { type: 'sent', to: START }],
+    // One sheet replaces another, and the map is sent back before it has moved.
+    ...[covered(258), glides, covered(355), glides, rests],
+    ...[covered(326), { type: 'held', by: 'cross', at: closer }, glides, rests],
+  ].reduce(cameraReducer, initialCamera(at, PHONE));
+  expect(focusOf(state)).toEqual(closer);
 });
