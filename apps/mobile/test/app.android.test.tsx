@@ -39,7 +39,7 @@ describe('location permission', () => {
   ])('that is %s lists the nearest terraces', async (answer, notes) => {
     await answerPrompt(answer);
     expect(rowNames()).toEqual(THREE_NEAREST);
-    expect(screen.queryAllByText(/approximate position/)).toHaveLength(notes);
+    expect(screen.queryAllByText('Approximate position')).toHaveLength(notes);
   });
 
   test('that is refused once is asked again on the next tap, and not before', async () => {

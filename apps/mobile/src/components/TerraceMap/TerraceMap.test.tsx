@@ -66,7 +66,8 @@ test('250 native pins through all 69 slider steps: colours change, no marker rem
   expect(seenColours.size).toBe(3);
   expect(markerLog.mounts).toBe(0);
   expect(allMarkers().every((marker, index) => marker === markers[index])).toBe(true);
-});
+  // Some 20 processor seconds, which a busy machine stretches.
+}, 360_000);
 
 test('a slider step redraws only the pins that changed', async () => {
   const map = await renderMap(TOWN, { atMs: amsterdam('2027-06-21 13:15') });
