@@ -134,5 +134,5 @@ it('moves a pin to its correction, and reports those that it cannot use', async 
   const [lon, lat] = at(20, -10).map((degrees) => expect.closeTo(degrees, 5));
   expect(terraces).toMatchObject([{ position: 'corrected', lat, lon }]);
   expect(text).toMatch(/Unused correction "n9" "De Maan" at 52\.3.*matches no terrace/);
-  expect(text).toContain('line 3: it has neither a terrace nor a name');
+  expect(text).toContain('line 3: it has neither a "terrace" nor a "name"');
 });
