@@ -31,18 +31,25 @@ const MOST_ROWS = 100;
 /** The map's view as a list. Distances are from the user when they are in it, else from its middle. */
 export function AreaList({ title }: { title?: ReactNode }) {
   // The thumb moves first, and the list follows when there is time.
-  return <AreaListAt atMs={useDeferredValue(useChosenTime().atMs)} title={title} />;
+  const atMs = useDeferredValue(useChosenTime().atMs);
+  const chosenMs = useDeferredValue(useAppSelector(({ view }) => plannedMs(view)));
+  return <AreaListAt atMs={atMs} chosenMs={chosenMs} title={title} />;
 }
 
-const AreaListAt = memo(function AreaListAt({ atMs, title }: { atMs: number; title: ReactNode }) {
+interface AreaListAtProps {
+  atMs: number;
+  /** Null while the time follows the clock, whose ticks do not take the list to its top. */
+  chosenMs: number | null;
+  title: ReactNode;
+}
+
+const AreaListAt = memo(function AreaListAt({ atMs, chosenMs, title }: AreaListAtProps) {
   const { lists } = useStrings();
   const dataset = useLazyDataset();
   const { position } = useLocation();
   const filters = useFilters();
   const chosen = useAppSelector((state) => state.filters);
   const { sort } = chosen;
-  // The clock's own ticks are no change of time.
-  const chosenMs = useAppSelector(({ view }) => plannedMs(view) && atMs);
   const { bounds, center, zoom } = useListedArea();
   const isFromUser = position !== null && boxHolds(bounds, position);
   const from = isFromUser ? position : center;
