@@ -121,6 +121,18 @@ test('a list whose part fails says so, and Retry fetches it', async () => {
   expect(rowNames()).toEqual(['Centre', 'Edge 0', 'Edge 1']);
 });
 
+test('Settings can be used while a part of the country fails', async () => {
+  const { deliver, fail } = await startInParts();
+  await deliver('centre', 'edge');
+  await fail('far');
+  await tap(/^Settings/);
+  expect(screen.getByText('Export')).toBeVisible();
+  expect(screen.queryByText('Coverage')).toBeNull();
+  await tap('Retry');
+  await deliver('far');
+  expect(screen.getByText('Coverage')).toBeVisible();
+});
+
 const NEED_FACTS = ['Surest sun', 'Waterside', 'No fast food', 'From 75 m²'];
 const offered = () => NEED_FACTS.filter((label) => screen.queryByText(label));
 

@@ -1,9 +1,11 @@
+import { Suspense } from 'react';
 import { Platform } from 'react-native';
 import { Card, Section } from '../../components/controls/Card';
 import { Page, PageScroll, PageTitle } from '../../components/controls/Page';
 import { Disclosure } from '../../components/controls/Row';
 import { Segmented } from '../../components/controls/Segmented';
 import { Text } from '../../components/controls/Text';
+import { DatasetWaitingNotice } from '../../components/DatasetWaiting';
 import { WidgetPreview } from '../../components/widget/WidgetPreview';
 import { useStrings } from '../../contexts/LanguageContext';
 import { appConfig } from '../../services/appConfig';
@@ -26,11 +28,15 @@ export function SettingsPage() {
         <Backup />
         <Card style={{ paddingVertical: space.xs, gap: 0 }}>
           <Disclosure icon="widget" label={settings.widget} hasRule={false}>
-            <WidgetPreview />
+            <Suspense fallback={<DatasetWaitingNotice />}>
+              <WidgetPreview />
+            </Suspense>
             <Text variant="small">{Platform.select({ ios, android, default: web })}</Text>
           </Disclosure>
         </Card>
-        <DatasetFacts />
+        <Suspense fallback={<DatasetWaitingNotice />}>
+          <DatasetFacts />
+        </Suspense>
         <Notes title={settings.privacy} lead={settings.privacyLead} notes={settings.privacyNotes} />
         <Notes title={settings.limits} lead={terrace.footnote} notes={settings.limitNotes} />
         <Credits />
