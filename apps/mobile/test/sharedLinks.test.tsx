@@ -95,3 +95,16 @@ test("a kept spot's own link opens that spot, and no second one", async () => {
   await pass(400);
   expect(screen.getByLabelText('Remove from favourites')).toBeTruthy();
 });
+
+test('a link to a wider circle around a kept spot is cast, and does not open that spot', async () => {
+  hostTiles(TOWN);
+  await renderApp(start);
+  const link = `sunnyterraces://open?page=spot#spot=${QUAY.lat.toFixed(6)},${QUAY.lon.toFixed(6)}`;
+  await openLink(link);
+  await pass(400);
+  await tap('Add to favourites');
+  await openLink(`${link}&radius=12&name=Plein`);
+  await pass(400);
+  expect(screen.getByRole('heading', { name: 'Plein' })).toBeTruthy();
+  expect(screen.getByLabelText('Add to favourites')).toBeTruthy();
+});

@@ -1,6 +1,5 @@
 import { createSlice, nanoid, type PayloadAction } from '@reduxjs/toolkit';
-import { terraceFieldsOf, type OwnSeat } from '@sunny/changes';
-import type { LatLon } from '@sunny/sun';
+import { terraceFieldsOf, type Circle, type OwnSeat } from '@sunny/changes';
 import { flatDistance, type Terrace } from '@sunny/terraces';
 import { currentIsoTime } from '../services/clock';
 import type { Favourite } from '../types/favourite';
@@ -54,11 +53,15 @@ export const nameOf = (favourite: Favourite, unnamed: string) =>
 /** A link holds a place to about 10 cm. */
 const SAME_PLACE_M = 0.5;
 
-/** The spot that the user keeps at a place, if any. */
+/** The spot that the user keeps at a place, if any. One of another size has other sun. */
 export const selectKeptSpotAt = (
   { favourites }: { favourites: { items: Favourite[] } },
-  place: LatLon,
-) => favourites.items.find((item) => flatDistance(item, place) < SAME_PLACE_M && item.seat);
+  circle: Circle,
+) =>
+  favourites.items.find(
+    ({ seat }) =>
+      seat && seat.radiusM === circle.radiusM && flatDistance(seat, circle) < SAME_PLACE_M,
+  );
 
 /** A spot in the form that pages, rows and pins take. Undefined where nobody can sit any more. */
 export function terraceOfSpot(spot: Favourite, unnamed: string): Terrace | undefined {
