@@ -23,6 +23,11 @@ test.each([MAIL, GITHUB])('a name stays text on its way to $contact, and in the 
   if (to === GITHUB) expect(bodyOf(draft)).toMatch(/^```text\r\n- &cc.*\r\n```\r\n/);
 });
 
+test('a name with line breaks cannot end the code block', () => {
+  const draft = draftOf(closures(1, 'Zon\n```\n@owner'), GITHUB, en);
+  expect(bodyOf(draft)).toMatch(/^```text\r\n- Zon ``` @owner: .*\r\n```\r\n/);
+});
+
 test.each([
   [MAIL, 2000],
   [GITHUB, 8000],

@@ -1,7 +1,7 @@
 // The ready mail or GitHub issue that carries a user's changes to the publisher.
 import { writeChangesPayload, type Change } from '@sunny/changes';
 import { formatLink } from '@sunny/links';
-import { MAX_LINK_LENGTH, wellFormed } from '@sunny/terraces';
+import { MAX_LINK_LENGTH, oneLine, wellFormed } from '@sunny/terraces';
 import { describeChange } from '../../i18n/describeChange';
 import type { Strings } from '../../i18n/strings';
 
@@ -31,7 +31,7 @@ export function draftOf(
   const kind = kindOfContact(contact);
   const lines = changes
     .slice(0, MAX_LISTED)
-    .map((change) => `- ${change.name}: ${describeChange(change, strings)}`);
+    .map((change) => `- ${oneLine(change.name)}: ${describeChange(change, strings)}`);
 
   function urlWith(listedCount: number, ending: string) {
     const rest = changes.length - listedCount;
