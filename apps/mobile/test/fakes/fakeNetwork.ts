@@ -50,8 +50,13 @@ export const fakeNetwork = {
         if (reply === 'offline')
           return void setTimeout(() => reject(new Error('Network request failed')));
         const { status = 200, body: bytes } = reply;
-        const arrayBuffer = async () => Uint8Array.from(bytes as Uint8Array).buffer;
-        setTimeout(() => resolve({ ok: status < 300, status, arrayBuffer }), reply.delayMs);
+        const response = {
+          ok: status < 300,
+          status,
+          headers: new Map(Object.entries(reply.headers ?? {})),
+          arrayBuffer: async () => Uint8Array.from(bytes as Uint8Array).buffer,
+        };
+        setTimeout(() => resolve(response), reply.delayMs);
       });
     Object.assign(globalThis, { XMLHttpRequest: FakeRequest, fetch });
   },

@@ -14,8 +14,15 @@ export async function download(url: string, timeoutMs: number) {
   const timer = setTimeout(() => stop.abort(), timeoutMs);
   try {
     const response = await fetch(url, { credentials, signal: stop.signal });
-    if (response.ok) return new Uint8Array(await response.arrayBuffer());
-    return response.status < 500 && response.status !== 429 ? 'missing' : 'unreachable';
+    if (!response.ok)
+      return response.status < 500 && response.status !== 429 ? 'missing' : 'unreachable';
+    const bytes = new Uint8Array(await response.arrayBuffer());
+    // On Android, Expo's fetch gives what it has so far when the line drops or the time is up. A
+    // length is that of the bytes there, as OkHttp leaves out the length of what it has unzipped.
+    const isCutOff =
+      Platform.OS === 'android' &&
+      (stop.signal.aborted || bytes.length < Number(response.headers.get('content-length')));
+    return isCutOff ? 'unreachable' : bytes;
   } catch {
     return 'unreachable';
   } finally {
