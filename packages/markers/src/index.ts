@@ -11,7 +11,6 @@ export {
   BUBBLE_PT,
   bubbleOf,
   DOT_PIN,
-  MARK_SIZE_PT,
   markDots,
   NUMBER_FONT_SIZE,
   NUMBER_GAP_PT,

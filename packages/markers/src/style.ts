@@ -19,8 +19,6 @@ const PIN_RADIUS_PT = { surest: 9, wanted: 6.8, plain: 4.4, ringed: 3.6 };
 const MARK_RADIUS_PT = PIN_RADIUS_PT.surest + 0.5;
 const HALO_RADIUS_PT = 17;
 
-/** The side of a square that holds any mark. */
-export const MARK_SIZE_PT = 2 * (Math.max(HALO_RADIUS_PT, MARK_RADIUS_PT + 2.5) + 1);
 /** The distance on screen between pins that share a place. */
 export const TWIN_GAP_PT = Math.ceil(2 * PIN_RADIUS_PT.wanted);
 

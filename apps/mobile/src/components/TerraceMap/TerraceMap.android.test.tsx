@@ -8,6 +8,7 @@ import { renderMap } from '../../../test/renderMap';
 import { amsterdam, pass, settle } from '../../../test/time';
 import { COURTYARD, DOMPLEIN, MORNING, SQUARE, terrace, TOWN } from '../../../test/town';
 import { lightColors } from '../../theme/tokens';
+import { notePress, noteTouchStart } from '../controls/doubleTap';
 
 jest.mock('../../hooks/useTown', () => jest.requireActual('../../../test/fakes/fakeTown'));
 afterEach(fakeTown.reset);
@@ -20,8 +21,13 @@ const pins = () =>
       .filter((dot) => dot.terraceId)
       .map((pin) => [pin.terraceId, pin.state + (pin.isEmphasised ? '!' : '')]),
   );
-const tap = ({ lat, lon }) =>
-  fireEvent(screen.getByTestId('terrace-map'), 'press', { nativeEvent: { lngLat: [lon, lat] } });
+/** The map or a marker reports a tap at this place. */
+function tap({ lat, lon }, target = screen.getByTestId('terrace-map')) {
+  const event = { nativeEvent: { lngLat: [lon, lat] }, stopPropagation: jest.fn() };
+  fireEvent.press(target, event);
+  return event;
+}
+const placeOf = ({ props: { lngLat } }) => ({ lon: lngLat[0], lat: lngLat[1] });
 
 test('pins keep the colour of their sun, and the filters move the emphasis', async () => {
   const closed = terrace('Closed', 10, { hours: [[0, 60]] });
@@ -58,9 +64,7 @@ test('a cluster shows its count without glyphs, and a tap on it shows its pins',
   const cluster = screen.getByLabelText('4 of 6 terraces in the sun');
   expect(cluster).toHaveTextContent('4');
   // Left to bubble, the same press would reach the map as well.
-  const press = { stopPropagation: jest.fn() };
-  fireEvent.press(cluster, press);
-  expect(press.stopPropagation).toHaveBeenCalled();
+  expect(tap(placeOf(screen.getByTestId('marker')), cluster).stopPropagation).toHaveBeenCalled();
   await settle();
   expect(Object.keys(pins())).toHaveLength(6);
 });
@@ -150,8 +154,22 @@ test("a row's number is a view above the clusters, and opens its terrace", async
   });
   const pin = screen.getByLabelText('2. Square, in the sun');
   expect(screen.getAllByTestId('marker').at(-1)).toHaveStyle({ zIndex: 1 });
-  fireEvent.press(pin, { stopPropagation() {} });
+  expect(pin).toHaveTextContent('2');
+  // The library gives the tap to the older marker, which lies under the number.
+  tap(SQUARE, screen.getByLabelText('4 of 6 terraces in the sun'));
   expect(map.onPressTerrace.mock.calls).toEqual([[SQUARE.id]]);
+});
+
+test('the second half of a double tap opens no marker that has come under the finger', async () => {
+  const map = await renderMap([SQUARE], { numbered: [{ terrace: SQUARE, number: 1 }] });
+  const pin = screen.getByLabelText('1. Square, in the sun');
+  notePress({ pageX: 50, pageY: 50, atMs: 0 });
+  noteTouchStart({ pageX: 50, pageY: 50, atMs: 200 });
+  tap(SQUARE, pin);
+  expect(map.onPressTerrace).not.toHaveBeenCalled();
+  noteTouchStart({ pageX: 50, pageY: 50, atMs: 900 });
+  tap(SQUARE, pin);
+  expect(map.onPressTerrace).toHaveBeenCalledTimes(1);
 });
 
 test('the photo is a raster layer of a valid style, with its credit, under the outline', async () => {

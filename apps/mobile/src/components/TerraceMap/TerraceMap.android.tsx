@@ -13,8 +13,8 @@ import { DOT_PIN, markDots, PIN_SCALES, pinDot } from '@sunny/markers';
 import type { Polygon } from '@sunny/shadows';
 import type { LatLon } from '@sunny/sun';
 import type { Feature, MultiPolygon } from 'geojson';
-import { memo, useMemo, useRef, useState, type ReactElement } from 'react';
-import { StyleSheet, View, type ViewStyle } from 'react-native';
+import { memo, useMemo, useRef, useState } from 'react';
+import { StyleSheet, View, type NativeSyntheticEvent } from 'react-native';
 import { useStrings } from '../../contexts/LanguageContext';
 import { isTouchIgnored } from '../controls/doubleTap';
 import { MapNotes } from './MapNotes';
@@ -61,6 +61,16 @@ export function TerraceMap(props: TerraceMapProps) {
     isOpen.current = true;
   }
 
+  // MapLibre Native reports a tap only once it is sure that no second follows. It gives the tap to
+  // the oldest marker whose frame holds it, also under another, so the place alone decides.
+  function press(event: NativeSyntheticEvent<{ lngLat: [number, number] }>) {
+    // A marker's press would bubble to the map.
+    event.stopPropagation();
+    if (isTouchIgnored()) return;
+    const place = placeOf(event.nativeEvent.lngLat);
+    pressMarker(markerNear(markers, place, view.zoom), props, goTo, place);
+  }
+
   return (
     <View
       onLayout={({ nativeEvent }) => resize(nativeEvent.layout)}
@@ -78,12 +88,7 @@ export function TerraceMap(props: TerraceMapProps) {
         onDidFinishLoadingStyle={open}
         onRegionIsChanging={(event) => report('moved', cameraOf(event.nativeEvent))}
         onRegionDidChange={(event) => report('settled', cameraOf(event.nativeEvent))}
-        // MapLibre Native reports a tap only once it is sure that no second follows.
-        onPress={(event) => {
-          if (isTouchIgnored()) return;
-          const place = placeOf(event.nativeEvent.lngLat);
-          pressMarker(markerNear(markers, place, view.zoom), props, goTo, place);
-        }}
+        onPress={press}
         onLongPress={(event) => props.onLongPress?.(placeOf(event.nativeEvent.lngLat))}
       >
         <Camera ref={camera} initialViewState={initialView} {...ZOOM_RANGE} />
@@ -91,35 +96,30 @@ export function TerraceMap(props: TerraceMapProps) {
         <DotLayer layout={layout} looks={looks} marks={marks} palette={palette} />
         <OutlineLayer outline={props.outline} colour={palette.outline} />
         {labels.map(({ lat, lon, id, gapPt, ...label }) => (
-          <ViewMarker
+          <Marker
             key={`${id} ${label.side}`}
-            place={{ lat, lon }}
+            lngLat={[lon, lat]}
             anchor={label.side === 'right' ? 'left' : 'right'}
             offset={[label.side === 'right' ? gapPt : -gapPt, 0]}
-            onPress={() => pressMarker(id === undefined ? undefined : { id }, props, goTo)}
+            onPress={press}
           >
             <LabelView {...label} isSun={props.filters.mode === 'sun'} />
-          </ViewMarker>
+          </Marker>
         ))}
         {layout.clusters.map((cluster, index) => {
           const look = looks.clusters[index];
           return look?.total ? (
-            <ViewMarker key={cluster.key} place={cluster} onPress={() => goTo(cluster.closeUp)}>
+            <Marker key={cluster.key} lngLat={lngLatOf(cluster)} onPress={press}>
               <View accessible role="button" aria-label={clusterLabel(look, strings)}>
                 <ClusterBubble state={look.state} count={look.count} />
               </View>
-            </ViewMarker>
+            </Marker>
           ) : null;
         })}
         {marks.map(({ id, number, name = '', look, ...mark }) =>
           id && look && number !== undefined ? (
             // A view, as a number needs glyphs otherwise, and a circle would lie under the clusters.
-            <ViewMarker
-              key={id}
-              place={mark}
-              style={styles.onTop}
-              onPress={() => pressMarker({ id }, props, goTo)}
-            >
+            <Marker key={id} lngLat={lngLatOf(mark)} style={styles.onTop} onPress={press}>
               <View
                 accessible
                 role="button"
@@ -127,7 +127,7 @@ export function TerraceMap(props: TerraceMapProps) {
               >
                 <MarkView kind={mark.kind} look={look} number={number} />
               </View>
-            </ViewMarker>
+            </Marker>
           ) : null,
         )}
       </Map>
@@ -139,29 +139,6 @@ export function TerraceMap(props: TerraceMapProps) {
         note={note}
       />
     </View>
-  );
-}
-
-interface ViewMarkerProps {
-  place: LatLon;
-  anchor?: 'left' | 'right';
-  offset?: [number, number];
-  style?: ViewStyle;
-  onPress: () => void;
-  children: ReactElement;
-}
-
-function ViewMarker({ place, onPress, ...marker }: ViewMarkerProps) {
-  return (
-    <Marker
-      {...marker}
-      lngLat={lngLatOf(place)}
-      onPress={(event) => {
-        // A marker's press is a bubbling event, which the map would take for a press of its own.
-        event.stopPropagation();
-        onPress();
-      }}
-    />
   );
 }
 

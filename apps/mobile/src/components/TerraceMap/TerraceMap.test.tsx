@@ -1,6 +1,8 @@
+import { NUMBER_GAP_PT } from '@sunny/markers';
 import { instantOf, sunStateAt } from '@sunny/sun';
 import { DEFAULT_FILTERS } from '@sunny/terraces';
 import { fireEvent, screen } from '@testing-library/react-native';
+import { StyleSheet } from 'react-native';
 import { markerLog } from '../../../test/fakes/fakeAppleMap';
 import { DAM } from '../../../test/fakes/fakeLocation';
 import { fakeTown, townOnDam } from '../../../test/fakes/fakeTown';
@@ -172,6 +174,41 @@ test("rows' numbers stand on their pins, over a cluster, and the shortlist has i
   const { zIndex } = screen.getByLabelText('4 of 6 terraces in the sun').props;
   expect(screen.getByLabelText('7. Square, in the sun').props.zIndex).toBeGreaterThan(zIndex);
   expect(screen.getByLabelText('Morning, in the sun')).toBeTruthy();
+});
+
+test("a number's frame leaves its neighbour's middle free, and a tap beside it still opens it", async () => {
+  const map = await renderMap([COURTYARD], { numbered: [{ terrace: COURTYARD, number: 1 }] });
+  const pin = screen.getByLabelText('1. Courtyard, in the shade');
+  const [, frame] = pin.findAll(({ type }) => type === 'View');
+  const cornerPt = StyleSheet.flatten(frame.props.style).width / Math.SQRT2;
+  expect(cornerPt).toBeLessThan(NUMBER_GAP_PT);
+  // 20 points to the south.
+  pressMap({ lat: COURTYARD.lat - 20 * 0.0000131, lon: COURTYARD.lon });
+  expect(map.onPressTerrace.mock.calls).toEqual([[COURTYARD.id]]);
+});
+
+test('the photo is enlarged up to the deepest zoom, and the outline is added after it', async () => {
+  const photoOf = (name) => ({
+    tiles: { urlTemplate: `https://photo.test/${name}/{z}/{x}/{y}`, maxTileZoom: 19 },
+    status: 'shown',
+  });
+  const outline = [
+    [
+      [
+        [4.89, 52.37],
+        [4.9, 52.37],
+        [4.9, 52.38],
+        [4.89, 52.37],
+      ],
+    ],
+  ];
+  const map = await renderMap([], { photo: photoOf('summer'), outline });
+  const overlays = () => screen.getAllByTestId(/overlay$/);
+  const before = overlays();
+  expect(before[0].props).toMatchObject({ maximumNativeZ: 19, maximumZ: 23 });
+  await map.change({ photo: photoOf('sharp') });
+  expect(overlays().map(({ props }) => props.testID)).toEqual(['tile-overlay', 'overlay']);
+  expect(overlays().some((overlay) => before.includes(overlay))).toBe(false);
 });
 
 test('the chosen terrace is ringed from the start, follows the time, and has no callout', async () => {

@@ -11,7 +11,7 @@ import { space } from '../../theme/tokens';
 import { isTouchIgnored } from '../controls/doubleTap';
 import { AppleMarker, LabelMarker, MarkMarker, PinMarker } from './appleMarkers';
 import { MapNotes } from './MapNotes';
-import { clusterLabel, nameAt, ZOOM_TAP_WAIT_MS, pressMarker } from './markers';
+import { clusterLabel, markerNear, ZOOM_TAP_WAIT_MS, pressMarker } from './markers';
 import { ClusterBubble } from './markerViews';
 import { CREDITS_PT } from './names';
 import { useShade, useShadePolygons } from './shade';
@@ -26,6 +26,8 @@ const LIMITS = { maxMarkers: 250, marginCells: 0, maxLabels: 12, pin: BALLOON_PI
 const LABEL_SLOTS = Array.from({ length: LIMITS.maxLabels }, (_, slot) => slot);
 /** A pinch outwards fetches no coarser photo than this while the map is still moving. */
 const MIN_PHOTO_TILE_ZOOM = 14;
+/** MapKit's own limit is 21, which a dense screen can pass under a pinch. It then draws no tile. */
+const MAX_PHOTO_TILE_ZOOM = 23;
 const LEGAL_LABEL_LEFT = 72;
 /** The map's own tap waits for a double tap to fail, so it comes well after the marker's. */
 const ECHO_MS = 700;
@@ -42,8 +44,15 @@ export function TerraceMap(props: TerraceMapProps) {
   const { layout, looks, marks, labels, view } = markers;
   const { town, note } = useShade(view, props, props.showsShadows);
   const shade = useShadePolygons(town, view);
+  // Pins and clusters take their own taps. The map gets those on a name or just beside a mark.
+  const namesAndMarks = { ...markers, layout: { ...layout, pins: [], clusters: [] } };
   const taps = useMarkerPresses((marker, place) =>
-    pressMarker(marker ?? (place && nameAt(markers, place, view.zoom)), props, goTo, place),
+    pressMarker(
+      marker ?? (place && markerNear(namesAndMarks, place, view.zoom)),
+      props,
+      goTo,
+      place,
+    ),
   );
 
   // Stock markers have one size, so asking for more than sun leaves the other pins out.
@@ -85,6 +94,7 @@ export function TerraceMap(props: TerraceMapProps) {
             key={photo.tiles.urlTemplate}
             urlTemplate={photo.tiles.urlTemplate}
             minimumZ={MIN_PHOTO_TILE_ZOOM}
+            maximumZ={MAX_PHOTO_TILE_ZOOM}
             maximumNativeZ={photo.tiles.maxTileZoom}
           />
         )}

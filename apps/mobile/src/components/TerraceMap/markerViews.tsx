@@ -7,7 +7,6 @@ import {
   BUBBLE_PT,
   bubbleOf,
   LABEL_PT,
-  MARK_SIZE_PT,
   markDots,
   NUMBER_FONT_SIZE,
   numberColour,
@@ -36,11 +35,14 @@ export function PinSample(look: PinLook) {
   return <View style={styleOf(Platform.OS === 'ios' ? balloon : dot)} />;
 }
 
+/** A marker takes every touch in its frame, so a frame wider than the mark would cover its neighbour. */
 export function MarkView(mark: Pick<Mark, 'kind' | 'look' | 'number'>) {
+  const dots = markDots(mark, useMapPalette()).map(styleOf);
+  const sizePt = Math.max(...dots.map(({ width }) => width));
   return (
-    <View collapsable={false} style={styles.mark}>
-      {markDots(mark, useMapPalette()).map((dot, layer) => (
-        <View key={layer} style={[styles.layer, styleOf(dot)]} />
+    <View collapsable={false} style={[centred, { width: sizePt, height: sizePt }]}>
+      {dots.map((dot, layer) => (
+        <View key={layer} style={[styles.layer, dot]} />
       ))}
       {mark.number !== undefined && (
         <Text allowFontScaling={false} style={[styles.number, { color: numberColour(mark.look) }]}>
@@ -95,7 +97,6 @@ export function LabelView({ name, note, side, widthPt, isSun }: LabelProps) {
 const centred = { alignItems: 'center', justifyContent: 'center' } as const;
 
 const styles = StyleSheet.create({
-  mark: { ...centred, width: MARK_SIZE_PT, height: MARK_SIZE_PT },
   layer: { position: 'absolute' },
   cluster: { ...centred, width: BUBBLE_PT.width + 6, height: TOUCH_SIZE },
   bubble: {

@@ -154,7 +154,7 @@ export function clusterLabel({ state, count, total }: ClusterLook, strings: Stri
 export const ZOOM_TAP_WAIT_MS = 250;
 
 /** The terrace whose name lies at a place. */
-export function nameAt({ labels }: Markers, place: LatLon, zoom: number) {
+function nameAt({ labels }: Markers, place: LatLon, zoom: number) {
   const id = labelAt(labels, place, zoom)?.id;
   return id === undefined ? undefined : { id };
 }
