@@ -132,3 +132,10 @@ test('its bundled cells take the closures and additions within reach', () => {
   const bundled = openCellsNear(AMSTERDAM, (name) => files[name]);
   expect(entriesOf(bundled, shared)[0].rows.map(({ name }) => name)).toEqual(['Added']);
 });
+
+test('an added terrace shows where no bundled cell is within reach', () => {
+  const files = cellFilesOf(makePacked([makeTerrace({ lat: AMSTERDAM.lat - 1 })]));
+  const bundled = openCellsNear(AMSTERDAM, (name) => files[name]);
+  const corrected = [makeTerrace({ id: 'added', name: 'Added' })];
+  expect(entriesOf(bundled, { corrected })[0].rows.map(({ name }) => name)).toEqual(['Added']);
+});
