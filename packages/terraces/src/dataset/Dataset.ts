@@ -48,7 +48,8 @@ export class Dataset {
   readonly cells: readonly Cell[];
   readonly suns = new AreaSuns();
   private readonly terraces = new Map<number, Terrace>();
-  private readonly terracesById = new Map<string, Terrace>();
+  /** Of the terraces that have been unpacked. */
+  private readonly rowsById = new Map<string, number>();
   private lastCellAt = 0;
 
   constructor(
@@ -128,16 +129,14 @@ export class Dataset {
     if (known) return known;
     const cell = this.cellOf(row);
     const terrace = cell.unpackTerrace(row - cell.firstRow);
-    if (this.terracesById.has(terrace.id)) throw damaged('two terraces have the same id');
+    if (this.rowsById.has(terrace.id)) throw damaged('two terraces have the same id');
     this.terraces.set(row, terrace);
-    this.terracesById.set(terrace.id, terrace);
+    this.rowsById.set(terrace.id, row);
     return terrace;
   }
 
   /** A place in its cell, where one is known, spares a search of the whole country. */
   byId(id: string, near?: LatLon): Terrace | undefined {
-    const known = this.terracesById.get(id);
-    if (known) return known;
     const row = this.rowOf(id, near);
     return row === undefined ? undefined : this.terraceAt(row);
   }
@@ -145,7 +144,11 @@ export class Dataset {
   /** An index of ids would cost more to build than the few searches that a visit makes. */
   rowOf(id: string, near?: LatLon): number | undefined {
     if (id === '') return undefined;
-    return (near && rowAmong(this.cellsAt(near), id)) ?? rowAmong(this.cells, id);
+    return (
+      this.rowsById.get(id) ??
+      (near && rowAmong(this.cellsAt(near), id)) ??
+      rowAmong(this.cells, id)
+    );
   }
 
   private cellsAt(place: LatLon): readonly Cell[] {
