@@ -4,12 +4,12 @@ import { useMemo } from 'react';
 import { shallowEqual } from 'react-redux';
 import { useDatasetSoFar, useLazyDataset } from '../contexts/DatasetContext';
 import { useStrings } from '../contexts/LanguageContext';
-import { useShowToast } from '../contexts/ToastContext';
 import { favouriteAdded, favouriteRemoved, favouriteRestored } from '../store/favouritesSlice';
 import { useAppDispatch, useAppSelector } from '../store/hooks';
 import { isStarOf, linkFavourites, type FavouriteTerrace } from '../store/linkFavourites';
 import { selectSpot, spotOpened } from '../store/spotsSlice';
 import type { RootState } from '../store/store';
+import { useUndoToast } from './useUndoToast';
 
 const selectItems = ({ favourites }: RootState) => favourites.items;
 
@@ -24,7 +24,7 @@ export function useFavouriteTerraces(): FavouriteTerrace[] {
 /** A terrace can have been starred under an id that it no longer has, or under two. */
 export function useStar(terrace: Terrace): { isStarred: boolean; toggle: () => void } {
   const { favourites: words } = useStrings();
-  const showToast = useShowToast();
+  const showUndoToast = useUndoToast();
   const dispatch = useAppDispatch();
   // The terrace's own part has arrived, and favourites in other towns must not hold up its page.
   const { dataset } = useDatasetSoFar();
@@ -46,8 +46,9 @@ export function useStar(terrace: Terrace): { isStarred: boolean; toggle: () => v
       for (const { terraceId } of stars) dispatch(favouriteRemoved(terraceId));
       // A terrace can be found and starred again. A spot is gone once its page closes.
       if (spot && stars.length > 0) {
-        const undo = { label: words.undo, onPress: () => dispatch(favouriteRestored(spot)) };
-        showToast({ text: words.removed(terrace.name), action: undo });
+        showUndoToast(words.removed(terrace.name), {
+          undo: () => dispatch(favouriteRestored(spot)),
+        });
       }
     },
   };

@@ -3,8 +3,8 @@ import { useShowToast } from '../contexts/ToastContext';
 
 /** Says what a change has done, and offers to undo it. */
 export function useUndoToast() {
-  const { seats } = useStrings();
+  const { favourites } = useStrings();
   const showToast = useShowToast();
   return (text: string, { undo }: { undo: () => void }) =>
-    showToast({ text, action: { label: seats.undo, onPress: undo } });
+    showToast({ text, action: { label: favourites.undo, onPress: undo } });
 }

@@ -7,6 +7,7 @@ import { EmptyState } from '../../components/controls/EmptyState';
 import { Row } from '../../components/controls/Row';
 import { RowList } from '../../components/controls/RowList';
 import { Sheet } from '../../components/Sheet';
+import { ShortlistLink } from '../../components/ShortlistButton';
 import { useDatasetInfo } from '../../contexts/DatasetContext';
 import { useStrings } from '../../contexts/LanguageContext';
 import { useTheme } from '../../contexts/ThemeContext';
@@ -32,6 +33,7 @@ export function ChangesPage() {
       isList
       title={words.yours}
       subtitle={canSend ? words.onlyHere : undefined}
+      actions={<ShortlistLink />}
       footer={canSend && send}
     >
       <RowList

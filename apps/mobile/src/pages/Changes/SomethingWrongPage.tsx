@@ -6,6 +6,7 @@ import { View } from 'react-native';
 import { PlacingRows, YourChangesRow } from '../../components/changeRows';
 import { Row } from '../../components/controls/Row';
 import { Sheet } from '../../components/Sheet';
+import { ShortlistLink } from '../../components/ShortlistButton';
 import { useDatasetInfo } from '../../contexts/DatasetContext';
 import { useStrings } from '../../contexts/LanguageContext';
 import { useShadowTiles } from '../../contexts/ShadowTilesContext';
@@ -37,7 +38,7 @@ export function SomethingWrongPage({ route: { params }, navigation }: Props) {
   /** Goes back to the terrace's page, or past it if the terrace is gone. */
   const leave = (isGone: boolean) => navigation.pop(isGone ? 2 : 1);
   return (
-    <Sheet title={words.somethingWrong} subtitle={terrace.name}>
+    <Sheet title={words.somethingWrong} subtitle={terrace.name} actions={<ShortlistLink />}>
       <View>
         {canCast && (
           <Row

@@ -9,7 +9,7 @@ import { Text } from '../../components/controls/Text';
 import { Sheet } from '../../components/Sheet';
 import { MissingRow } from '../../components/TerraceList/MissingRow';
 import { useStrings } from '../../contexts/LanguageContext';
-import { useShowToast } from '../../contexts/ToastContext';
+import { useUndoToast } from '../../hooks/useUndoToast';
 import { useRouteTime } from '../../hooks/useRouteTime';
 import { useShare } from '../../hooks/useShare';
 import { useEditShortlist, useShortlist } from '../../hooks/useShortlist';
@@ -29,7 +29,7 @@ export function ShortlistPage({
   const { shortlist: words, favourites } = useStrings();
   const navigation = useNavigation();
   const dispatch = useAppDispatch();
-  const showToast = useShowToast();
+  const showUndoToast = useUndoToast();
   const share = useShare();
   const own = useShortlist();
   const edit = useEditShortlist();
@@ -43,8 +43,6 @@ export function ShortlistPage({
     if (linkedMode) dispatch(filtersChanged({ mode: linkedMode }));
   }, [dispatch, linkedMode]);
 
-  const offerUndo = (text: string, undo: () => void) =>
-    showToast({ text, action: { label: favourites.undo, onPress: undo } });
   // Keeping it a second time would leave Undo with nothing but the same list to bring back.
   const isKept = own.ids.join() === ids.join();
   const send = () => share(terraces);
@@ -57,20 +55,20 @@ export function ShortlistPage({
           kind="other"
           label={isKept ? words.kept : words.keep}
           isDisabled={isKept}
-          onPress={() => offerUndo(words.replaced, edit.replace(terraces))}
+          onPress={() => showUndoToast(words.replaced, { undo: edit.replace(terraces) })}
         />
       ) : (
         <Button
           kind="other"
           label={words.clear}
-          onPress={() => offerUndo(words.cleared, edit.replace([]))}
+          onPress={() => showUndoToast(words.cleared, { undo: edit.replace([]) })}
         />
       )}
       <Button icon="share" label={words.send} onPress={send} />
     </>
   );
   const remove = useLatestCallback(({ id, name }: Pick<Terrace, 'id' | 'name'>) =>
-    offerUndo(favourites.removed(name), edit.remove(id)),
+    showUndoToast(favourites.removed(name), { undo: edit.remove(id) }),
   );
   const ownUnlisted = (receivedIds ? [] : unlisted).map((item) => ({
     id: latestIdOf(item),
