@@ -15,7 +15,7 @@ const hash = (text: string): string => fnv1a(text, { size: 64 }).toString(36).sl
 function idsFor({ venue, osmId, addressKey }: Candidate): { wanted: string; byPlace: string } {
   const name = wordsOf(venue.name).join('') || venue.name;
   const place = [venue.lat, venue.lon].map((degrees) => degrees.toFixed(PLACE_DECIMALS));
-  const byPlace = `p${hash(`${name} ${place}`)}`;
+  const byPlace = `p${hash(`${name} ${place.join()}`)}`;
   return { wanted: osmId ?? (addressKey ? `a${hash(`${name} ${addressKey}`)}` : byPlace), byPlace };
 }
 

@@ -5,9 +5,9 @@ import { MAX_FEATURE_CHARS, MAX_NESTING } from './limits';
 /** Takes a file's text piece by piece, and hands on each feature as soon as it is whole. */
 interface Parser {
   /** A piece of one line, without the line feed. */
-  write(text: string): void;
-  endLine(): void;
-  end(): void;
+  write: (text: string) => void;
+  endLine: () => void;
+  end: () => void;
 }
 
 function checkFeatureSize(chars: number): void {
@@ -89,7 +89,7 @@ export function lineParser(onFeature: (value: unknown) => void): Parser {
     if (!text) return;
     let value: { features?: unknown } | null;
     try {
-      value = JSON.parse(text);
+      value = JSON.parse(text) as typeof value;
     } catch (error) {
       throw new FileFault(`not valid JSON (${(error as Error).message})`);
     }

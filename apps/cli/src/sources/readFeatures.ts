@@ -11,9 +11,9 @@ import { readGeometry } from './readGeometry';
 
 interface FeatureListener {
   /** May throw a FeatureFault or a FileFault, which then gets its file and line. */
-  onFeature(feature: SourceFeature): void;
-  onSkipped(description: string): void;
-  onRead(bytes: number): void;
+  onFeature: (feature: SourceFeature) => void;
+  onSkipped: (description: string) => void;
+  onRead: (bytes: number) => void;
 }
 
 /** Below this many faults, a file is too small to tell chance from the wrong kind of file. */

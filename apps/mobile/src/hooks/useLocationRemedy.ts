@@ -20,5 +20,8 @@ export function useLocationRemedy(): { hint: string; action: Action } {
 
   return openSettings
     ? { hint: location.deniedHint, action: { label: location.openSettings, onPress: openSettings } }
-    : { hint: location.deniedHintWeb, action: { label: actions.retry, onPress: retry } };
+    : {
+        hint: location.deniedHintWeb,
+        action: { label: actions.retry, onPress: () => void retry() },
+      };
 }

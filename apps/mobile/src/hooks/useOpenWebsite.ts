@@ -3,7 +3,7 @@ import { useShowToast } from '../contexts/ToastContext';
 import { openWebsite } from '../services/links/openLink';
 
 /** Opens a website, and says so when that fails. */
-export function useOpenWebsite(): (url: string) => void {
+export function useOpenWebsite(): (url: string) => Promise<void> {
   const strings = useStrings();
   const showToast = useShowToast();
   return async (url) => {

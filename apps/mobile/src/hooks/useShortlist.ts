@@ -58,7 +58,7 @@ export function useEditShortlist() {
 
   return {
     /** False when the list is full. */
-    add(terrace: Terrace): boolean {
+    add: (terrace: Terrace): boolean => {
       if (ownItems().length >= MAX_SHORTLIST) return false;
       change(joinShortlists(ownItems(), [itemOf(terrace)]));
       return true;

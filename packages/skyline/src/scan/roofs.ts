@@ -18,7 +18,7 @@ export interface Surface {
   raster: Raster;
   cellM: number;
   /** The same, but unknown in and beside every building: trees and open ground. */
-  outdoors(): Raster;
+  outdoors: () => Raster;
 }
 
 export interface Roof {

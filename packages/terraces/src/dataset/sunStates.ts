@@ -120,7 +120,10 @@ export class AreaSuns {
     const centre = { lat: (y + 0.5) / CELLS_PER_DEG, lon: (x + 0.5) / CELLS_PER_DEG };
     const sun = sunOverArea(sampleMs, centre, 0.5 / CELLS_PER_DEG);
     const sample = (sampleMs / SAMPLE_MS) | 0;
-    this.known.set(sample, (this.known.get(sample) ?? new Map()).set(firstRow, sun));
+    this.known.set(
+      sample,
+      (this.known.get(sample) ?? new Map<number, AreaSun>()).set(firstRow, sun),
+    );
     return sun;
   }
 }

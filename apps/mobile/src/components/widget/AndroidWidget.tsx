@@ -24,7 +24,7 @@ import { loadDataset } from '../../services/loadDataset';
 
 /** In modules/widget-host. */
 interface WidgetAlarm {
-  redrawAt(widgetId: number, atMs: number): void;
+  redrawAt: (widgetId: number, atMs: number) => void;
 }
 
 const WIDE_DP = 220;

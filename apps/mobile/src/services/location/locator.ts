@@ -10,8 +10,8 @@ const APPROXIMATE_FROM_M = 500;
 
 interface Options {
   service: LocationService;
-  wasRefused(): boolean;
-  onChange(state: LocationState): void;
+  wasRefused: () => boolean;
+  onChange: (state: LocationState) => void;
 }
 
 export const withoutPosition = (status: LocationStatus): LocationState => ({
@@ -80,7 +80,7 @@ export function createLocator({ service, wasRefused, onChange }: Options) {
     locate: () => (asking ??= attempt(true).finally(() => (asking = null))),
 
     /** Never prompts. Closing the system's prompt counts as a resume, so it yields to `locate`. */
-    refresh() {
+    refresh: () => {
       if (!asking) void attempt(false);
     },
   };

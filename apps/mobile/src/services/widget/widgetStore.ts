@@ -3,7 +3,7 @@ import { SHARED_STATE_KEY } from '@sunny/widget';
 import Constants from 'expo-constants';
 import type { WidgetStore } from '../../types/storage';
 
-const appGroup = new ExtensionStorage(Constants.expoConfig?.extra?.appGroup);
+const appGroup = new ExtensionStorage(Constants.expoConfig?.extra?.appGroup as string);
 
 /** On iOS, the App Group's UserDefaults. */
 export const widgetStore: WidgetStore = {
