@@ -2,6 +2,7 @@ import { execFileSync, spawn } from 'node:child_process';
 import { cpSync, existsSync, readdirSync, readFileSync, writeFileSync } from 'node:fs';
 import path from 'node:path';
 import { fileURLToPath, pathToFileURL } from 'node:url';
+import { ArrivedParts, openDataset, readPart } from '@sunny/terraces';
 import { expect, it, onTestFinished } from 'vitest';
 import { writeSampleTown } from '../../src/download/testing/sampleTown';
 import { addressOf, cleanEnvironment } from '../command';
@@ -55,7 +56,11 @@ async function servedDataset(project: string, ...args: string[]) {
   const links = [...page.matchAll(/(?:src|href)="([^"]+)"/g)].map(([, link]) => link);
   expect(links).toContainEqual(expect.stringMatching(/^\.\/static\/.*\.js$/));
   for (const link of links) expect((await fetch(url + link, { method: 'HEAD' })).status).toBe(200);
-  return JSON.parse(/<script id="dataset"[^>]*>(.*?)<\/script>/.exec(page)[1]);
+  const head = JSON.parse(/<script id="dataset"[^>]*>(.*?)<\/script>/.exec(page)[1]);
+  const parts = new Map();
+  for (const file of new ArrivedParts(head, parts).missing())
+    parts.set(file, readPart(head, file, await (await fetch(url + file)).json()));
+  return new ArrivedParts(head, parts).dataset;
 }
 
 it.each([
@@ -80,7 +85,10 @@ it.each([
   command('build', '--sources', 'sources', '--out', 'town.json', '--workers', '2');
   expect(command('day', 'town.json', '--date', '2027-06-21')).toContain('"name":"De Hoek"');
 
-  const built = JSON.parse(readFileSync(path.join(project, 'town.json'), 'utf8'));
-  expect(await servedDataset(project, '--dataset', 'town.json')).toEqual(built);
-  expect(await servedDataset(project)).toHaveProperty('demo');
+  const built = openDataset(JSON.parse(readFileSync(path.join(project, 'town.json'), 'utf8')));
+  const served = await servedDataset(project, '--dataset', 'town.json');
+  expect(served.info).toEqual(built.info);
+  expect(served.all()).toEqual(built.all());
+  expect(served.places.all()).toEqual(built.places.all());
+  expect((await servedDataset(project)).info.demo).toBeDefined();
 });
