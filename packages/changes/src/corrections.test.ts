@@ -2,7 +2,7 @@ import { AMSTERDAM, listInView, DEFAULT_FILTERS } from '@sunny/terraces';
 import { makeDataset, makeTerrace } from '@sunny/terraces/testing';
 import fc from 'fast-check';
 import { describe, expect, test } from 'vitest';
-import { correctDataset, editFor } from '.';
+import { correctAhead, correctDataset, editFor } from '.';
 
 const north = (metres) => ({ lat: AMSTERDAM.lat + metres / 111_000, lon: AMSTERDAM.lon });
 const flat = (deg) => Array(72).fill(deg);
@@ -165,5 +165,19 @@ test('any run of changes gives what applying them afresh does, and undoing it gi
       expect(all(listed, undos.reduceRight(edited, corrections))).toEqual(new Set(listed.all()));
     }),
     { seed: 3, numRuns: 100 },
+  );
+});
+
+test('working ahead on many corrections gives the same dataset, in steps', () => {
+  const terraces = Array.from({ length: 175 }, (_, at) => guessed(`t${at}`, `Café ${at}`, 5 * at));
+  const corrections = terraces.map(({ id, name, lat, lon }, at) => ({
+    ...{ terraceId: id, name, lat, lon, savedAt: '2027-06-21T10:00:00Z' },
+    ...(at % 4 ? { change: 'moved', seat: seatAt(5 * at + 12) } : { change: 'closed' }),
+  }));
+  const listed = townOf(...terraces);
+  const steps = [...correctAhead(listed, corrections)];
+  expect(steps.map(({ applied }) => applied.size)).toEqual([50, 100, 150]);
+  expect(correctDataset(listed, corrections).dataset.all()).toEqual(
+    correctDataset(townOf(...terraces), corrections).dataset.all(),
   );
 });

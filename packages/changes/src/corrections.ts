@@ -202,6 +202,14 @@ export function correctDataset(
   return (memo.last = { listed, dataset, corrections, applied });
 }
 
+const CORRECTIONS_PER_STEP = 50;
+
+/** Does the work of `correctDataset` ahead, in steps between which a caller can pause. */
+export function* correctAhead(listed: Dataset, corrections: readonly Correction[]) {
+  for (let count = CORRECTIONS_PER_STEP; count < corrections.length; count += CORRECTIONS_PER_STEP)
+    yield correctDataset(listed, corrections.slice(0, count));
+}
+
 /** What the user asks for. `undone` takes back whatever they have said of the terrace. */
 export type CorrectionRequest =
   | { change: 'moved'; terraceId: string; seat: OwnSeat }

@@ -1,4 +1,5 @@
 export {
+  correctAhead,
   correctDataset,
   editFor,
   terraceFieldsOf,

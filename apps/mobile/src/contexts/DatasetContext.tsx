@@ -1,6 +1,6 @@
 // On the web the dataset arrives in parts. A component says how much of it it needs by its choice
 // of hook, and suspends until that is there, so that no list or search answers from too little.
-import { correctDataset, type CorrectedDataset } from '@sunny/changes';
+import { correctAhead, correctDataset, type CorrectedDataset } from '@sunny/changes';
 import {
   activeFilters,
   canAnswer,
@@ -24,6 +24,7 @@ import {
 import { useBusy } from '../hooks/useBusy';
 import { whenAtRest } from '../services/busy';
 import { DatasetLoader } from '../services/DatasetLoader';
+import { inSlices } from '../services/inSlices';
 import { filtersCleared } from '../store/filtersSlice';
 import { useAppDispatch, useAppSelector, useAppStore } from '../store/hooks';
 import { keepLinked } from '../store/keepLinked';
@@ -137,7 +138,10 @@ export function DatasetProvider({ fallback, children }: ProviderProps) {
       void loader.need(loader.getState().arrived.missing(store.getState().view.bounds));
       setOpened(loader);
     };
-    DatasetLoader.open().then(show, (error: unknown) =>
+    // Hundreds of corrections in one render would hold up a touch.
+    const prepare = (dataset: Dataset) =>
+      inSlices(correctAhead(dataset, store.getState().corrections));
+    DatasetLoader.open(prepare).then(show, (error: unknown) =>
       setOpened({ status: 'failed', error, retry }),
     );
   }, [opened, store]);

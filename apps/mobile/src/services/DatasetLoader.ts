@@ -1,4 +1,4 @@
-import { ArrivedParts, indexIn, readPart } from '@sunny/terraces';
+import { ArrivedParts, indexIn, readPart, type Dataset } from '@sunny/terraces';
 import { markBusy } from './busy';
 import { arePartsStored, loadDataset, loadPart, opening } from './loadDataset';
 
@@ -15,6 +15,9 @@ interface Need {
   readonly resolve: () => void;
 }
 
+/** Work on a dataset that has grown, to be done before the app is drawn with it. */
+type Prepare = (dataset: Dataset) => Promise<unknown>;
+
 /** The whole country takes only this many requests at a time, to leave room for what is on screen. */
 const COUNTRY_REQUESTS = 3;
 const MAX_REQUESTS = 8;
@@ -28,21 +31,23 @@ export class DatasetLoader {
   private readonly failures = new Map<string, unknown>();
   private readonly listeners = new Set<() => void>();
   private retryTimer: ReturnType<typeof setTimeout> | undefined;
+  private isPublishing = false;
 
   /** Opens the dataset, with the parts that the page has asked for already. */
-  static async open(): Promise<DatasetLoader> {
+  static async open(prepare: Prepare): Promise<DatasetLoader> {
     const head = await loadDataset();
     const files = new Map<string, unknown>();
     const early = [...opening.files].map(async ([file, json]) =>
       files.set(file, readPart(head, file, await json)),
     );
     await Promise.allSettled(early);
-    return new DatasetLoader(head, files);
+    return new DatasetLoader(head, files, prepare);
   }
 
   private constructor(
     private readonly head: unknown,
     private readonly files: Map<string, unknown>,
+    private readonly prepare: Prepare,
   ) {
     this.state = { arrived: new ArrivedParts(head, new Map(files)) };
   }
@@ -83,7 +88,7 @@ export class DatasetLoader {
   private readonly isIdFile = (file: string) => indexIn(this.head).idFiles.includes(file);
 
   private advance(): void {
-    this.publishMetNeeds();
+    void this.publishMetNeeds();
     const wholeCount = this.state.arrived.missing().length;
     for (const { files } of [...this.needs.values()].sort(
       (a, b) => a.files.length - b.files.length,
@@ -102,16 +107,24 @@ export class DatasetLoader {
   }
 
   /** Each new state redraws the map, so a part that nothing waits for alone makes none. */
-  private publishMetNeeds(): void {
-    const isMet = ({ files }: Need) => files.every((file) => this.files.has(file));
-    if (![...this.needs.values()].some(isMet)) return;
-    const arrived = new ArrivedParts(this.head, new Map(this.files));
+  private async publishMetNeeds(): Promise<void> {
+    const present = new Map(this.files);
+    const isMet = ({ files }: Need) => files.every((file) => present.has(file));
+    if (this.isPublishing || ![...this.needs.values()].some(isMet)) return;
+    const arrived = new ArrivedParts(this.head, present);
+    const done = markBusy('data');
+    this.isPublishing = true;
+    // Damage that this meets is met again by the render, which reports it.
+    await Promise.allSettled([this.prepare(arrived.dataset)]);
+    this.isPublishing = false;
     this.setState(arrived.isWhole ? { arrived } : { ...this.state, arrived });
     for (const [key, need] of this.needs) {
       if (!arrived.isWhole && !isMet(need)) continue;
       this.needs.delete(key);
       need.resolve();
     }
+    this.advance();
+    done();
   }
 
   private async request(file: string): Promise<void> {

@@ -17,7 +17,12 @@ import { unpackId, unpackTexts } from '../format/texts';
 import { readMunicipalityNumber, unpackTraits, type Traits } from '../format/traits';
 import type { Bbox, Terrace } from '../model';
 
-const inDegrees = (halves: Uint8Array) => Array.from(halves, (each) => each / 2);
+/** A loop is several times as fast as `Array.from`, which iterates. */
+function inDegrees(halves: Uint8Array): number[] {
+  const degrees: number[] = [];
+  for (let bin = 0; bin < halves.length; bin++) degrees.push(halves[bin]! / 2);
+  return degrees;
+}
 
 /** Reads a packed cell in place. An index counts the cell's terraces, from south to north. */
 export class Cell {

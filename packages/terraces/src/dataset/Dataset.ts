@@ -1,6 +1,6 @@
 import type { LatLon } from '@sunny/sun';
 import { firstIndexWhere, groupBy } from '../arrays';
-import { joinBoxes } from '../distance';
+import { boxAround, joinBoxes } from '../distance';
 import { checkTerraces } from '../format/checks';
 import { damaged } from '../format/DatasetError';
 import { escapeText, unescapeText } from '../format/encoding';
@@ -146,9 +146,14 @@ export class Dataset {
     if (id === '') return undefined;
     return (
       this.rowsById.get(id) ??
-      (near && rowAmong(this.cellsAt(near), id)) ??
+      (near && (this.rowAt(near, id) ?? rowAmong(this.cellsAt(near), id))) ??
       rowAmong(this.cells, id)
     );
+  }
+
+  /** What was saved of a terrace mostly has its very place, which spares a search of its cell. */
+  private rowAt(place: LatLon, id: string): number | undefined {
+    return this.rowsIn(boxAround(place, 1)).find((row) => this.idOf(row) === id);
   }
 
   private cellsAt(place: LatLon): readonly Cell[] {
