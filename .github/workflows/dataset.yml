@@ -132,3 +132,25 @@ jobs:
       contents: write
       pages: write
       id-token: write
+
+  # In a month without a push, Pages can ignore the deployment because it has had this commit before.
+  # An empty commit gives it a new one. A workflow's own push starts no workflow, so this starts it.
+  again:
+    needs: publish
+    if: ${{ !cancelled() && needs.publish.result == 'success' && needs.publish.outputs.is-stale == 'true' }}
+    runs-on: ubuntu-latest
+    timeout-minutes: 5
+    permissions:
+      actions: write
+      contents: write
+    env:
+      GH_TOKEN: ${{ github.token }}
+    steps:
+      - uses: actions/checkout@v4
+        with:
+          ref: ${{ github.ref }}
+      - run: |
+          git -c user.name='github-actions[bot]' -c user.email='github-actions[bot]@users.noreply.github.com' \
+            commit --allow-empty -m 'Publish the new sources'
+          git push
+          gh workflow run publish.yml --ref "$GITHUB_REF_NAME"

@@ -25,6 +25,10 @@ on:
         type: boolean
       allow-loss:
         type: boolean
+    outputs:
+      is-stale:
+        description: The new sources are kept, but Pages still shows the old site
+        value: ${{ jobs.verify.outputs.is-stale }}
 
 permissions:
   contents: read
@@ -166,7 +170,7 @@ jobs:
             dist/dataset.shadows.tar.gz
             dist/report.txt
 
-  # The two jobs that may write run none of the project's dependencies.
+  # The jobs that may write run none of the project's dependencies.
   deploy:
     needs: [look, build]
     if: ${{ !cancelled() && needs.build.result == 'success' && needs.look.outputs.site-url != '' }}
@@ -184,7 +188,7 @@ jobs:
 
   # Pages can report success for a commit that it has deployed before, and keep the old site:
   # https://github.com/actions/deploy-pages/issues/383. The release does not wait for this job, so
-  # that the next publication has the new sources.
+  # that the next publication has the new sources. The dataset workflow starts that one.
   verify:
     needs: [look, build, deploy]
     if: ${{ !cancelled() && needs.deploy.result == 'success' }}
@@ -194,8 +198,12 @@ jobs:
     env:
       SITE_URL: ${{ needs.look.outputs.site-url }}
       SITE_HASH: ${{ needs.build.outputs.site-hash }}
+      HAS_NEW_SOURCES: ${{ inputs.has-new-sources }}
+    outputs:
+      is-stale: ${{ steps.verify.outputs.is-stale }}
     steps:
-      - name: See that the site is the new one
+      - id: verify
+        name: See that the site is the new one
         run: |
           # Pages may serve a cached file for ten minutes.
           for _ in {1..12}; do
@@ -204,6 +212,10 @@ jobs:
             fi
             sleep 60
           done
+          if [ "$HAS_NEW_SOURCES" = true ]; then
+            echo is-stale=true >> "$GITHUB_OUTPUT"
+            exit 0
+          fi
           echo "::error::$SITE_URL does not show the new site. Push any commit to main, and start the publish workflow."
           exit 1
 
