@@ -3,6 +3,7 @@ import { Button } from '../../components/controls/Button';
 import { EmptyState } from '../../components/controls/EmptyState';
 import { Text } from '../../components/controls/Text';
 import { Sheet } from '../../components/Sheet';
+import { ShortlistLink } from '../../components/ShortlistButton';
 import { useStrings } from '../../contexts/LanguageContext';
 import { useShowToast } from '../../contexts/ToastContext';
 import { useChangesToSend, useSaveChanges } from '../../hooks/useOwnChanges';
@@ -28,14 +29,18 @@ export function SendPage() {
   const save = async () => setIsSaved(await saveChanges(changes));
   if (changes.length === 0) {
     return (
-      <Sheet title={words.send}>
+      <Sheet actions={<ShortlistLink />} title={words.send}>
         <EmptyState icon="edit" title={words.none} hint={words.noneHint} />
       </Sheet>
     );
   }
   if (!contact || !draft) {
     return (
-      <Sheet title={title} footer={<Button icon="save" label={words.saveFile} onPress={save} />}>
+      <Sheet
+        actions={<ShortlistLink />}
+        title={title}
+        footer={<Button icon="save" label={words.saveFile} onPress={save} />}
+      >
         <Text>{words.noContact}</Text>
         <Text>{words.openData}</Text>
       </Sheet>
@@ -54,7 +59,7 @@ export function SendPage() {
     </>
   );
   return (
-    <Sheet title={title} subtitle={words.sendTo(name)} footer={footer}>
+    <Sheet actions={<ShortlistLink />} title={title} subtitle={words.sendTo(name)} footer={footer}>
       <Text>{`${words.openData} ${words.whoSees[kind]}`}</Text>
       {draft.needsFile && <Text variant="strong">{words.asFile}</Text>}
     </Sheet>
