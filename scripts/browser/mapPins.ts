@@ -29,7 +29,9 @@ interface Drawn {
 export async function readMap<Result>(page: Page, read: (map: MapLibreMap) => Result) {
   const handle = await page.waitForFunction(() => {
     const map = document.querySelector<MapElement>('[data-testid="terrace-map"]')?.maplibre;
-    return map?.style && map.getLayersOrder().length > 0 && !map.isMoving() ? map : null;
+    // The app can have a goal that the map has not been told of yet.
+    const isMoving = map?.isMoving() || document.documentElement.dataset.busy?.includes('camera');
+    return map?.style && map.getLayersOrder().length > 0 && !isMoving ? map : null;
   });
   return handle.evaluate(read as (map: MapLibreMap | null) => Result);
 }
