@@ -1,4 +1,4 @@
-import type { Page } from '@playwright/test';
+import type { CDPSession, Page } from '@playwright/test';
 import fc from 'fast-check';
 import { atRest } from '../../../../scripts/browser/atRest';
 import { waitForPins } from '../../../../scripts/browser/mapPins';
@@ -9,6 +9,7 @@ import { expect, test } from '../support/townTest';
 
 const ACTIONS = 2000;
 const ROUNDS = 5;
+const FROZEN_AFTER_MS = 60_000;
 const TYPED = [
   'zon',
   'Utrecht',
@@ -28,15 +29,18 @@ const pickControl = (page: Page, choice: number) =>
       const { left, top, width, height } = control.getBoundingClientRect();
       const [x, y] = [left + width / 2, top + height / 2];
       const kind = control instanceof HTMLInputElement ? control.type : control.localName;
+      const name = (control.ariaLabel ?? control.textContent).slice(0, 40);
       return width > 0 && control.contains(document.elementFromPoint(x, y))
-        ? [{ kind, x, y, left, width }]
+        ? [{ kind, name, x, y, left, width }]
         : [];
     });
     const hasCrashed = /Something went wrong|Er ging iets mis/.test(document.body.textContent);
     return { control: reachable[choice % reachable.length], hasCrashed };
   }, choice);
 
-async function act(page: Page, [kindOfAction, choice, amount]: [number, number, number]) {
+type Step = [kindOfAction: number, choice: number, amount: number];
+
+async function act(page: Page, [kindOfAction, choice, amount]: Step, trail: string[]) {
   const { control, hasCrashed } = await pickControl(page, choice);
   expect(hasCrashed).toBe(false);
   if (!control)
@@ -44,7 +48,8 @@ async function act(page: Page, [kindOfAction, choice, amount]: [number, number, 
       .poll(async () => (await pickControl(page, 0)).control, 'no dead end')
       .toBeDefined();
 
-  const { kind, x, y, left, width } = control;
+  const { kind, name, x, y, left, width } = control;
+  trail.push(`${kind} "${name}" in ${page.url()}`);
   const share = (amount % 1000) / 1000;
   if (kindOfAction % 100 < 10) {
     await page.mouse.move(x, y);
@@ -58,6 +63,23 @@ async function act(page: Page, [kindOfAction, choice, amount]: [number, number, 
     await page.mouse.click(x, y);
     if (kind === 'text') await page.keyboard.insertText(TYPED[amount % TYPED.length]!);
   }
+}
+
+/** A timeout would say neither what led to a frozen page, nor where its script stands. */
+async function unlessFrozen(action: Promise<unknown>, devTools: CDPSession, trail: string[]) {
+  let timer;
+  const frozen = new Promise((resolve) => (timer = setTimeout(resolve, FROZEN_AFTER_MS, true)));
+  const isFrozen = await Promise.race([action.then(() => false), frozen]);
+  clearTimeout(timer);
+  if (!isFrozen) return;
+  console.log(`The page froze at action ${trail.length}, after:\n${trail.slice(-12).join('\n')}`);
+  const paused = new Promise((resolve) => devTools.once('Debugger.paused', resolve));
+  await devTools.send('Debugger.pause');
+  const stack = (await paused).callFrames.map(
+    ({ functionName, location }) =>
+      `${functionName} ${location.lineNumber}:${location.columnNumber}`,
+  );
+  throw new Error(`The page froze in:\n${stack.join('\n')}`);
 }
 
 /** Returns to the English map by the app's own controls, which shows that there is always a way back. */
@@ -89,11 +111,15 @@ test('a random walk meets no error, dead end, leak or steady growth in memory', 
   await waitForPins(page);
 
   const devTools = await page.context().newCDPSession(page);
+  // A page that has frozen no longer takes this.
+  await devTools.send('Debugger.enable');
   const draw = fc.noBias(fc.nat());
   const steps = fc.sample(fc.tuple(draw, draw, draw), { seed: 2027, numRuns: ACTIONS });
   const heapsMb = [];
+  const trail = [];
   while (steps.length > 0) {
-    for (const step of steps.splice(0, ACTIONS / ROUNDS)) await act(page, step);
+    for (const step of steps.splice(0, ACTIONS / ROUNDS))
+      await unlessFrozen(act(page, step, trail), devTools, trail);
     await goHome(page);
     await devTools.send('HeapProfiler.collectGarbage');
     heapsMb.push((await devTools.send('Runtime.getHeapUsage')).usedSize / 1e6);

@@ -62,7 +62,7 @@ export function nearestRows(
     const fresh = dataset.rowsIn(box).filter((row) => !isJudged[row]);
     for (const row of fresh) isJudged[row] = 1;
     for (const row of select(fresh)) found.push(candidateOf(dataset, row, from));
-    if (box.every((edge, side) => edge === bounds[side])) return found;
+    if (box === bounds || box.every((edge, side) => edge === bounds[side])) return found;
     const inCircle = found.filter(({ distanceM }) => distanceM <= radiusM);
     if (inCircle.length >= limit) return inCircle;
   }
