@@ -6,7 +6,7 @@ export const SwipeRoot = Fragment;
 
 const Unswipeable = ({ children }: SwipeProps) => children;
 
-/** Its libraries would be a third of the app's script. The row's star works without them. */
+/** The first screen does not need its library. The row's star works without it. */
 const SwipeableRow = lazy(async () => ({
   default: await import('./SwipeableRow').then(
     (loaded) => loaded.SwipeableRow,

@@ -1,9 +1,9 @@
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
-import Swipeable from 'react-native-gesture-handler/ReanimatedSwipeable';
 import { useStrings } from '../../contexts/LanguageContext';
 import { useTheme } from '../../contexts/ThemeContext';
 import { space } from '../../theme/tokens';
+import { Swipeable } from './Swipeable';
 import { Text } from './Text';
 
 const REMOVE_FROM = 96;
