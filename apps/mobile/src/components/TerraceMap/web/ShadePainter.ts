@@ -1,6 +1,6 @@
 import { offsetAt, TownMesh, type Town } from '@sunny/shadows';
 import type { MapPalette } from '../style/mapPalette';
-import { fitTo, type Frame } from './frame';
+import { fitTo, MAX_GROUND_RATIO, type Frame } from './frame';
 import { MeshPainter } from './MeshPainter';
 
 /** What a picture of the shade shows. */
@@ -10,9 +10,6 @@ export interface ShadeScene {
   readonly sampleMs: number;
   readonly palette: MapPalette;
 }
-
-/** Finer than this adds nothing to a shadow, and at this its edges need no smoothing. */
-const MAX_PIXEL_RATIO = 2;
 
 /** Paints the town in its sun and shade, in a worker or in the page. */
 export class ShadePainter {
@@ -27,7 +24,7 @@ export class ShadePainter {
     if (!this.context || this.context.gl.isContextLost()) this.context = this.open(frame);
     if (this.meshed?.town !== town) this.meshed = { town, mesh: new TownMesh(town) };
     const { gl, painter } = this.context;
-    fitTo(gl.canvas, frame, Math.min(frame.pixelRatio, MAX_PIXEL_RATIO));
+    fitTo(gl.canvas, frame, Math.min(frame.pixelRatio, MAX_GROUND_RATIO));
     painter.paintTown(this.meshed.mesh, frame.box, offsetAt(frame.box, sampleMs), palette);
     const picture =
       'transferToImageBitmap' in gl.canvas
@@ -38,7 +35,7 @@ export class ShadePainter {
   }
 
   private open({ pixelRatio }: Frame) {
-    const options = { stencil: true, antialias: pixelRatio < MAX_PIXEL_RATIO };
+    const options = { stencil: true, antialias: pixelRatio < MAX_GROUND_RATIO };
     const gl = this.createCanvas().getContext('webgl2', options) as WebGL2RenderingContext | null;
     if (!gl || gl.isContextLost()) throw new Error('There is no WebGL to paint the shade with.');
     return { gl, painter: new MeshPainter(gl) };

@@ -14,6 +14,12 @@ export interface Frame {
 
 const MARGIN_PT = 96;
 
+/**
+ * The most pixels to a point for all that lies under the markers. More adds nothing to a street, a
+ * shadow or the photo, and at this a shadow's edges need no smoothing.
+ */
+export const MAX_GROUND_RATIO = 2;
+
 /** The last frame, until a zoom ends it or a pan has used up half of its margin. */
 export function frameFor({ zoom, bounds }: MapView, pixelRatio: number, last?: Frame): Frame {
   const worldPt = worldSizePt(zoom);

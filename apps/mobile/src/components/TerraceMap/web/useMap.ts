@@ -4,6 +4,7 @@ import type * as MapLibreModule from 'maplibre-gl';
 import type { Map, MapOptions, StyleSpecification, VectorTileSource } from 'maplibre-gl';
 import { useEffect, useEffectEvent, useRef, useState, type RefObject } from 'react';
 import { SOURCES } from '../style/sources';
+import { MAX_GROUND_RATIO } from './frame';
 
 type MapLibre = typeof MapLibreModule;
 
@@ -112,6 +113,7 @@ function createMap(
   const map = new library.Map({
     ...options,
     ...ZOOM_RANGE,
+    ...(devicePixelRatio > MAX_GROUND_RATIO && { pixelRatio: MAX_GROUND_RATIO }),
     maxPitch: 0,
     dragRotate: false,
     touchPitch: false,
