@@ -7,7 +7,7 @@ import {
   type Mode,
   type Recommendation,
 } from '@sunny/terraces';
-import { memo } from 'react';
+import { memo, useDeferredValue } from 'react';
 import { useStrings } from '../../contexts/LanguageContext';
 import { useFormatDistance } from '../../hooks/useFormatDistance';
 import { describeStretch } from '../../i18n/describeOutlook';
@@ -39,6 +39,8 @@ export const MatchRow = memo(function MatchRow(props: Props) {
   const isOutOfReach = leaveMs !== undefined && endsBeforeArrival(match, leaveMs);
   const walk = strings.time.duration(walkingMinutes(distanceM));
   const isRecommended = 'stayMinutes' in match;
+  // The row's words are what a tap waits for. The button's corner is kept free meanwhile.
+  const hasButton = useDeferredValue(true, false);
   return (
     <TerraceRow
       {...row}
@@ -48,7 +50,7 @@ export const MatchRow = memo(function MatchRow(props: Props) {
       outlook={describeStretch({ startMs: atMs, endMs: untilMs }, atMs, mode, strings)}
       reason={isRecommended ? describeReason(match, atMs, mode, strings) : undefined}
       warning={isOutOfReach ? strings.outlook.outOfReach[mode](walk) : undefined}
-      button={<ShortlistToggle terrace={terrace} />}
+      button={<>{hasButton && <ShortlistToggle terrace={terrace} />}</>}
     />
   );
 });

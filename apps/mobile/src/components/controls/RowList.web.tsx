@@ -4,7 +4,7 @@ import { space } from '../../theme/tokens';
 import type { RowListProps } from './RowList';
 
 /** The top of a sheet that is sliding in. The rest follows once the list has its height. */
-const FIRST_ROWS = 4;
+const FIRST_ROWS = 3;
 const ROWS_AT_A_TIME = 12;
 const LEAST_ROW_PT = 64;
 
