@@ -1,15 +1,13 @@
 import { cameraOfBounds, ZOOM_RANGE, type Camera, type MapView } from '@sunny/camera';
 import type { Bbox } from '@sunny/terraces';
-import type * as MapLibreModule from 'maplibre-gl';
 import type { Map, MapOptions, StyleSpecification, VectorTileSource } from 'maplibre-gl';
 import { useEffect, useEffectEvent, useRef, useState, type RefObject } from 'react';
 import { SOURCES } from '../style/sources';
 import { MAX_GROUND_RATIO } from './frame';
-
-type MapLibre = typeof MapLibreModule;
+import { loadMapLibre, type MapLibre } from './loadMapLibre';
 
 interface Options {
-  /** MapLibre is not asked for before this, so that the first pins never wait for it. */
+  /** MapLibre is not run before this, so that the first pins never wait for it. */
   isDue: boolean;
   /** Where the map is to start, asked when it is made. */
   cameraOf: () => Camera;
@@ -146,21 +144,4 @@ function createMap(
   // Browser tests and the benchmark steer the map from here.
   Object.assign(map.getContainer(), { maplibre: map });
   return map;
-}
-
-/** Loads maplibre-gl, which is not in the app's bundle, and finds its worker beside itself. */
-async function loadMapLibre(attempt: number): Promise<MapLibre> {
-  const { content: folder } = document.getElementById('maplibre') as HTMLMetaElement;
-  const urlOf = (name: string) => new URL(`${folder}/${name}`, document.baseURI).href;
-  const href = urlOf('maplibre-gl.css');
-  const link = Object.assign(document.createElement('link'), { rel: 'stylesheet', href });
-  const styled = new Promise((onload, onerror) => Object.assign(link, { onload, onerror }));
-  document.head.append(link);
-  // A browser remembers that an import failed, so each further attempt needs its own address.
-  const script = urlOf(attempt > 0 ? `maplibre-gl.mjs?v=${attempt}` : 'maplibre-gl.mjs');
-  const loaded = import(/* @metro-ignore */ script) as Promise<MapLibre>;
-  const [library] = await Promise.all([loaded, styled]);
-  // Its own address for the worker has a query, so the service worker would download it again.
-  library.setWorkerUrl(urlOf('maplibre-gl-worker.mjs'));
-  return library;
 }
