@@ -3,19 +3,20 @@ import type * as MapLibreModule from 'maplibre-gl';
 
 export type MapLibre = typeof MapLibreModule;
 
+const WORKER = 'maplibre-gl-worker.mjs';
+
 function urlOf(name: string): string {
   const { content: folder } = document.getElementById('maplibre') as HTMLMetaElement;
   return new URL(`${folder}/${name}`, document.baseURI).href;
 }
 
-/** Fetches it without running it, for the time that the app starts and leaves the line idle. */
-export function preloadMapLibre(): void {
-  document.head.append(
-    Object.assign(document.createElement('link'), {
-      rel: 'prefetch',
-      href: urlOf('maplibre-gl.mjs'),
-    }),
-  );
+/**
+ * Uses the line while the app starts and leaves it idle. The library itself is not fetched then:
+ * it would arrive early, and its start would hold up the first tap.
+ */
+export function prefetchMapWorker(): void {
+  const link = { rel: 'prefetch', href: urlOf(WORKER) };
+  document.head.append(Object.assign(document.createElement('link'), link));
 }
 
 export async function loadMapLibre(attempt: number): Promise<MapLibre> {
@@ -28,6 +29,6 @@ export async function loadMapLibre(attempt: number): Promise<MapLibre> {
   const loaded = import(/* @metro-ignore */ script) as Promise<MapLibre>;
   const [library] = await Promise.all([loaded, styled]);
   // Its own address for the worker has a query, so the service worker would download it again.
-  library.setWorkerUrl(urlOf('maplibre-gl-worker.mjs'));
+  library.setWorkerUrl(urlOf(WORKER));
   return library;
 }

@@ -7,7 +7,7 @@ import { MAX_GROUND_RATIO } from './frame';
 import { loadMapLibre, type MapLibre } from './loadMapLibre';
 
 interface Options {
-  /** MapLibre is not run before this, so that the first pins never wait for it. */
+  /** MapLibre is not asked for before this, so that the first pins never wait for it. */
   isDue: boolean;
   /** Where the map is to start, asked when it is made. */
   cameraOf: () => Camera;
