@@ -44,7 +44,7 @@ function terraceOf({ dataset, listed }: CorrectedDataset, change: Change): Terra
   }
   const saved = { ...change.pin, terraceId: change.terraceId, name: change.name };
   const found = findAgain(listed, saved);
-  return found ? (dataset.byId(found.id) ?? found) : findAgain(dataset, saved);
+  return found ? (dataset.byId(found.id, found) ?? found) : findAgain(dataset, saved);
 }
 
 function isInEffect({ applied }: CorrectedDataset, change: Change, terrace: Terrace): boolean {
