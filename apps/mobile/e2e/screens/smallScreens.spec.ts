@@ -59,13 +59,28 @@ for (const [locale, now, today] of [
     test('the slider stays in place whatever the weather reads', async ({ page, open }) => {
       await open('2027-06-21 11:00');
       await expect(part(page, 'cloud-badge')).toBeVisible();
+      await atRest(page);
       const { y } = (await slider(page).boundingBox())!;
       await slideTo(page, '17:00');
       await expect(part(page, 'cloud-badge')).toBeHidden();
+      await atRest(page);
       expect((await slider(page).boundingBox())!.y).toBe(y);
     });
   });
 }
+
+test('the dock is first drawn where it stays', async ({ page, open }) => {
+  await page.addInitScript(() =>
+    new MutationObserver(() => {
+      const dock = document.querySelector<HTMLElement>('[data-testid=dock]');
+      if (dock) dock.dataset.firstBottom ??= String(dock.getBoundingClientRect().bottom);
+    }).observe(document, { childList: true, subtree: true }),
+  );
+  await open('2027-06-21 11:00');
+  await atRest(page);
+  const { y, height } = (await part(page, 'dock').boundingBox())!;
+  expect(await part(page, 'dock').getAttribute('data-first-bottom')).toBe(String(y + height));
+});
 
 test('at 320 points, the way out of an empty list is in sight', async ({ page, open }) => {
   await page.setViewportSize({ width: 320, height: 568 });

@@ -13,7 +13,8 @@ const initialState = {
   by: 'tabBar' as Cover,
   /** The sheet's half height, also while it is at full height. */
   sheetPt: 0,
-  tabBarPt: 56,
+  /** With its top line. A wrong first value makes the dock jump once the bar is measured. */
+  tabBarPt: 57,
   /** The time bar with the buttons above it. */
   dockPt: 174,
   signs: { notices: NO_SIZE, left: NO_SIZE, right: NO_SIZE },
