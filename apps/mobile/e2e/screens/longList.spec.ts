@@ -33,6 +33,25 @@ test('the Tab key follows a long list in its order, down and up again', async ({
   expect(await distancesAfter(page, 'Shift+Tab', 29)).toEqual(down.slice(0, -1).reverse());
 });
 
+test('the rows that the Tab key adds come with their buttons', async ({ page }) => {
+  await button(page, 'Sorted by: Nearest').focus();
+  const before = await rows(page).count();
+  const firstSeen = await page.evaluateHandle((before) => {
+    const seen: { rows?: number; withButton?: number } = {};
+    new MutationObserver(() => {
+      const { length } = document.querySelectorAll('[data-testid=terrace-row]');
+      if (length <= before) return;
+      seen.rows ??= length;
+      seen.withButton ??= document.querySelectorAll('[data-testid=terrace-row] + * button').length;
+    }).observe(document.body, { childList: true, subtree: true });
+    return seen;
+  }, before);
+  await page.keyboard.press('Tab');
+  await atRest(page);
+  const all = await rows(page).count();
+  expect(await firstSeen.jsonValue()).toEqual({ rows: all, withButton: all });
+});
+
 test('a list keeps its place and its focus while a terrace is open', async ({ page }) => {
   await button(page, 'Sorted by: Nearest').focus();
   await distancesAfter(page, 'Tab', 15);

@@ -1,6 +1,7 @@
 import { NEARBY_RADIUS_M, type Match, type Mode } from '@sunny/terraces';
 import { useMemo, useState, type ReactElement } from 'react';
 import { useNow } from '../../contexts/ClockContext';
+import { useIsTimeFor } from '../../hooks/useIsTimeFor';
 import { useNumberedPins } from '../../hooks/useNumberedPins';
 import { RowList } from '../controls/RowList';
 import { restOfDaylight } from '../time/SunStrip';
@@ -42,6 +43,8 @@ export function MatchList(props: Props) {
   const span = useMemo(() => first && restOfDaylight(first, atMs), [first, atMs]);
   // No one walks to a look back at this morning.
   const leaveMs = isFromUser && atMs >= nowMs ? nowMs : undefined;
+  // The rows' words are what a tap waits for.
+  const hasButtons = useIsTimeFor(matches.length > 0);
   return (
     <RowList
       data={matches}
@@ -57,6 +60,7 @@ export function MatchList(props: Props) {
           mode={mode}
           leaveMs={leaveMs}
           namesTown={namesTown}
+          hasButton={hasButtons}
           span={span}
         />
       )}

@@ -7,7 +7,7 @@ import {
   type Mode,
   type Recommendation,
 } from '@sunny/terraces';
-import { memo, useDeferredValue } from 'react';
+import { memo } from 'react';
 import { useStrings } from '../../contexts/LanguageContext';
 import { useFormatDistance } from '../../hooks/useFormatDistance';
 import { describeStretch } from '../../i18n/describeOutlook';
@@ -26,12 +26,14 @@ interface Props {
   namesTown?: boolean;
   /** Gives the walk's length in place of the distance. */
   isWalk?: boolean;
+  /** Without it, the shortlist button's corner is kept free. */
+  hasButton?: boolean;
   span?: Span;
 }
 
 /** A terrace that a list has found. A recommended one says why it is. */
 export const MatchRow = memo(function MatchRow(props: Props) {
-  const { match, leaveMs, namesTown, isWalk, ...row } = props;
+  const { match, leaveMs, namesTown, isWalk, hasButton = true, ...row } = props;
   const { atMs, mode } = row;
   const strings = useStrings();
   const formatDistance = useFormatDistance();
@@ -39,8 +41,6 @@ export const MatchRow = memo(function MatchRow(props: Props) {
   const isOutOfReach = leaveMs !== undefined && endsBeforeArrival(match, leaveMs);
   const walk = strings.time.duration(walkingMinutes(distanceM));
   const isRecommended = 'stayMinutes' in match;
-  // The row's words are what a tap waits for. The button's corner is kept free meanwhile.
-  const hasButton = useDeferredValue(true, false);
   return (
     <TerraceRow
       {...row}

@@ -27,6 +27,7 @@ import { useLayout } from '../../contexts/LayoutContext';
 import { useLocation } from '../../contexts/LocationContext';
 import { useChosenTime } from '../../hooks/useChosenTime';
 import { useFilters } from '../../hooks/useFilters';
+import { useIsTimeFor } from '../../hooks/useIsTimeFor';
 import { useFreshPosition, useGoToNearby } from '../../hooks/usePosition';
 import { useTallest } from '../../hooks/useTallest';
 import { filtersChanged } from '../../store/filtersSlice';
@@ -211,7 +212,7 @@ function BestHint({ from, atMs, nearest, onPress }: BestHintProps) {
   const filters = useFilters();
   const endsSoon = ({ untilMs }: Match) => untilMs <= atMs + SOON_MS;
   // The rows are what the user waits for, so they are drawn before the ranking starts.
-  const isNeeded = useDeferredValue(nearest.some(endsSoon), false);
+  const isNeeded = useIsTimeFor(nearest.some(endsSoon));
   const best = useMemo(
     () => (isNeeded ? findBest(dataset, { from, atMs, filters }) : NONE),
     [isNeeded, dataset, from, atMs, filters],

@@ -10,7 +10,7 @@ import {
   type DateKey,
 } from '@sunny/sun';
 import { describeDay, wantedState, type Mode, type Terrace } from '@sunny/terraces';
-import { useDeferredValue, useState } from 'react';
+import { useState } from 'react';
 import { StyleSheet, View, type GestureResponderEvent } from 'react-native';
 import Svg from 'react-native-svg';
 import { IconButton } from '../../components/controls/Button';
@@ -21,6 +21,7 @@ import { useStrings } from '../../contexts/LanguageContext';
 import { useTheme } from '../../contexts/ThemeContext';
 import { useAnnouncement } from '../../hooks/accessibility';
 import { useChosenDate } from '../../hooks/useChosenTime';
+import { useIsTimeFor } from '../../hooks/useIsTimeFor';
 import { useShare } from '../../hooks/useShare';
 import { formatDate } from '../../i18n/format';
 import { useAppSelector, useAppStore } from '../../store/hooks';
@@ -53,7 +54,7 @@ export function SunYear({ terrace, readMs, onRead }: SunYearProps) {
   const chosenDate = useChosenDate();
   const mode = useAppSelector((state) => state.filters.mode);
   // The row unfolds first, and the chart follows when there is time.
-  const isDrawn = useDeferredValue(true, false);
+  const isDrawn = useIsTimeFor(true);
   const [isSaving, setIsSaving] = useState(false);
   const [linkedMinute] = useState(() => readMs && wallClock(readMs).minuteOfDay);
   const share = useShare();
