@@ -24,6 +24,7 @@ const EMPTY_SPOT = { x: 330, y: 480 };
 async function pinOf(page: Page, terraceId: string) {
   const find = async () => (await drawnPins(page)).find((pin) => pin.terraceId === terraceId);
   await expect.poll(find).toBeDefined();
+  await atRest(page);
   return (await find())!;
 }
 
@@ -206,6 +207,7 @@ test.describe('in Dutch', () => {
   test('the map has its label and its times in Dutch', async ({ page, open }) => {
     await open(NOON);
     await expect(page.getByRole('region', { name: 'Kaart met terrassen' })).toBeVisible();
+    await atRest(page);
     expect((await drawnMarkers(page)).labels.map(({ note }) => note)).toContain('tot 17:35');
   });
 });
@@ -366,6 +368,8 @@ test('the pins are where the streets are in every frame of a drag, and a time st
     });
   });
   await atRest(page);
+  // A street tile that is still on its way would draw a frame too.
+  await readMap(page, (map) => new Promise((idle) => map.once('idle', () => idle(0)).redraw()));
   await page.evaluate('mapFrames = 0');
   await slideTo(page, '19:00');
   await expect.poll(() => pinStates(page)).toMatchObject({ 'korte-pret': 'shade' });

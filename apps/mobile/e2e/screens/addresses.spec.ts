@@ -1,5 +1,6 @@
 import { clickPin, waitForPins } from '../../../../scripts/browser/mapPins';
 import { button, part, rows, tab, text, title } from '../support/actions';
+import { withStillSheets } from '../support/baseTest';
 import { expect, test } from '../support/townTest';
 
 test('pages and tabs have addresses that survive back, forward and reload', async ({
@@ -60,7 +61,7 @@ test('a link to an unknown terrace leads to the map', async ({ page, open }) => 
 
 test('two open tabs keep each other’s favourites', async ({ page, open }) => {
   await open('2027-06-21 12:00', '?terrace=zonzijde');
-  const other = await page.context().newPage();
+  const other = await withStillSheets(await page.context().newPage());
   await other.goto('./?terrace=steegje');
   await button(other, 'Add to favourites').waitFor();
   for (const each of [page, other]) await button(each, 'Add to favourites').click();

@@ -5,6 +5,7 @@ import { area, point } from '@sunny/skyline/testing';
 import { atRest } from '../../../../scripts/browser/atRest';
 import { startStandIns } from '../../../../scripts/browser/standIns';
 import { button, catchLinks, expand, part, radio, text, title } from '../support/actions';
+import { withStillSheets } from '../support/baseTest';
 import { expect, feature, testWithTown } from '../support/builtTown';
 
 const cafe = (x: number, id: number, name: string) =>
@@ -58,7 +59,7 @@ test('what one user moves, closes and adds reaches a third, through the publishe
   async function newVisitor() {
     const context = await browser.newContext();
     await context.clock.setSystemTime('2027-06-21T11:00:00Z');
-    return context.newPage();
+    return withStillSheets(await context.newPage());
   }
 
   const opened = await catchLinks(page);

@@ -56,6 +56,8 @@ test('a friend who opens a shortlist sees the same list, and its pins', async ({
   }
   await button(page, 'Close').click();
   await button(page, 'Shortlist · 2').click();
+  await expect(rows(page)).toHaveCount(2);
+  await atRest(page);
   const lines = await rowLines(page);
   expect(lines[1]).toContain('Closes at 17:30, before the sun leaves');
   await button(page, 'Send').click();

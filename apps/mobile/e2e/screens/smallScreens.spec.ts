@@ -46,6 +46,7 @@ for (const [locale, now, today] of [
       await open('2027-06-21 11:00');
       await waitForPins(page);
       await expect(page.getByRole('alert')).toBeVisible();
+      await atRest(page);
       expect(await overlaps(page)).toEqual([]);
       for (const pair of [
         [radio(page, today), button(page, now)],
@@ -110,6 +111,7 @@ test.describe('on a phone on its side', () => {
     await open('2027-06-21 16:00');
     await waitForPins(page);
     await expect(rows(page).first()).toBeInViewport({ ratio: 1 });
+    await atRest(page);
     expect(await overlaps(page)).toEqual([]);
     expect((await part(page, 'time-bar').boundingBox())!.y).toBeGreaterThan(340 / 2);
     await button(page, 'Sunny near me').click();

@@ -4,7 +4,7 @@ import type { AddressInfo } from 'node:net';
 import { makePacked, makeTerrace } from '@sunny/terraces/testing';
 import express from 'express';
 import { runCommand, type EnvVariables } from '../../../../scripts/browser/command';
-import { test as base } from './clockTest';
+import { test as base } from './baseTest';
 
 export { expect } from '@playwright/test';
 

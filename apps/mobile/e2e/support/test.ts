@@ -1,5 +1,5 @@
 import { startServer, type Settings } from '../../../../scripts/browser/command';
-import { test as base } from './clockTest';
+import { test as base } from './baseTest';
 
 export { expect } from '@playwright/test';
 
