@@ -1,4 +1,5 @@
-import { writeFileSync } from 'node:fs';
+import { readdirSync, readFileSync, writeFileSync } from 'node:fs';
+import path from 'node:path';
 import type { Page } from '@playwright/test';
 import { makePacked, makeTerrace } from '@sunny/terraces/testing';
 import { runCommand } from '../../../../scripts/browser/command';
@@ -23,14 +24,16 @@ test.beforeEach(({ host }, testInfo) => {
 });
 
 /** Keeps Amsterdam's part from arriving until the returned function is called. */
-async function holdAmsterdam(page: Page) {
+async function holdAmsterdam(page: Page, folder: string) {
+  const parts = readdirSync(folder).filter(
+    (name) =>
+      /^dataset-(?!ids)/.test(name) &&
+      readFileSync(path.join(folder, name), 'utf8').includes('a399'),
+  );
+  expect(parts).toHaveLength(1);
   let release = () => {};
   const released = new Promise<void>((resolve) => (release = resolve));
-  await page.route(/dataset-(?!ids)/, async (route) => {
-    const response = await route.fetch();
-    if ((await response.text()).includes('a399')) await released;
-    await route.fulfill({ response });
-  });
+  await page.route(`**/${parts[0]}`, (route) => released.then(() => route.continue()));
   return release;
 }
 
@@ -41,7 +44,7 @@ test("pins need only the user's own part, and a search goes on when the country 
 }) => {
   await context.grantPermissions(['geolocation']);
   await context.setGeolocation({ latitude: UTRECHT.lat, longitude: UTRECHT.lon });
-  const release = await holdAmsterdam(page);
+  const release = await holdAmsterdam(page, host.folder);
   await page.goto(host.url);
   expect((await waitForPins(page)).map(({ terraceId }) => terraceId)).toContain('u0');
 
@@ -53,7 +56,7 @@ test("pins need only the user's own part, and a search goes on when the country 
 });
 
 test('a shared terrace needs only its own part', async ({ page, host }) => {
-  await holdAmsterdam(page);
+  await holdAmsterdam(page, host.folder);
   await page.goto(`${host.url}?terrace=u1`);
   await expect(title(page)).toHaveText('Neude 1');
   await expect(page.getByTestId('terrace-state')).toBeVisible();
