@@ -87,6 +87,27 @@ test('a drag takes the sheet to full height, to half, and away', async ({ page, 
   await expect(button(page, 'Sunny near me')).toBeVisible();
 });
 
+test('a sheet counts as busy while it slides to a new height', async ({ page, open }) => {
+  await open('2027-06-21 16:00', '?page=list');
+  await atRest(page);
+  const stillTops = await part(page, 'sheet').evaluateHandle((sheet) => {
+    const tops: number[] = [];
+    new MutationObserver(() => {
+      if (!document.documentElement.dataset.busy?.includes('sheet'))
+        tops.push(sheet.getBoundingClientRect().top);
+    }).observe(document, { attributes: true, subtree: true });
+    return tops;
+  });
+  await page.setViewportSize({ width: 390, height: 600 });
+  await expect.poll(() => sheetTop(page)).toBeCloseTo(0.27 * 600, 0);
+  await atRest(page);
+  const tops = await stillTops.jsonValue();
+  // The window's own change comes first, and leaves the sheet at its top edge at most.
+  expect(new Set(tops.filter((top) => top > 20 && top < 200))).toEqual(
+    new Set([await sheetTop(page)]),
+  );
+});
+
 test('Escape closes a sheet, and the focus returns to what opened it', async ({ page, open }) => {
   await open('2027-06-21 16:00');
   await button(page, 'Sunny near me').press('Enter');

@@ -1,6 +1,14 @@
 import { useNavigation, StackActions } from '@react-navigation/native';
 import { BottomSheet } from '@swmansion/react-native-bottom-sheet';
-import { Suspense, createContext, use, useDeferredValue, useState, type ReactNode } from 'react';
+import {
+  Suspense,
+  createContext,
+  use,
+  useDeferredValue,
+  useLayoutEffect,
+  useState,
+  type ReactNode,
+} from 'react';
 import {
   ScrollView,
   StyleSheet,
@@ -14,7 +22,7 @@ import { useLayout } from '../contexts/LayoutContext';
 import { useTheme } from '../contexts/ThemeContext';
 import { useReducedMotion, useScreenReaderFocus } from '../hooks/accessibility';
 import { useAfterPaint } from '../hooks/useAfterPaint';
-import { useBusy } from '../hooks/useBusy';
+import { useBusy, useBusyWhileMoving } from '../hooks/useBusy';
 import { useCoverMap } from '../hooks/useCoverMap';
 import { useAppStore } from '../store/hooks';
 import { textSize } from '../theme/textSize';
@@ -112,6 +120,9 @@ function OverMap(props: SheetProps) {
   const halfPt = props.isList
     ? maxHalfPt
     : Math.min(maxHalfPt, headPt - space.xs + bodyPt + footPt);
+  // A slide to a new half height ends without `onSettle`.
+  const onMove = useBusyWhileMoving('sheet');
+  useLayoutEffect(onMove, [onMove, halfPt]);
 
   const ground = { backgroundColor: colors.card };
   return (
@@ -127,7 +138,10 @@ function OverMap(props: SheetProps) {
           index === DETENT.closed ? close() : slideTo(index === DETENT.full)
         }
         onSettle={onSettle}
-        onPositionChange={({ nativeEvent }) => setIsAboveHalf(nativeEvent.position > halfPt + 1)}
+        onPositionChange={({ nativeEvent }) => {
+          onMove();
+          setIsAboveHalf(nativeEvent.position > halfPt + 1);
+        }}
         surface={<View style={[StyleSheet.absoluteFill, ground]} />}
         surfaceStyle={SURFACE}
       >
